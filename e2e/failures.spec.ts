@@ -1,4 +1,4 @@
-import { DOUBLE_TAP_MS } from '../src/lib/canvas/pointer'
+import { DOUBLE_TAP_MS } from '../src/lib/editing/canvas/pointer'
 import { expect, test } from './support/app'
 import { Canvas } from './support/canvas'
 import { downloadsOf, fillStorage, holdJob, setInBackground } from './support/faults'

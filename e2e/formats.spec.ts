@@ -2,7 +2,7 @@
 import { expect, type Page, test } from '@playwright/test'
 import sharp from 'sharp'
 import { bundleForBrowser } from '../scripts/web/bundleForBrowser'
-import type { PhotoExport } from '../src/lib/export/exportPhoto'
+import type { PhotoExport } from '../src/lib/export/photo/exportPhoto'
 import { tagsOf } from '../test/exiftool'
 import { chart, chartFaults, PHOTO_SAMPLES, rgbaOf, veil } from '../test/photoFormats'
 

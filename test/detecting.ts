@@ -1,10 +1,11 @@
+import type { FindingKind } from '@lib/document/kinds'
 import sharp, { type Sharp } from 'sharp'
 import type { DetectOptions } from '../src/lib/detect/detector'
 import { detectionJobs } from '../src/lib/detect/service'
-import type { Detection, FindingKind } from '../src/lib/document/finding'
+import type { Detection } from '../src/lib/document/finding'
+import { newId } from '../src/lib/document/newId'
 import { areaOf, type Box, boundsOf, intersection } from '../src/lib/geometry'
 import { unattended } from '../src/lib/jobs/job'
-import { newId } from '../src/lib/platform/random'
 
 /** What the real models see in a picture. A kind that fails fails the test. */
 export async function detectedIn(

@@ -1,5 +1,5 @@
 import { type Box, boundsOf, type Point } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import sharp from 'sharp'
 
 export type DocumentLook = Readonly<{

@@ -1,5 +1,6 @@
-import type { DetectOptions } from '@lib/detect/detector'
-import type { Detection, Finding, FindingKind } from '@lib/document/finding'
+import type { ClipDetector, DetectOptions } from '@lib/detect/detector'
+import type { Detection, Finding } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import { newMask } from '@lib/document/mask'
 import { placementAt } from '@lib/document/placement'
 import {
@@ -12,8 +13,7 @@ import {
   grown,
   intersection,
 } from '@lib/geometry'
-import type { ClipDetector } from '@lib/video/host'
-import type { Footage } from '@lib/video/tracking/footage'
+import type { Footage } from '@lib/tracking/tracker/footage'
 
 export const SIZE = { width: 240, height: 136 }
 const FRAME: Box<'pixel'> = { x: 0, y: 0, w: SIZE.width, h: SIZE.height }

@@ -1,5 +1,6 @@
 import type { Detector } from '@lib/detect/detector'
-import type { Detection, FindingKind } from '@lib/document/finding'
+import type { Detection } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import { checkpoint } from '@lib/jobs/job'
 
 /** Sees the same things in every picture, and fails the kinds that it has an error for. */

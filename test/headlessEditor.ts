@@ -1,15 +1,15 @@
 import { mkdtemp, rm, writeFile } from 'node:fs/promises'
 import { tmpdir } from 'node:os'
 import { join } from 'node:path'
-import { pointerOnPicture } from '@lib/canvas/pictureInput'
-import { DOUBLE_TAP_MS } from '@lib/canvas/pointer'
-import { FITTED, type Viewport } from '@lib/canvas/viewport'
-import type { Work } from '@lib/document/work'
+import type { ProjectState } from '@lib/document/projectState'
+import { pointerOnPicture } from '@lib/editing/canvas/pictureInput'
+import { DOUBLE_TAP_MS } from '@lib/editing/canvas/pointer'
+import { FITTED, type Viewport } from '@lib/editing/canvas/viewport'
 import type { Point, Size } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
-import { importFile } from '@lib/media/import'
-import { insertWork } from '@state/database/saveWork'
-import { showWork } from '@state/editor/store'
+import { importFile } from '@lib/workflow/import'
+import { insertProject } from '@state/database/saveProject'
+import { showProject } from '@state/editor/store'
 import { toolInput } from '@state/editor/tools'
 import { pathThrough, spotsOf } from './spots'
 
@@ -27,11 +27,11 @@ async function importBytes(bytes: Uint8Array) {
 export async function openHeadless(
   picture: Uint8Array,
   view: Size,
-  prepare: (work: Work) => Work = (work) => work
+  prepare: (work: ProjectState) => ProjectState = (work) => work
 ) {
   const work = prepare(await importBytes(picture))
-  await insertWork(work)
-  showWork(work)
+  await insertProject(work)
+  showProject(work)
 
   let viewport = FITTED
   let working: Promise<void> | undefined

@@ -3,7 +3,7 @@ import { mkdtempSync, readFileSync, rmSync } from 'node:fs'
 import { tmpdir } from 'node:os'
 import { join } from 'node:path'
 import type { Size } from '../src/lib/geometry'
-import { joined, uint16, uint32, utf8 } from '../src/lib/picture/bytes'
+import { joined, uint16, uint32, utf8 } from '../src/lib/media/bytes'
 
 export function box(type: string, ...parts: ArrayLike<number>[]) {
   const body = joined(parts)

@@ -1,7 +1,7 @@
 import { execFileSync } from 'node:child_process'
 import sharp, { type Sharp } from 'sharp'
-import { joined, uint16, uint32, utf8 } from '../src/lib/picture/bytes'
-import { pngChunk } from '../src/lib/picture/containers/png'
+import { joined, uint16, uint32, utf8 } from '../src/lib/media/bytes'
+import { pngChunk } from '../src/lib/media/photo/containers/png'
 import { box, heicFile } from './heicFile'
 
 /** Four coloured quarters, so that a turn, a flip or an ignored profile shows. */

@@ -1,11 +1,11 @@
 import { newEffect } from '../src/lib/document/effect'
 import { newMask } from '../src/lib/document/mask'
-import type { PhotoExport } from '../src/lib/export/exportPhoto'
+import { newId } from '../src/lib/document/newId'
+import type { Region } from '../src/lib/document/region'
+import type { PhotoExport } from '../src/lib/export/photo/exportPhoto'
 import { type Box, cornersOf } from '../src/lib/geometry'
 import { unattended } from '../src/lib/jobs/job'
 import { files } from '../src/lib/platform/files'
-import { newId } from '../src/lib/platform/random'
-import type { Region } from '../src/lib/render/region'
 import { photoService } from '../src/lib/services/photo'
 
 // These run in Node and, bundled, in the browser.

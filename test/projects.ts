@@ -1,13 +1,19 @@
-import { FINDING_KINDS, type Finding } from '@lib/document/finding'
-import { checksOf, newWork, type Work, withSearchUpdate } from '@lib/document/work'
-import { newId } from '@lib/platform/random'
+import type { Finding } from '@lib/document/finding'
+import { FINDING_KINDS } from '@lib/document/kinds'
+import { newId } from '@lib/document/newId'
+import {
+  checksOf,
+  newProjectState,
+  type ProjectState,
+  withSearchUpdate,
+} from '@lib/document/projectState'
 
 /** A searched 400 by 300 photo that has no file. */
-export function workWith(
+export function projectWith(
   found: readonly Finding[],
-  project: Partial<Work['project']> = {}
+  project: Partial<ProjectState['project']> = {}
 ) {
-  const start = newWork(
+  const start = newProjectState(
     {
       id: newId(),
       kind: 'photo',

@@ -1,9 +1,10 @@
 import { EMPTY_DOCUMENT } from '@lib/document/document'
-import { FINDING_KINDS, type Finding } from '@lib/document/finding'
+import type { Finding } from '@lib/document/finding'
+import { FINDING_KINDS } from '@lib/document/kinds'
 import type { Project } from '@lib/document/project'
 import { reviewsNeeded } from '@lib/document/reviews'
-import type { SearchRequest, SearchUpdate } from '@lib/media/medium'
-import { searchClip } from '@lib/video/search/searchClip'
+import type { SearchRequest, SearchUpdate } from '@lib/document/search'
+import { searchClip } from '@lib/tracking/search/searchClip'
 import { type drawnClip, SIZE } from './drawnClips'
 
 /** What the app would have stored after these updates. They pass through JSON, as on a phone. */

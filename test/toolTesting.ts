@@ -1,16 +1,17 @@
 import { type Layer, layersOf } from '@lib/document/document'
 import { newEffect } from '@lib/document/effect'
-import type { Finding, FindingKind } from '@lib/document/finding'
+import type { Finding } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import { newMask } from '@lib/document/mask'
+import type { ProjectState } from '@lib/document/projectState'
 import { regionsOf } from '@lib/document/regions'
-import type { Work } from '@lib/document/work'
+import type { ToolName } from '@lib/editing/tools/names'
+import { DEFAULT_TOOL_SETTINGS, type ToolSettings } from '@lib/editing/tools/settings'
 import { type Box, cornersOf } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
-import { copyOf } from '@lib/picture/pixels'
-import { loadStill } from '@lib/picture/stills'
+import { loadStill } from '@lib/media/photo/stills'
+import { copyOf } from '@lib/media/pixels'
 import { hideRegions } from '@lib/render/hide'
-import type { ToolName } from '@lib/tools/names'
-import { DEFAULT_TOOL_SETTINGS, type ToolSettings } from '@lib/tools/settings'
 import { editorState, setView } from '@state/editor/store'
 import { changeSettings } from '@state/editor/tools'
 import { useLatestMessage } from '@state/messages'
@@ -29,7 +30,7 @@ const PAINT = newEffect('solidColour', { colour: '#ff00ff', feather: 0 })
 export async function openTestCard(
   tool: ToolName,
   settings: Partial<ToolSettings> = {},
-  prepare?: (work: Work) => Work
+  prepare?: (work: ProjectState) => ProjectState
 ) {
   const picture = await sharp(Buffer.from(TEST_CARD)).png().toBuffer()
   const editor = await openHeadless(picture, VIEW, prepare)

@@ -3,7 +3,7 @@ import { mkdtempSync, readdirSync, rmSync } from 'node:fs'
 import { tmpdir } from 'node:os'
 import { join } from 'node:path'
 import { pathToFileURL } from 'node:url'
-import type { Pipe } from '@lib/video/bridge/lanes'
+import type { Pipe } from '@lib/services/video/bridge/lanes'
 import { chromium } from '@playwright/test'
 import { chromiumOptions } from '../scripts/web/chromium'
 

@@ -92,7 +92,10 @@ export async function checkBundle(platform: PhonePlatform, folder: string) {
     `${platform}: it holds no stand-in store, fixture detector or self-test`,
     () => {
       const sources = sourcesOf([...parts().code, ...parts().page])
-      assert(sources.includes('src/lib/platform/store.ts'), 'The real store is missing')
+      assert(
+        sources.includes('src/lib/billing/nativeStore.ts'),
+        'The real store is missing'
+      )
       assert.deepEqual(
         NEVER_SHIPPED.filter((path) => !existsSync(join(ROOT, path))),
         []

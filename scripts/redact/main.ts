@@ -2,7 +2,7 @@ import { mkdirSync } from 'node:fs'
 import { open } from 'node:fs/promises'
 import { basename, join, resolve } from 'node:path'
 import { messageOf } from '@lib/errors'
-import { fileTypeOf } from '@lib/picture/fileType'
+import { fileTypeOf } from '@lib/media/fileType'
 import { type Measurer, nodeMeasurer } from './inNode'
 import { parseCommand, USAGE } from './options'
 

@@ -3,20 +3,21 @@ import { choiceOf } from '@lib/document/choices'
 import { applyFindings, switchFindings } from '@lib/document/edits/findings'
 import { approveTrack } from '@lib/document/edits/keyframes'
 import { addLayer, newLayer } from '@lib/document/edits/layers'
-import { FINDING_KINDS, type Finding } from '@lib/document/finding'
+import type { Finding } from '@lib/document/finding'
+import { FINDING_KINDS } from '@lib/document/kinds'
 import { newMask } from '@lib/document/mask'
 import { folderOf } from '@lib/document/project'
-import { reviewsNeeded } from '@lib/document/reviews'
 import {
   checksOf,
   edited,
+  type ProjectState,
   sceneOf,
-  type Work,
   withSearchUpdate,
-} from '@lib/document/work'
+} from '@lib/document/projectState'
+import { reviewsNeeded } from '@lib/document/reviews'
+import { notChecked } from '@lib/document/wording'
+import { DEFAULT_TOOL_SETTINGS } from '@lib/editing/tools/settings'
 import { UserError } from '@lib/errors'
-import { writeCleanCopy } from '@lib/export/cleanCopy'
-import { defaultChoices } from '@lib/export/gate'
 import {
   type Box,
   boundsOf,
@@ -27,15 +28,15 @@ import {
   WHOLE_PICTURE,
 } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
-import { importFile } from '@lib/media/import'
-import { finishSearch } from '@lib/media/search'
 import { files } from '@lib/platform/files'
 import type { PickedFile } from '@lib/platform/files.types'
-import { DEFAULT_TOOL_SETTINGS } from '@lib/tools/settings'
-import { notChecked } from '@lib/wording'
+import { writeCleanCopy } from '@lib/workflow/cleanCopy'
+import { defaultChoices } from '@lib/workflow/gate'
+import { importFile } from '@lib/workflow/import'
+import { finishSearch } from '@lib/workflow/search'
 import type { MeasureOptions } from './options'
 
-async function searched(start: Work, { skipped = [] }: MeasureOptions) {
+async function searched(start: ProjectState, { skipped = [] }: MeasureOptions) {
   const checks = checksOf(skipped, { state: 'skipped' })
   const work = await finishSearch(
     withSearchUpdate(start, { progress: 0, checks }),
@@ -50,14 +51,14 @@ async function searched(start: Work, { skipped = [] }: MeasureOptions) {
   return work
 }
 
-function drawnOn(work: Work, box: Box<'pixel'>) {
+function drawnOn(work: ProjectState, box: Box<'pixel'>) {
   const checks = checksOf(FINDING_KINDS, { state: 'skipped' })
   const mask = newMask('rect', { points: cornersOf(boxToUnit(box, work.project)) })
   const layer = newLayer('Box', mask, DEFAULT_TOOL_SETTINGS.effect)
   return edited(withSearchUpdate(work, { progress: 1, checks }), addLayer('Box', layer))
 }
 
-function agreed(start: Work, { effect }: MeasureOptions) {
+function agreed(start: ProjectState, { effect }: MeasureOptions) {
   const texts = start.findings.filter(({ kind }) => kind === 'text')
   let work = edited(start, switchFindings(sceneOf(start), texts, true))
   work = edited(work, applyFindings(sceneOf(work)))
@@ -75,7 +76,7 @@ function agreed(start: Work, { effect }: MeasureOptions) {
   })
 }
 
-function described(work: Work, finding: Finding) {
+function described(work: ProjectState, finding: Finding) {
   const { kind, textSubtype, mask, frameMs } = finding
   const bounds = mask.invert
     ? WHOLE_PICTURE
@@ -90,7 +91,7 @@ function described(work: Work, finding: Finding) {
   }
 }
 
-async function exported(work: Work, options: MeasureOptions) {
+async function exported(work: ProjectState, options: MeasureOptions) {
   const choices = defaultChoices(work)
   const format = options.format ?? choices.format
   if ((work.project.kind === 'video') !== (format === 'video' || format === 'gif')) {

@@ -1,9 +1,9 @@
 import { parseArgs } from 'node:util'
 import { EFFECT_RANGES, EFFECT_TYPES, type Effect } from '@lib/document/effect'
-import type { FindingKind } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
+import type { MetadataGroup } from '@lib/document/metadata'
 import type { ExportFormat } from '@lib/document/project'
 import type { Box } from '@lib/geometry'
-import type { MetadataGroup } from '@lib/metadata/fields'
 
 export type MeasureOptions = Readonly<{
   /** Without it, only detect. */

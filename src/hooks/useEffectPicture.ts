@@ -1,7 +1,7 @@
 import { type Effect, newEffect } from '@lib/document/effect'
-import { snapshotUriOf } from '@lib/media/snapshot'
+import type { Sample } from '@lib/editing/tools/effectSample'
 import { EFFECTS } from '@lib/render/effects'
-import type { Sample } from '@lib/tools/effectSample'
+import { snapshotUriOf } from '@lib/workflow/snapshot'
 import { useEditor } from '@state/editor/store'
 import { keepPreviousData, useQuery } from '@tanstack/react-query'
 

@@ -1,12 +1,12 @@
 import { mayExport } from '@lib/billing/entitlement'
-import type { CleanCopy } from '@lib/export/cleanCopy'
+import { haptics } from '@lib/platform/haptics'
+import type { CleanCopy } from '@lib/workflow/cleanCopy'
 import {
   defaultChoices,
   type ExportChoices,
   obstaclesOf,
   reasonToWait,
-} from '@lib/export/gate'
-import { haptics } from '@lib/platform/haptics'
+} from '@lib/workflow/gate'
 import { editorStore, useEditor } from '@state/editor/store'
 import { exportToGallery } from '@state/exporting'
 import { router } from 'expo-router'

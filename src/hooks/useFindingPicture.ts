@@ -1,6 +1,6 @@
 import type { Finding } from '@lib/document/finding'
 import { windowAround } from '@lib/document/window'
-import { snapshotUriOf } from '@lib/media/snapshot'
+import { snapshotUriOf } from '@lib/workflow/snapshot'
 import { useEditor } from '@state/editor/store'
 import { useQuery } from '@tanstack/react-query'
 

@@ -1,6 +1,6 @@
+import { frameIndexAt, frameTimeAt } from '@lib/media/clip/frameTimes'
 import { haptics } from '@lib/platform/haptics'
 import { videoService } from '@lib/services/video'
-import { frameIndexAt, frameTimeAt } from '@lib/video/frameTimes'
 import { editorState, setView, useEditor } from '@state/editor/store'
 import { useQuery } from '@tanstack/react-query'
 

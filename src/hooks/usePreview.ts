@@ -1,9 +1,9 @@
-import { newestInTurn } from '@lib/canvas/newestInTurn'
-import { type Preview, renderView, type Subject } from '@lib/canvas/preview'
-import type { Stage, Viewport } from '@lib/canvas/viewport'
 import type { Project } from '@lib/document/project'
+import type { Region } from '@lib/document/region'
+import { newestInTurn } from '@lib/editing/canvas/newestInTurn'
+import { type Preview, renderView, type Subject } from '@lib/editing/canvas/preview'
+import type { Stage, Viewport } from '@lib/editing/canvas/viewport'
 import { hasCode, messageOf } from '@lib/errors'
-import type { Region } from '@lib/render/region'
 import { useCallback, useEffect, useMemo, useRef, useState } from 'react'
 import { PixelRatio } from 'react-native'
 

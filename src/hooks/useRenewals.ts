@@ -1,5 +1,5 @@
+import { store } from '@lib/billing/nativeStore'
 import { isInBackground, onForegroundChange } from '@lib/platform/foreground'
-import { store } from '@lib/platform/store'
 import { billing } from '@state/billing'
 import { showError } from '@state/messages'
 import { useEffect } from 'react'

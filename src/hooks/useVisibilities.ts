@@ -1,5 +1,5 @@
 import type { Scene } from '@lib/document/document'
-import { type Visibilities, visibilitiesOf } from '@lib/export/visibility'
+import { type Visibilities, visibilitiesOf } from '@lib/workflow/visibility'
 import { showError } from '@state/messages'
 import { useEffect, useState } from 'react'
 

@@ -1,14 +1,14 @@
-import type { Work } from '@lib/document/work'
+import type { ProjectState } from '@lib/document/projectState'
 import { createQueue } from '@lib/jobs/queue'
-import { saveWork } from './database/saveWork'
+import { saveProject } from './database/saveProject'
 
-export type Autosave = (current: Work) => Promise<void>
+export type Autosave = (current: ProjectState) => Promise<void>
 
 /**
  * Saves one project's changes in order. Changes made during a save go into the next one,
  * and so do those of a save that failed.
  */
-export function autosaveFrom(loaded: Work): Autosave {
+export function autosaveFrom(loaded: ProjectState): Autosave {
   let saved = loaded
   let latest = loaded
   const inTurn = createQueue()
@@ -16,7 +16,7 @@ export function autosaveFrom(loaded: Work): Autosave {
   async function saveLatest() {
     const saving = latest
     if (saving === saved) return
-    await saveWork(saved, saving)
+    await saveProject(saved, saving)
     saved = saving
   }
 

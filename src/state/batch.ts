@@ -1,14 +1,14 @@
-import { sceneOf, type Work } from '@lib/document/work'
+import { newId } from '@lib/document/newId'
+import { type ProjectState, sceneOf } from '@lib/document/projectState'
+import { counted } from '@lib/document/wording'
 import { messageOf } from '@lib/errors'
-import { defaultChoices, obstaclesOf, reasonToWait } from '@lib/export/gate'
-import { caveatsOf, summaryOf } from '@lib/export/summary'
-import { visibilitiesOf } from '@lib/export/visibility'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
-import { finishSearch } from '@lib/media/search'
-import { newId } from '@lib/platform/random'
-import { counted } from '@lib/wording'
+import { defaultChoices, obstaclesOf, reasonToWait } from '@lib/workflow/gate'
+import { finishSearch } from '@lib/workflow/search'
+import { caveatsOf, summaryOf } from '@lib/workflow/summary'
+import { visibilitiesOf } from '@lib/workflow/visibility'
 import { autosaveFrom } from './autosave'
-import { loadWork } from './database/loadWork'
+import { loadProject } from './database/loadProject'
 import { closeProject } from './editor/session'
 import { exportToGallery } from './exporting'
 import { refreshThumbnail } from './library'
@@ -20,7 +20,7 @@ export type BatchStatus = Readonly<
 >
 export type BatchUpdate = Readonly<{ projectId: string; status: BatchStatus }>
 
-type Step = (work: Work, job: Job<number>) => Promise<BatchStatus>
+type Step = (work: ProjectState, job: Job<number>) => Promise<BatchStatus>
 
 /** One project at a time, so memory stays flat, and one that fails stops no other. */
 async function forEach(
@@ -38,7 +38,7 @@ async function forEach(
     }
     job.report(0)
     try {
-      report({ projectId, status: await step(await loadWork(projectId), job) })
+      report({ projectId, status: await step(await loadProject(projectId), job) })
     } catch (error) {
       throwIfCancelled(signal)
       report({ projectId, status: { state: 'failed', note: messageOf(error) } })
@@ -46,7 +46,7 @@ async function forEach(
   }
 }
 
-async function searchedAndSaved(loaded: Work, { signal, report }: Job<number>) {
+async function searchedAndSaved(loaded: ProjectState, { signal, report }: Job<number>) {
   const autosave = autosaveFrom(loaded)
   const work = await finishSearch(loaded, {
     signal,

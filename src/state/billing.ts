@@ -1,5 +1,5 @@
+import { store } from '@lib/billing/nativeStore'
 import { storeBilling } from '@lib/billing/storeBilling'
-import { store } from '@lib/platform/store'
 import { createMMKV } from 'react-native-mmkv'
 import { readEntitlement, updateEntitlement } from './database/entitlement'
 

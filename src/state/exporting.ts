@@ -1,14 +1,14 @@
 import { isPaid, mayExport } from '@lib/billing/entitlement'
 import { SCRATCH_FOLDER } from '@lib/document/project'
-import type { Work } from '@lib/document/work'
+import type { ProjectState } from '@lib/document/projectState'
 import { UserError } from '@lib/errors'
-import { type CleanCopy, writeCleanCopy } from '@lib/export/cleanCopy'
-import type { ExportChoices } from '@lib/export/gate'
 import { inForeground } from '@lib/jobs/inForeground'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
 import { createQueue } from '@lib/jobs/queue'
 import { files } from '@lib/platform/files'
 import { ensureGalleryAccess, saveToGallery } from '@lib/platform/gallery'
+import { type CleanCopy, writeCleanCopy } from '@lib/workflow/cleanCopy'
+import type { ExportChoices } from '@lib/workflow/gate'
 import { readEntitlement } from './database/entitlement'
 import { recordExport } from './database/exports'
 import { showError } from './messages'
@@ -18,7 +18,7 @@ const inTurn = createQueue()
 
 /** Counts only once the file is in the gallery. The copy stays, to be shared, until the next. */
 export const exportToGallery = (
-  work: Work,
+  work: ProjectState,
   choices: ExportChoices,
   batchId: string | null,
   job: Job<number>

@@ -1,12 +1,12 @@
-import { FINDING_KINDS } from '@lib/document/finding'
-import { checksOf, withSearchUpdate } from '@lib/document/work'
+import { FINDING_KINDS } from '@lib/document/kinds'
+import { checksOf, withSearchUpdate } from '@lib/document/projectState'
 import { files } from '@lib/platform/files'
 import sharp from 'sharp'
 import { afterEach, expect, test } from 'vitest'
 import { withTags } from '../../test/exiftool'
 import { TEST_CARD } from '../../test/testCard'
 import { boxOf, findingAt } from '../../test/toolTesting'
-import { loadWork } from './database/loadWork'
+import { loadProject } from './database/loadProject'
 import { listProjects } from './database/projects'
 import { addProject, deleteProject, duplicateProject, refreshThumbnail } from './library'
 import { removeStrayFiles } from './strayFiles'
@@ -44,7 +44,7 @@ test.each([
 
 test('the default rules keep a group, and location starts as removed', async () => {
   const { project } = await addProject(await picked(jpeg), ['device', 'date'])
-  const { metadata, history } = await loadWork(project.id)
+  const { metadata, history } = await loadProject(project.id)
   expect(Object.keys(metadata).sort()).toEqual(['location', 'make'])
   expect(history.document.kept).toEqual({ make: true })
 })
@@ -76,7 +76,7 @@ test('a duplicate outlives its source, whose files all go', async () => {
   const [copy, ...others] = await listProjects()
   expect([others, await files.list('projects')]).toEqual([[], [copy.id]])
   expect(Buffer.from(await files.read(copy.workingCopyUri))).toEqual(jpeg)
-  expect(await loadWork(copy.id)).toEqual({ ...source, project: copy })
+  expect(await loadProject(copy.id)).toEqual({ ...source, project: copy })
 })
 
 test('the next start removes what an interrupted run left, and nothing else', async () => {

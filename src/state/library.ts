@@ -1,17 +1,17 @@
+import type { MetadataGroup } from '@lib/document/metadata'
+import { newId } from '@lib/document/newId'
 import { folderOf, SCRATCH_FOLDER } from '@lib/document/project'
+import { kindsIn, type ProjectState, sceneOf } from '@lib/document/projectState'
 import { regionsOf } from '@lib/document/regions'
-import { kindsIn, sceneOf, type Work } from '@lib/document/work'
 import { unattended } from '@lib/jobs/job'
 import { createQueue } from '@lib/jobs/queue'
-import { importFile } from '@lib/media/import'
-import { snapshotOf } from '@lib/media/snapshot'
-import type { MetadataGroup } from '@lib/metadata/fields'
 import { files } from '@lib/platform/files'
 import type { PickedFile } from '@lib/platform/files.types'
-import { newId } from '@lib/platform/random'
-import { loadWork } from './database/loadWork'
+import { importFile } from '@lib/workflow/import'
+import { snapshotOf } from '@lib/workflow/snapshot'
+import { loadProject } from './database/loadProject'
 import { deleteProjectRows, setThumbnail } from './database/projects'
-import { insertWork } from './database/saveWork'
+import { insertProject } from './database/saveProject'
 
 const THUMBNAIL_SIDE = 640
 /** Until the search has ended nobody knows what to hide, so only a haze is stored. */
@@ -34,11 +34,11 @@ export async function addProject(
   keptGroups: readonly MetadataGroup[]
 ) {
   const work = await importFile(picked, keptGroups, unattended())
-  await orRemoveFolder(work.project.id, () => insertWork(work))
+  await orRemoveFolder(work.project.id, () => insertProject(work))
   return work
 }
 
-export const refreshThumbnail = (work: Work) =>
+export const refreshThumbnail = (work: ProjectState) =>
   inTurn(async () => {
     const { project, checks } = work
     const isSearched =
@@ -56,7 +56,7 @@ export const refreshThumbnail = (work: Work) =>
 
 export const duplicateProject = (sourceId: string) =>
   inTurn(async () => {
-    const source = await loadWork(sourceId)
+    const source = await loadProject(sourceId)
     const id = newId()
     async function copyOf(path: string) {
       const copy = path.replace(folderOf(sourceId), folderOf(id))
@@ -74,7 +74,7 @@ export const duplicateProject = (sourceId: string) =>
         updatedAt: Date.now(),
         exportCount: 0,
       }
-      await insertWork({ ...source, project })
+      await insertProject({ ...source, project })
     })
   })
 

@@ -1,4 +1,4 @@
-import type { MetadataGroup } from '@lib/metadata/fields'
+import type { MetadataGroup } from '@lib/document/metadata'
 import { createMMKV } from 'react-native-mmkv'
 import { create } from 'zustand'
 import { createJSONStorage, persist } from 'zustand/middleware'

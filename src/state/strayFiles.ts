@@ -1,6 +1,6 @@
 import { PROJECTS_FOLDER, SCRATCH_FOLDER } from '@lib/document/project'
-import { STICKERS_FOLDER } from '@lib/picture/importSticker'
 import { files } from '@lib/platform/files'
+import { STICKERS_FOLDER } from '@lib/workflow/importSticker'
 import { isFileInUse, listProjects } from './database/projects'
 
 /** Removes what an interrupted import, export or deletion left. Nothing else may be running. */

@@ -24,7 +24,7 @@ jest.mock('expo-sqlite', () => require('./native/modules').sqlite)
 jest.mock('expo-crypto', () => require('node:crypto'))
 
 // The phone's twin finds its models with `require.context`, which only Metro has.
-jest.mock('@lib/platform/inference', () => require('@lib/platform/inference.node'))
+jest.mock('@lib/inference/runtime', () => require('@lib/inference/runtime.node'))
 jest.mock('onnxruntime-node', () => globalThis.realEngines.onnxRuntime)
 jest.mock('sharp', () => globalThis.realEngines.sharp)
 
@@ -46,7 +46,7 @@ jest.mock('react-native/Libraries/Core/Devtools/getDevServer', () => ({
 }))
 
 // Assets have no address outside an app bundle.
-jest.mock('@lib/video/bridge/skiaWasm', () => ({
+jest.mock('@lib/services/video/bridge/skiaWasm', () => ({
   skiaWasm: async () =>
     require('node:fs').readFileSync(
       'node_modules/canvaskit-wasm/bin/full/canvaskit.wasm',

@@ -1,4 +1,4 @@
-import { BLOCK, LUMA_WEIGHTS } from '../../../src/lib/export/blockErrors.types'
+import { BLOCK, LUMA_WEIGHTS } from '../../../src/lib/export/photo/blockErrors.types'
 import { Graph, type Value } from '../onnx/graph'
 import { TYPE } from '../onnx/network'
 

@@ -1,4 +1,9 @@
-import { FITTED, type Stage, transformBetween, type Viewport } from '@lib/canvas/viewport'
+import {
+  FITTED,
+  type Stage,
+  transformBetween,
+  type Viewport,
+} from '@lib/editing/canvas/viewport'
 import type { ReactNode } from 'react'
 import { StyleSheet, View } from 'react-native'
 

@@ -1,7 +1,7 @@
 import { BarTextScale } from '@components/common/TextScale'
 import { Playback } from '@components/video/Playback'
-import type { PictureInput } from '@lib/canvas/pictureInput'
 import { previewRegionsOf } from '@lib/document/regions'
+import type { PictureInput } from '@lib/editing/canvas/pictureInput'
 import { setView, useEditor } from '@state/editor/store'
 import { toolInput, useTools } from '@state/editor/tools'
 import { produce } from 'immer'

@@ -1,7 +1,8 @@
-import { outlinePath } from '@lib/canvas/outline'
-import { choiceOf, KIND_RULES } from '@lib/document/choices'
+import { choiceOf } from '@lib/document/choices'
+import { KINDS } from '@lib/document/kinds'
+import { outlinePath } from '@lib/editing/canvas/outline'
+import { placedFindings } from '@lib/editing/tools/placed'
 import type { Box } from '@lib/geometry'
-import { placedFindings } from '@lib/tools/placed'
 import { useEditor } from '@state/editor/store'
 import { memo } from 'react'
 import { G } from 'react-native-svg'
@@ -19,7 +20,7 @@ export const FindingOutlines = memo(({ frame }: { frame: Box<'screen'> }) => {
   const paths = { on: '', off: '', optional: '', pending: '', spotlit: '' }
   for (const { finding, mask } of placedFindings(scene, frameMs)) {
     const { enabled, reviewState } = choiceOf(scene.document, finding)
-    const off = KIND_RULES[finding.kind].startsOn ? 'off' : 'optional'
+    const off = KINDS[finding.kind].startsOn ? 'off' : 'optional'
     const state = reviewState === 'pending' ? 'pending' : enabled ? 'on' : off
     const path = outlinePath(mask, frame)
     paths[state] += path

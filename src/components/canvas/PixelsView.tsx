@@ -1,5 +1,5 @@
 import type { Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { AlphaType, Canvas, ColorType, Image, Skia } from '@shopify/react-native-skia'
 import { useMemo } from 'react'
 

@@ -1,5 +1,5 @@
 import type { Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { useLayoutEffect, useRef } from 'react'
 
 export function PixelsView({ pixels, width, height }: Size & { pixels: Pixels }) {

@@ -1,13 +1,13 @@
-import type { Preview } from '@lib/canvas/preview'
+import type { Preview } from '@lib/editing/canvas/preview'
 import {
   FITTED,
   frameOf,
   type Stage,
   screenPointIn,
   type Viewport,
-} from '@lib/canvas/viewport'
+} from '@lib/editing/canvas/viewport'
 import { type Box, WHOLE_PICTURE } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { View } from 'tamagui'
 import { Anchored } from './Anchored'
 import { PixelsView } from './PixelsView'

@@ -1,4 +1,4 @@
-import type { ToolName } from '@lib/tools/names'
+import type { ToolName } from '@lib/editing/tools/names'
 import { useEditor } from '@state/editor/store'
 import type { ComponentType } from 'react'
 import { YStack } from 'tamagui'

@@ -2,17 +2,17 @@ import { Button } from '@components/common/Button'
 import { Notice } from '@components/common/Notice'
 import { useColours } from '@components/common/useColours'
 import { usePreview } from '@hooks/usePreview'
-import type { PictureInput } from '@lib/canvas/pictureInput'
+import type { Project } from '@lib/document/project'
+import type { Region } from '@lib/document/region'
+import type { PictureInput } from '@lib/editing/canvas/pictureInput'
 import {
   FITTED,
   frameOf,
   type Stage,
   spotlighting,
   transformBetween,
-} from '@lib/canvas/viewport'
-import type { Project } from '@lib/document/project'
+} from '@lib/editing/canvas/viewport'
 import type { Box, Size } from '@lib/geometry'
-import type { Region } from '@lib/render/region'
 import { type ReactNode, useEffect, useMemo, useRef, useState } from 'react'
 import { ActivityIndicator, StyleSheet, View } from 'react-native'
 import { GestureDetector } from 'react-native-gesture-handler'

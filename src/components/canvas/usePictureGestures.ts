@@ -1,5 +1,5 @@
-import { type PictureInput, pointerOnPicture } from '@lib/canvas/pictureInput'
-import type { Stage } from '@lib/canvas/viewport'
+import { type PictureInput, pointerOnPicture } from '@lib/editing/canvas/pictureInput'
+import type { Stage } from '@lib/editing/canvas/viewport'
 import { useMemo } from 'react'
 import { Gesture } from 'react-native-gesture-handler'
 import type { ViewportControl } from './useViewport'

@@ -4,7 +4,7 @@ import {
   type Stage,
   type Viewport,
   zoomedBy,
-} from '@lib/canvas/viewport'
+} from '@lib/editing/canvas/viewport'
 import type { Point } from '@lib/geometry'
 import { useMemo, useState } from 'react'
 import { useSharedValue, withTiming } from 'react-native-reanimated'

@@ -1,7 +1,7 @@
 import { Icon, type IconName } from '@components/common/Icon'
 import { Caption } from '@components/common/Text'
 import { Touch } from '@components/common/Touch'
-import type { ToolName } from '@lib/tools/names'
+import type { ToolName } from '@lib/editing/tools/names'
 import { type Panel, setView, useEditor } from '@state/editor/store'
 import { ScrollView, useWindowDimensions } from 'react-native'
 import { YStack } from 'tamagui'

@@ -4,11 +4,11 @@ import type { Edit } from '@lib/document/edit'
 import { setLook } from '@lib/document/edits/findings'
 import { setEffect } from '@lib/document/edits/layers'
 import type { Effect } from '@lib/document/effect'
-import { FINDING_KINDS, type Finding } from '@lib/document/finding'
+import type { Finding } from '@lib/document/finding'
+import { FINDING_KINDS, KINDS } from '@lib/document/kinds'
 import type { Mask } from '@lib/document/mask'
 import { placeFinding } from '@lib/document/regions'
-import { placeLayer } from '@lib/tools/placed'
-import { KIND_NAMES } from '@lib/wording'
+import { placeLayer } from '@lib/editing/tools/placed'
 import { commit, useEditor } from '@state/editor/store'
 import { changeSettings, tryEdit, useTools } from '@state/editor/tools'
 
@@ -43,7 +43,7 @@ const layerTarget = (scene: Scene, layer: Layer, frameMs: number): EffectTarget 
 
 function groupTarget(scene: Scene, first: Finding, frameMs: number): EffectTarget {
   const { kind } = first
-  const name = KIND_NAMES[kind].many
+  const name = KINDS[kind].label.many
   const layer = layerOfFinding(scene.document, first.id)
   return {
     id: kind,

@@ -2,9 +2,9 @@ import { Badge } from '@components/common/Badge'
 import { Button } from '@components/common/Button'
 import { FindingRow, Question } from '@components/findings/FindingRow'
 import type { Exporting } from '@hooks/useExport'
-import { KIND_RULES } from '@lib/document/choices'
 import { hideFully } from '@lib/document/edits/findings'
 import type { Finding } from '@lib/document/finding'
+import { KINDS } from '@lib/document/kinds'
 import { commit, editorState } from '@state/editor/store'
 
 const BADGES = {
@@ -21,7 +21,7 @@ export function ConfirmationRow({ finding, name, exporting, onShow }: Props) {
   const accept = () => choose({ accepted: [...choices.accepted, finding.id] })
   const badge = BADGES[visibilities[finding.id] ?? 'unknown']
   // A hand that shows is no cause for alarm.
-  const isUsual = badge.colour === 'warning' && !KIND_RULES[finding.kind].startsOn
+  const isUsual = badge.colour === 'warning' && !KINDS[finding.kind].startsOn
   return (
     <FindingRow
       finding={finding}

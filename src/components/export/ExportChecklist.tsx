@@ -6,11 +6,12 @@ import { ConfirmAll } from '@components/findings/ConfirmAll'
 import { SearchFailures, SearchProgress } from '@components/findings/SearchStatus'
 import { MetadataDiff } from '@components/metadata/MetadataDiff'
 import type { Exporting } from '@hooks/useExport'
-import { choiceOf, KIND_RULES } from '@lib/document/choices'
+import { choiceOf } from '@lib/document/choices'
 import type { Finding } from '@lib/document/finding'
-import { keptMetadata } from '@lib/export/cleanCopy'
-import { caveatsOf, summaryOf } from '@lib/export/summary'
-import { findingNames } from '@lib/wording'
+import { KINDS } from '@lib/document/kinds'
+import { findingNames } from '@lib/document/wording'
+import { keptMetadata } from '@lib/workflow/cleanCopy'
+import { caveatsOf, summaryOf } from '@lib/workflow/summary'
 import { FlashList } from '@shopify/flash-list'
 import { editorState, setView, useEditor } from '@state/editor/store'
 import { useState } from 'react'
@@ -30,10 +31,10 @@ function useOrderedFindings() {
     const { enabled, reviewState } = choiceOf(document, finding)
     if (reviewState === 'pending') return 0
     if (enabled) return 2
-    return KIND_RULES[finding.kind].startsOn ? 1 : 3
+    return KINDS[finding.kind].startsOn ? 1 : 3
   }
   return findings
-    .filter(({ kind }) => kind !== 'background')
+    .filter(({ kind }) => KINDS[kind].isObject)
     .sort((a, b) => rank(a) - rank(b))
 }
 

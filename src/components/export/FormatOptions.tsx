@@ -5,7 +5,7 @@ import { Switch } from '@components/form/Switch'
 import { GifStart } from '@components/video/GifStart'
 import type { Exporting } from '@hooks/useExport'
 import type { ExportFormat, MediaKind } from '@lib/document/project'
-import { clockTime } from '@lib/wording'
+import { clockTime } from '@lib/document/wording'
 import { useEditor } from '@state/editor/store'
 import { XStack, YStack } from 'tamagui'
 

@@ -1,8 +1,8 @@
 import { Row, RowGroup } from '@components/common/Rows'
 import { goBack } from '@components/common/Screen'
-import { spotlightOn } from '@lib/canvas/spotlight'
 import type { Review } from '@lib/document/reviews'
-import { clockTime, findingNames } from '@lib/wording'
+import { clockTime, findingNames } from '@lib/document/wording'
+import { spotlightOn } from '@lib/editing/canvas/spotlight'
 import { editorState, setView, useEditor } from '@state/editor/store'
 
 function openInEditor({ finding, layer, frameMs }: Review) {

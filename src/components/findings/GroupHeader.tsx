@@ -7,8 +7,9 @@ import { Switch } from '@components/form/Switch'
 import { choiceOf, lookOf } from '@lib/document/choices'
 import { setLook } from '@lib/document/edits/findings'
 import type { EffectType } from '@lib/document/effect'
-import type { Finding, FindingKind } from '@lib/document/finding'
-import { KIND_NAMES } from '@lib/wording'
+import type { Finding } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
+import { KINDS } from '@lib/document/kinds'
 import { commit, useEditor } from '@state/editor/store'
 import { XStack, YStack } from 'tamagui'
 import { hide } from './FindingRow'
@@ -39,7 +40,7 @@ export function GroupHeader({
   onToggleLooks,
 }: Props) {
   const scene = useEditor((state) => state.scene)
-  const title = KIND_NAMES[kind].many
+  const title = KINDS[kind].label.many
   const look = lookOf(scene.document, kind).type
   const total = findings.length
   const hidden = findings.filter((each) => choiceOf(scene.document, each).enabled).length

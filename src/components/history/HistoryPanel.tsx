@@ -12,7 +12,7 @@ type RowProps = { label: string; position: number; state: keyof typeof NOTES }
 
 const StepRow = memo(({ label, position, state }: RowProps) => (
   <Touch
-    label={[position > 0 ? `Step ${position}: ${label}` : label, NOTES[state]]
+    label={[position > 0 ? `HistoryEntry ${position}: ${label}` : label, NOTES[state]]
       .filter(Boolean)
       .join(', ')}
     onPress={() => moveTo(position)}

@@ -12,7 +12,7 @@ import {
 } from '@lib/document/edits/layers'
 import { invertMask } from '@lib/document/edits/masks'
 import { deleteLayer } from '@lib/document/edits/visibility'
-import { placeLayer } from '@lib/tools/placed'
+import { placeLayer } from '@lib/editing/tools/placed'
 import { commit, editorState, useEditor } from '@state/editor/store'
 import { applyOutcome } from '@state/editor/tools'
 import { showMessage } from '@state/messages'

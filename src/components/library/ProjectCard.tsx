@@ -4,7 +4,7 @@ import { IconButton } from '@components/common/IconButton'
 import { Body, Caption } from '@components/common/Text'
 import { Touch } from '@components/common/Touch'
 import type { Project } from '@lib/document/project'
-import { clockTime, counted, timeAgo } from '@lib/wording'
+import { clockTime, counted, timeAgo } from '@lib/document/wording'
 import { View, XStack, YStack } from 'tamagui'
 import { ProjectThumbnail } from './ProjectThumbnail'
 

@@ -1,8 +1,8 @@
 import { RowGroup } from '@components/common/Rows'
 import { type BodyProps, Caption } from '@components/common/Text'
 import { useIsTextLarge } from '@components/common/TextScale'
-import { describe } from '@lib/metadata/describe'
-import { METADATA_FIELDS, METADATA_KEYS, type Metadata } from '@lib/metadata/fields'
+import { METADATA_FIELDS, METADATA_KEYS, type Metadata } from '@lib/document/metadata'
+import { describe } from '@lib/media/metadata/describe'
 import { styled, XStack } from 'tamagui'
 
 const Line = styled(XStack, {

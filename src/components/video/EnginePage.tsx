@@ -1,7 +1,7 @@
 'use dom'
 
-import type { Pipe } from '@lib/video/bridge/lanes'
-import { serveEngine } from '@lib/video/bridge/pageEnd'
+import type { Pipe } from '@lib/services/video/bridge/lanes'
+import { serveEngine } from '@lib/services/video/bridge/pageEnd'
 import type { DOMProps } from 'expo/dom'
 import { useEffect } from 'react'
 

@@ -1,6 +1,6 @@
 import { Body, Caption } from '@components/common/Text'
-import { LONGEST_GIF_MS, WIDEST_GIF } from '@lib/video/limits'
-import { clockTime } from '@lib/wording'
+import { clockTime } from '@lib/document/wording'
+import { LONGEST_GIF_MS, WIDEST_GIF } from '@lib/media/clip/limits'
 import { useEditor } from '@state/editor/store'
 import { YStack } from 'tamagui'
 import { SpanMark } from './Marks'

@@ -1,6 +1,6 @@
 import { TOUCH_SIZE } from '@components/common/Touch'
 import { useFrames } from '@hooks/useFrames'
-import { clockTime } from '@lib/wording'
+import { clockTime } from '@lib/document/wording'
 import { useEditor } from '@state/editor/store'
 import { type ReactNode, useState } from 'react'
 import { View as Target } from 'react-native'

@@ -1,7 +1,7 @@
 import { IconButton } from '@components/common/IconButton'
 import { Caption } from '@components/common/Text'
 import { useFrames } from '@hooks/useFrames'
-import { clockTime } from '@lib/wording'
+import { clockTime } from '@lib/document/wording'
 import { setView, useEditor } from '@state/editor/store'
 import { View, XStack } from 'tamagui'
 import { Scrubber, useDurationMs } from './Scrubber'

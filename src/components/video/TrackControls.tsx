@@ -16,7 +16,7 @@ import {
 import { keyframeAt } from '@lib/document/keyframe'
 import { isAtReview, type Review, reviewsNeeded } from '@lib/document/reviews'
 import { keyframesOf, trackOfLayer } from '@lib/document/track'
-import { counted, findingNames } from '@lib/wording'
+import { counted, findingNames } from '@lib/document/wording'
 import { commit, setView, useEditor } from '@state/editor/store'
 import { useMemo } from 'react'
 import { ScrollView } from 'react-native'

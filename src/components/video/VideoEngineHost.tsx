@@ -1,4 +1,4 @@
-import { enginePage } from '@lib/video/bridge/appEnd'
+import { enginePage } from '@lib/services/video/bridge/appEnd'
 import { useEffect } from 'react'
 import { useStore } from 'zustand'
 import EnginePage from './EnginePage'

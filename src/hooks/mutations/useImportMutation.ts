@@ -1,4 +1,4 @@
-import type { Work } from '@lib/document/work'
+import type { ProjectState } from '@lib/document/projectState'
 import { messageOf } from '@lib/errors'
 import type { PickedFile } from '@lib/platform/files.types'
 import { addProject, refreshThumbnail } from '@state/library'
@@ -13,7 +13,7 @@ async function importAll(picked: readonly PickedFile[]): Promise<ImportResult> {
   const result: ImportResult = { projectIds: [], refusals: [] }
   const isSeveral = picked.length > 1
   for (const [index, file] of picked.entries()) {
-    let work: Work
+    let work: ProjectState
     try {
       work = await addProject(file, useSettings.getState().keptGroups)
     } catch (error) {

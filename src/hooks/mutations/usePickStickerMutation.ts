@@ -1,5 +1,5 @@
-import { importSticker } from '@lib/picture/importSticker'
 import { pickMedia } from '@lib/platform/picker'
+import { importSticker } from '@lib/workflow/importSticker'
 import { useMutation } from '@tanstack/react-query'
 
 /** Gives the stored sticker's path, or null when the picker was closed. */

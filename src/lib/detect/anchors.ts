@@ -1,5 +1,5 @@
 import type { Box, Point, Size } from '@lib/geometry'
-import { floats, type Inputs, model } from './models'
+import { floats, type Inputs, model } from '@lib/inference/model'
 import { boxAround, type Sighting } from './sightings'
 
 /** A default box in each cell of a layer: its place as shares of the cell, its size in pixels. */

@@ -6,7 +6,7 @@ import {
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
-import { floats, type Inputs } from './models'
+import { floats, type Inputs } from '@lib/inference/model'
 import { levelFor, levelInput, type Pyramid } from './pyramid'
 
 /** A parallelogram of the picture: its centre, and its whole top and left edges as vectors. */

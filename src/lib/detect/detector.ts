@@ -1,7 +1,8 @@
-import type { Detection, FindingKind, Word } from '@lib/document/finding'
+import type { Detection, Word } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import type { Box } from '@lib/geometry'
 import type { Job } from '@lib/jobs/job'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 
 export type DetectOptions = Readonly<{
   kinds: readonly FindingKind[]
@@ -25,3 +26,6 @@ export type Detector = {
     job: Job<KindReport>
   ): Promise<Detection[]>
 }
+
+/** One frame keeps only one core busy, so it is given several at a time. */
+export type ClipDetector = Detector & Readonly<{ looksAtOnce: number }>

@@ -1,4 +1,5 @@
-import type { Detection, FindingKind, Word } from '@lib/document/finding'
+import type { Detection, Word } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import type { DetectOptions } from './detector'
 import type { Pyramid } from './pyramid'
 

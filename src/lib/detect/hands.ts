@@ -1,11 +1,11 @@
 import { areaOf, centreOf, contains, cornersOf, grown, intersection } from '@lib/geometry'
+import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { anchorModel, boxWithPoints, centred, type Prediction } from './anchors'
 import { cropInputs, turnedCrop } from './crops'
 import { faceFinder } from './faces/faces'
 import type { Finder } from './finder'
-import { model } from './models'
 import { colourAt, type Pyramid } from './pyramid'
 import { type Look, scaleFor, scan } from './scan'
 import {

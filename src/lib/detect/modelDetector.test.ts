@@ -1,4 +1,4 @@
-import { FINDING_KINDS, type FindingKind } from '@lib/document/finding'
+import { FINDING_KINDS, type FindingKind } from '@lib/document/kinds'
 import { expect, test, vi } from 'vitest'
 import { blank, detectedIn } from '../../../test/detecting'
 import type { KindReport } from './detector'

@@ -1,7 +1,7 @@
 import { clamp, type Point, type Size } from '@lib/geometry'
-import { bandsOf } from '@lib/picture/bands'
-import { type Pixels, wholeOf } from '@lib/picture/pixels'
-import { bytes, ints, model } from './models'
+import { bytes, ints, model } from '@lib/inference/model'
+import { bandsOf } from '@lib/media/bands'
+import { type Pixels, wholeOf } from '@lib/media/pixels'
 
 /**
  * A picture and its halvings, largest first, whose alpha means nothing. Finders work in

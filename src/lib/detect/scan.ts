@@ -1,6 +1,6 @@
 import { type Box, boundsOf, clamp, cornersOf, type Point, roundUp } from '@lib/geometry'
 import { checkpoint } from '@lib/jobs/job'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import type { AnchorModel, Prediction } from './anchors'
 import { type Crop, lengthOf, pointInCrop } from './crops'
 import { levelFor, type Pyramid } from './pyramid'

@@ -1,4 +1,5 @@
-import type { Detection, FindingKind } from '@lib/document/finding'
+import type { Detection } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import { newMask } from '@lib/document/mask'
 import {
   areaOf,

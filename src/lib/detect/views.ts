@@ -1,7 +1,7 @@
 import { type Box, boundsOf, clamp, contains, type Point, type Size } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { type Inputs, ints, model, type Tensor } from '@lib/inference/model'
+import { wholeOf } from '@lib/media/pixels'
 import { type Crop, cornersOfCrop, cropInputs, pointInCrop } from './crops'
-import { type Inputs, ints, model, type Tensor } from './models'
 import { levelFor, levelInput, type Pyramid } from './pyramid'
 
 export type ViewRequest = Readonly<{

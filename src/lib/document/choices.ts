@@ -1,34 +1,14 @@
 import type { Choice, Document, Scene } from './document'
-import { type Effect, newEffect } from './effect'
-import type { Finding, FindingKind } from './finding'
+import type { Finding } from './finding'
+import { type FindingKind, KINDS } from './kinds'
 
-type KindRules = Readonly<{ startsOn: boolean; keepsTint: boolean; look: Effect }>
-
-const BAR = {
-  startsOn: true,
-  keepsTint: false,
-  look: newEffect('blackBar', { feather: 0 }),
+const defaultChoice = ({ kind, ruledOut }: Finding): Choice => {
+  const enabled = KINDS[kind].startsOn && !ruledOut
+  return {
+    enabled,
+    reviewState: enabled && KINDS[kind].needsReview ? 'pending' : 'confirmed',
+  }
 }
-const BLUR = { keepsTint: true, look: newEffect('gaussianBlur') }
-
-export const KIND_RULES: Readonly<Record<FindingKind, KindRules>> = {
-  face: { ...BLUR, startsOn: true },
-  plate: BAR,
-  text: BAR,
-  hand: { ...BLUR, startsOn: false },
-  barcode: BAR,
-  qr: BAR,
-  background: {
-    ...BLUR,
-    startsOn: false,
-    look: newEffect('gaussianBlur', { erases: false }),
-  },
-}
-
-const defaultChoice = ({ kind }: Finding): Choice => ({
-  enabled: KIND_RULES[kind].startsOn,
-  reviewState: kind === 'text' ? 'pending' : 'confirmed',
-})
 
 export const choiceOf = (document: Document, finding: Finding) =>
   document.choices[finding.id] ?? defaultChoice(finding)
@@ -42,7 +22,7 @@ export const isDefaultChoice = (finding: Finding, { enabled, reviewState }: Choi
 }
 
 export const lookOf = (document: Document, kind: FindingKind) =>
-  document.looks[kind] ?? KIND_RULES[kind].look
+  document.looks[kind] ?? KINDS[kind].effect
 
 /** The same for one id every time, so a finding looks the same before and after Apply. */
 export function seedOf(id: string) {

@@ -1,9 +1,10 @@
 import type { Size } from '@lib/geometry'
-import type { MetadataKey } from '@lib/metadata/fields'
 import type { Effect } from './effect'
-import type { Finding, FindingKind } from './finding'
+import type { Finding } from './finding'
 import type { Keyframe } from './keyframe'
+import type { FindingKind } from './kinds'
 import type { Mask } from './mask'
+import type { MetadataKey } from './metadata'
 
 export type Layer = Readonly<{
   id: string

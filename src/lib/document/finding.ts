@@ -1,17 +1,8 @@
 import type { Box, Point } from '@lib/geometry'
 import type { Keyframe } from './keyframe'
+import type { FindingKind } from './kinds'
 import type { Bitmap, Mask } from './mask'
-
-export const FINDING_KINDS = [
-  'face',
-  'plate',
-  'text',
-  'hand',
-  'barcode',
-  'qr',
-  'background',
-] as const
-export type FindingKind = (typeof FINDING_KINDS)[number]
+import type { TextLabel } from './textLabels'
 
 export type TextSubtype =
   'name' | 'address' | 'card' | 'email' | 'phone' | 'secret' | 'booking'
@@ -29,6 +20,10 @@ export type Detection = Readonly<{
   score: number
   /** For a background: everyone who could be its subject. */
   people?: readonly Person[]
+  /** For text: what it is, more exactly than its subtype says. */
+  label?: TextLabel
+  /** What it more likely is. It is listed all the same, but starts off. */
+  ruledOut?: 'animal'
 }>
 
 /**

@@ -7,7 +7,7 @@ enablePatches()
 export const HISTORY_LIMIT = 100
 
 /** Holds what changed, both ways, so a step costs only as much as its edit. */
-export type Step = Readonly<{
+export type HistoryEntry = Readonly<{
   seq: number
   label: string
   createdAt: number
@@ -18,7 +18,7 @@ export type Step = Readonly<{
 export type History = Readonly<{
   document: Document
   /** Oldest first. */
-  steps: readonly Step[]
+  steps: readonly HistoryEntry[]
   /** How many of the steps the document holds. The rest can be redone. */
   position: number
 }>

@@ -1,4 +1,5 @@
 import type { Size } from '@lib/geometry'
+import type { Metadata } from './metadata'
 
 export type MediaKind = 'photo' | 'video'
 export type ExportFormat = 'jpeg' | 'png' | 'video' | 'gif' | 'frame'
@@ -17,6 +18,8 @@ export type MediaFacts = Size &
     /** What the original carries and no export can keep, such as "Thumbnail". */
     alwaysRemoved: readonly string[]
   }>
+
+export type Inspection = Readonly<{ facts: MediaFacts; metadata: Metadata }>
 
 /**
  * Its files are named by paths inside app storage, because iOS moves that folder at

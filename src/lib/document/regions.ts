@@ -1,9 +1,10 @@
 import { areaOf, type Box, intersection } from '@lib/geometry'
-import type { Region } from '@lib/render/region'
-import { choiceOf, KIND_RULES, lookOf, seedOf } from './choices'
+import { choiceOf, lookOf, seedOf } from './choices'
 import { type Layer, layersOf, type Scene } from './document'
 import type { Finding } from './finding'
+import { KINDS } from './kinds'
 import { coversAt, placementAt } from './placement'
+import type { Region } from './region'
 
 const trackOf = (finding: Finding, layer?: Layer) => ({
   automatic: finding.keyframes,
@@ -52,7 +53,7 @@ function findingRegions(
         mask: placement.mask,
         effect: layer?.effect ?? lookOf(scene.document, finding.kind),
         seed: layer?.seed ?? seedOf(finding.id),
-        keepsTint: KIND_RULES[finding.kind].keepsTint,
+        keepsTint: KINDS[finding.kind].keepsTint,
         spared: visibleFaces.filter(isNear),
         core,
       }

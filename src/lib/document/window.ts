@@ -8,10 +8,11 @@ import {
   WHOLE_PICTURE,
 } from '@lib/geometry'
 import type { Finding } from './finding'
+import { KINDS } from './kinds'
 
 /** The part of the picture that shows a finding with a little around it, `aspect` wide to 1 high. */
 export function windowAround({ kind, bbox }: Finding, size: Size, aspect: number): Box {
-  if (kind === 'background') return WHOLE_PICTURE
+  if (!KINDS[kind].isObject) return WHOLE_PICTURE
   const box = boxToPixels(bbox, size)
   const margin = Math.min(box.w, box.h) * 0.5
   const fitted = Math.max(box.w + margin, (box.h + margin) * aspect)

@@ -1,7 +1,8 @@
 import type { Box, Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
+import { blankPixels, wordsOf } from '@lib/media/pixels'
 import type { Colour } from './colour'
-import { blankPixels, type Coat, wordsOf } from './pictures/picture'
+import type { Coat } from './pictures/picture'
 
 /** A pixel as one number. `opacity` runs from 0 to 1. */
 export const wordOf = (colour: Colour, opacity = 1) =>

@@ -1,9 +1,9 @@
 import type { Mask } from '@lib/document/mask'
+import type { Region } from '@lib/document/region'
 import { type Box, boxToPixels, intersection, type Size } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { boxArea, pixelCount, subtract } from './masks/area'
 import { maskLevels } from './masks/maskArea'
-import type { Region } from './region'
 import { erases, overlap, stepsOf } from './steps'
 
 export type Coverage = 'hidden' | 'partly' | 'visible'

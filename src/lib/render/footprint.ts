@@ -1,9 +1,10 @@
+import type { Region } from '@lib/document/region'
 import { type Box, boxToPixels, clamp, intersection, type Size } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
+import type { Grid } from './masks/area'
 import { type Area, boxArea, grownOnce, NOWHERE, subtract, unite } from './masks/area'
-import { type Grid, isGraded, maskLevels } from './masks/maskArea'
+import { isGraded, maskLevels } from './masks/maskArea'
 import { wholePixels } from './masks/shapes'
-import type { Region } from './region'
 
 /** Nested areas, innermost first, each with how strongly paint covers it, up to 255. */
 export type Contours = readonly Readonly<{ area: Area; alpha: number }>[]

@@ -1,8 +1,8 @@
-import type { Pixels } from '@lib/picture/pixels'
+import type { Region } from '@lib/document/region'
+import type { Pixels } from '@lib/media/pixels'
 import { loadSkia } from '@lib/platform/skia'
 import { paintRegions } from './paint'
 import { pixelsPicture } from './pictures/pixelsPicture'
-import type { Region } from './region'
 import { loadStickers } from './stickers'
 import { measureTints, type Tints } from './tint'
 

@@ -1,3 +1,4 @@
+import type { Region } from '@lib/document/region'
 import {
   type Box,
   boxToPixels,
@@ -7,17 +8,17 @@ import {
   WHOLE_PICTURE,
 } from '@lib/geometry'
 import { checkpoint } from '@lib/jobs/job'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { EFFECTS } from './effects'
 import { boxOnGrid, gridOf, padded } from './footprint'
 import { fieldSizeOf } from './ground/field'
 import type { Ground } from './ground/ground'
 import { inventedGround } from './ground/invented'
 import { realGround } from './ground/real'
-import { type Grid, isGraded } from './masks/maskArea'
+import type { Grid } from './masks/area'
+import { isGraded } from './masks/maskArea'
 import { wholePixels } from './masks/shapes'
 import type { Coat, Picture } from './pictures/picture'
-import type { Region } from './region'
 import { drawSheet, type SkiaLoader } from './sheet'
 import { stencilsOf } from './stencils'
 import { contoursOn, solidOn } from './stepAreas'

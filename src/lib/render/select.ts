@@ -1,11 +1,11 @@
 import { type Mask, newMask } from '@lib/document/mask'
 import { clamp, type Point } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
+import { wordsOf } from '@lib/media/pixels'
 import { areaOfRows } from './masks/area'
 import { bitmapOfArea } from './masks/bitmapArea'
 import { blunted } from './masks/blunt'
 import { pieceAt } from './masks/pieces'
-import { wordsOf } from './pictures/picture'
 
 /** Tolerance and brightness run from 0 to 100. */
 export type Selection = Readonly<

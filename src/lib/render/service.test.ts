@@ -1,11 +1,13 @@
 import { cellsOf } from '@lib/document/bitmap'
 import { EFFECT_TYPES, newEffect } from '@lib/document/effect'
 import { type Mask, newMask } from '@lib/document/mask'
+import type { Region } from '@lib/document/region'
 import { type Box, boxToUnit, type Size, WHOLE_PICTURE } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
-import { cropped } from '@lib/picture/bands'
-import type { Pixels } from '@lib/picture/pixels'
-import { codec } from '@lib/platform/codec'
+import { cropped } from '@lib/media/bands'
+import { codec } from '@lib/media/photo/codec'
+import type { Pixels } from '@lib/media/pixels'
+import { blankPixels } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
 import fc from 'fast-check'
 import { describe, expect, test } from 'vitest'
@@ -22,8 +24,6 @@ import {
   regionOf,
   wavyPicture,
 } from '../../../test/regions'
-import { blankPixels } from './pictures/picture'
-import type { Region } from './region'
 import { renderJobs } from './service'
 
 const BAR = newEffect('blackBar', { feather: 0 })

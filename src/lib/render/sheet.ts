@@ -1,5 +1,5 @@
 import type { Box, Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import {
   AlphaType,
   ColorType,

@@ -1,5 +1,5 @@
 import type { Box } from '@lib/geometry'
-import { bandsOf } from '@lib/picture/bands'
+import { bandsOf } from '@lib/media/bands'
 import type { Contours } from './footprint'
 import {
   type Area,

@@ -1,7 +1,6 @@
 import type { Size } from '@lib/geometry'
 import { type Contours, contoursOf } from './footprint'
-import type { Area } from './masks/area'
-import type { Grid } from './masks/maskArea'
+import type { Area, Grid } from './masks/area'
 import { reachedArea } from './masks/scaledArea'
 import type { Step } from './steps'
 

@@ -1,5 +1,6 @@
 import { newEffect } from '@lib/document/effect'
 import { newMask } from '@lib/document/mask'
+import type { Region } from '@lib/document/region'
 import {
   areaOf,
   type Box,
@@ -8,12 +9,11 @@ import {
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { featherOf, gridOf, padded, solidArea } from './footprint'
 import { type Area, NOWHERE, unite } from './masks/area'
 import { maskBounds } from './masks/maskArea'
 import { wholePixels } from './masks/shapes'
-import type { Region } from './region'
 
 /** One thing to paint. Its boxes are in pixels of the source. */
 export type Step = Readonly<{

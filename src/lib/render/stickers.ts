@@ -1,6 +1,6 @@
+import type { Region } from '@lib/document/region'
 import { files } from '@lib/platform/files'
 import type { Stickers } from './paint'
-import type { Region } from './region'
 
 /** Leaves out a file that cannot be read, and the renderer draws a black box for it. */
 export async function loadStickers(

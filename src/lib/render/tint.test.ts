@@ -1,7 +1,8 @@
 import { newEffect } from '@lib/document/effect'
+import type { Region } from '@lib/document/region'
 import { WHOLE_PICTURE } from '@lib/geometry'
-import { cropped } from '@lib/picture/bands'
-import type { Pixels } from '@lib/picture/pixels'
+import { cropped } from '@lib/media/bands'
+import type { Pixels } from '@lib/media/pixels'
 import { expect, test } from 'vitest'
 import { difference, faceRegion, hidden, rectMask, regionOf } from '../../../test/regions'
 import { imageFrom, wordOf } from './coats'
@@ -14,7 +15,6 @@ import {
   WHITE,
 } from './colour'
 import { pixelsPicture } from './pictures/pixelsPicture'
-import type { Region } from './region'
 import { measureTints, quantised } from './tint'
 
 const SIZE = { width: 120, height: 120 }

@@ -1,3 +1,4 @@
+import type { Region } from '@lib/document/region'
 import {
   areaOf,
   boxToPixels,
@@ -6,14 +7,13 @@ import {
   intersection,
   type Size,
 } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { brightnessOf, type Colour, meanColour, shaded } from './colour'
 import { gridOf } from './footprint'
 import { boxArea, subtract } from './masks/area'
 import { maskLevels } from './masks/maskArea'
 import type { Picture } from './pictures/picture'
 import { erasePixels } from './pictures/pixelsPicture'
-import type { Region } from './region'
 import { erases, overlap, type Step, stepsOf } from './steps'
 
 /** By region id: all that is kept of what each one hides. */

@@ -2,7 +2,7 @@ import type { KindReport } from '@lib/detect/detector'
 import { type DetectRequest, detectionJobs } from '@lib/detect/service'
 import type { Job } from '@lib/jobs/job'
 import { serveInWorker } from '@lib/jobs/worker'
-import { type Loan, withBorrowed } from '@lib/picture/lending'
+import { type Loan, withBorrowed } from '@lib/media/photo/lending'
 
 const jobs = {
   ...detectionJobs,

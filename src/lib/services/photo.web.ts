@@ -1,6 +1,6 @@
 import { stopIfIdle, workerService } from '@lib/jobs/worker'
-import type { photoJobs } from '@lib/picture/service'
 import { detectionService } from './detection'
+import type { photoJobs } from './photoJobs'
 
 export const photoService = workerService<typeof photoJobs>('photo')
 

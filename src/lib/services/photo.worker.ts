@@ -1,7 +1,7 @@
 import { serveInWorker } from '@lib/jobs/worker'
-import { lendPhoto } from '@lib/picture/lending'
-import { photoJobs } from '@lib/picture/service'
+import { lendPhoto } from '@lib/media/photo/lending'
 import { renderJobs } from '@lib/render/service'
+import { photoJobs } from './photoJobs'
 
 // In one worker they share the decoded photo and Skia, as they do on phones.
 const jobs = { ...photoJobs, ...renderJobs, lendPhoto }

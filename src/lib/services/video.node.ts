@@ -1,6 +1,6 @@
 import { UserError } from '@lib/errors'
 import { remoteService } from '@lib/jobs/remote'
-import type { VideoEngine } from '@lib/video/engine'
+import type { VideoEngine } from './video/engine'
 
 export const videoService = remoteService<VideoEngine>(() => {
   throw new UserError('unsupportedFile', 'Video needs WebCodecs, which Node lacks.')

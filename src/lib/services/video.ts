@@ -1,8 +1,8 @@
-import { appService } from '@lib/video/bridge/appService'
-import { pageEngine } from '@lib/video/bridge/pageEngine'
-import { skiaWasm } from '@lib/video/bridge/skiaWasm'
-import { frameDetector } from '@lib/video/frameDetector'
 import { detectionService } from './detection'
+import { appService } from './video/bridge/appService'
+import { pageEngine } from './video/bridge/pageEngine'
+import { skiaWasm } from './video/bridge/skiaWasm'
+import { frameDetector } from './video/frameDetector'
 
 export const videoService = pageEngine(
   appService(frameDetector(detectionService), skiaWasm)

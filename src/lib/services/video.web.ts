@@ -1,4 +1,4 @@
 import { workerService } from '@lib/jobs/worker'
-import type { VideoEngine } from '@lib/video/engine'
+import type { VideoEngine } from './video/engine'
 
 export const videoService = workerService<VideoEngine>('video')

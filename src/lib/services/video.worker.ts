@@ -1,7 +1,7 @@
 import { serveInWorker } from '@lib/jobs/worker'
 import { files } from '@lib/platform/files'
 import { loadSkia } from '@lib/platform/skia'
-import { videoEngine } from '@lib/video/engine'
-import { lookWorkers } from '@lib/video/lookWorkers'
+import { detectorPool } from './video/detectorPool'
+import { videoEngine } from './video/engine'
 
-serveInWorker(videoEngine({ files, loadSkia, detector: lookWorkers() }))
+serveInWorker(videoEngine({ files, loadSkia, detector: detectorPool() }))

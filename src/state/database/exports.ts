@@ -1,5 +1,5 @@
+import { newId } from '@lib/document/newId'
 import type { ExportFormat } from '@lib/document/project'
-import { newId } from '@lib/platform/random'
 import { eq, sql } from 'drizzle-orm'
 import { transact } from './connection'
 import { changeEntitlement } from './entitlement'

@@ -1,10 +1,10 @@
 import { readFileSync } from 'node:fs'
 import { atPosition } from '@lib/document/history'
+import { sceneOf } from '@lib/document/projectState'
 import { regionsOf } from '@lib/document/regions'
-import { sceneOf } from '@lib/document/work'
 import { expect, test, vi } from 'vitest'
 import { readEntitlement } from './entitlement'
-import { loadWork } from './loadWork'
+import { loadProject } from './loadProject'
 import { migrate } from './migrate'
 import { listPresets } from './presets'
 
@@ -20,7 +20,7 @@ vi.mock('@lib/platform/sqlite', async (original) => ({
 }))
 
 test('what format 1 stored opens whole', async () => {
-  const work = await loadWork('first')
+  const work = await loadProject('first')
   const looks = (history) =>
     regionsOf(sceneOf({ ...work, history })).map(({ effect }) => effect.type)
   expect(work.findings.map(({ id }) => id)).toEqual(['shown', 'hidden', 'email'])

@@ -1,5 +1,5 @@
 import type { Mask } from '@lib/document/mask'
-import { newId } from '@lib/platform/random'
+import { newId } from '@lib/document/newId'
 import { desc, eq } from 'drizzle-orm'
 import { transact } from './connection'
 import { maskPresets } from './schema'

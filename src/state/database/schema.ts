@@ -1,20 +1,15 @@
 import type { Entitlement } from '@lib/billing/entitlement'
 import type { Document, ReviewState } from '@lib/document/document'
 import type { Effect } from '@lib/document/effect'
-import type {
-  Checks,
-  FindingKind,
-  Person,
-  TextSubtype,
-  Word,
-} from '@lib/document/finding'
-import type { Step } from '@lib/document/history'
+import type { Checks, Person, TextSubtype, Word } from '@lib/document/finding'
+import type { HistoryEntry } from '@lib/document/history'
 import type { Keyframe } from '@lib/document/keyframe'
+import type { FindingKind } from '@lib/document/kinds'
 import type { Mask } from '@lib/document/mask'
+import type { MetadataKey } from '@lib/document/metadata'
 import type { ExportFormat, MediaKind } from '@lib/document/project'
+import type { SearchCheckpoint } from '@lib/document/search'
 import type { Box } from '@lib/geometry'
-import type { Bookmark } from '@lib/media/medium'
-import type { MetadataKey } from '@lib/metadata/fields'
 import {
   index,
   integer,
@@ -58,7 +53,7 @@ export const projects = sqliteTable(
 export const projectStates = sqliteTable('project_states', {
   projectId: owner().primaryKey(),
   checks: json<Checks>().notNull(),
-  bookmark: json<Bookmark>(),
+  bookmark: json<SearchCheckpoint>(),
   words: json<readonly Word[]>().notNull(),
   looks: json<Document['looks']>().notNull(),
   historyPosition: integer().notNull(),
@@ -136,8 +131,8 @@ export const historyEntries = sqliteTable(
     projectId: owner(),
     seq: integer().notNull(),
     label: text().notNull(),
-    redo: json<Step['redo']>().notNull(),
-    undo: json<Step['undo']>().notNull(),
+    redo: json<HistoryEntry['redo']>().notNull(),
+    undo: json<HistoryEntry['undo']>().notNull(),
     createdAt: integer().notNull(),
   },
   (table) => [primaryKey({ columns: [table.projectId, table.seq] })]

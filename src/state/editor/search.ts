@@ -1,9 +1,10 @@
-import type { Check, FindingKind } from '@lib/document/finding'
-import { checksOf, kindsIn, withSearchUpdate } from '@lib/document/work'
+import type { Check } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
+import { checksOf, kindsIn, withSearchUpdate } from '@lib/document/projectState'
 import { inForeground } from '@lib/jobs/inForeground'
-import { finishSearch, type SearchStep } from '@lib/media/search'
+import { finishSearch, type SearchStep } from '@lib/workflow/search'
 import { showError } from '../messages'
-import { changeWork, editorState, setView } from './store'
+import { changeProject, editorState, setView } from './store'
 
 /** An estimate from less time than this would jump about. */
 const ESTIMATE_AFTER_MS = 2000
@@ -38,7 +39,7 @@ export async function resumeSearch() {
   function report({ update }: SearchStep) {
     const { progress } = update
     // The search's own copy of the work lacks the edits made since it began.
-    changeWork((work) => withSearchUpdate(work, update))
+    changeProject((work) => withSearchUpdate(work, update))
     setView({ search: { progress, secondsLeft: secondsLeftAt(progress) } })
   }
   await inForeground((job) => finishSearch(editorState(), job), {
@@ -49,13 +50,13 @@ export async function resumeSearch() {
 }
 
 const mark = (kinds: readonly FindingKind[], check: Check) =>
-  changeWork((work) => ({
+  changeProject((work) => ({
     ...work,
     checks: { ...work.checks, ...checksOf(kinds, check) },
   }))
 
 export function searchAgain(kinds: readonly FindingKind[]) {
-  changeWork((work) => ({ ...work, bookmark: null }))
+  changeProject((work) => ({ ...work, bookmark: null }))
   mark(kinds, { state: 'running' })
   return resumeSearch()
 }

@@ -1,10 +1,10 @@
-import { kindsIn } from '@lib/document/work'
+import { kindsIn } from '@lib/document/projectState'
 import { createQueue } from '@lib/jobs/queue'
-import { loadWork } from '../database/loadWork'
+import { loadProject } from '../database/loadProject'
 import { refreshThumbnail } from '../library'
 import { showError } from '../messages'
 import { pauseSearch, resumeSearch } from './search'
-import { editorState, editorStore, saveNow, setView, showWork } from './store'
+import { editorState, editorStore, saveNow, setView, showProject } from './store'
 import { closeOpenOutline } from './tools'
 
 /** The thumbnail follows once editing rests, so it is right even if the app is killed. */
@@ -51,7 +51,7 @@ async function load(id: string) {
   const left = editorStore.getState()
   if (left?.saveError && left.project.id === id) return
   if (left?.saveError) await saveNow()
-  showWork(await loadWork(id))
+  showProject(await loadProject(id))
 }
 
 /** Pauses the open project's search and saves it, so that something else may change it. */

@@ -1,10 +1,10 @@
-import type { Spotlight } from '@lib/canvas/spotlight'
 import type { Scene } from '@lib/document/document'
 import type { Edit } from '@lib/document/edit'
 import { atPosition } from '@lib/document/history'
-import { edited, sceneOf, type Work } from '@lib/document/work'
+import { edited, type ProjectState, sceneOf } from '@lib/document/projectState'
+import type { Spotlight } from '@lib/editing/canvas/spotlight'
+import type { ToolName } from '@lib/editing/tools/names'
 import { messageOf } from '@lib/errors'
-import type { ToolName } from '@lib/tools/names'
 import { createStore, useStore } from 'zustand'
 import { type Autosave, autosaveFrom } from '../autosave'
 import { showError } from '../messages'
@@ -24,7 +24,9 @@ type View = Readonly<{
   saveError: string | null
 }>
 
-export type EditorState = Work & View & Readonly<{ scene: Scene; autosave: Autosave }>
+export type EditorState = ProjectState &
+  View &
+  Readonly<{ scene: Scene; autosave: Autosave }>
 
 const FIRST_VIEW: View = {
   frameMs: 0,
@@ -51,7 +53,7 @@ export const useEditor = <Part>(select: (state: EditorState) => Part) =>
 
 export const setView = (view: Partial<View>) => editorStore.setState(view)
 
-export function showWork(work: Work) {
+export function showProject(work: ProjectState) {
   const state = {
     ...FIRST_VIEW,
     ...work,
@@ -74,7 +76,7 @@ export async function saveNow() {
 }
 
 /** Every change to what is stored goes through here, and is saved at once. */
-export function changeWork(change: (work: Work) => Work) {
+export function changeProject(change: (work: ProjectState) => ProjectState) {
   const before = editorState()
   const after = { ...before, ...change(before) }
   const { document } = after.history
@@ -92,7 +94,7 @@ export function changeWork(change: (work: Work) => Work) {
 /** Makes one step of history. A refused edit shows why, and gives false. */
 export function commit(edit: Edit) {
   try {
-    changeWork((work) => edited(work, edit))
+    changeProject((work) => edited(work, edit))
     return true
   } catch (error) {
     showError(error)
@@ -102,4 +104,4 @@ export function commit(edit: Edit) {
 
 /** Restores the state after `position` steps. */
 export const moveTo = (position: number) =>
-  changeWork((work) => ({ ...work, history: atPosition(work.history, position) }))
+  changeProject((work) => ({ ...work, history: atPosition(work.history, position) }))

@@ -1,17 +1,17 @@
 import type { Edit } from '@lib/document/edit'
-import { MEDIA } from '@lib/media/media'
-import type { ToolName } from '@lib/tools/names'
-import { canClose, closeOutline } from '@lib/tools/pen'
-import { layerIdOf } from '@lib/tools/placed'
-import { toolSession } from '@lib/tools/session'
-import { DEFAULT_TOOL_SETTINGS, type ToolSettings } from '@lib/tools/settings'
+import type { ToolName } from '@lib/editing/tools/names'
+import { canClose, closeOutline } from '@lib/editing/tools/pen'
+import { layerIdOf } from '@lib/editing/tools/placed'
+import { toolSession } from '@lib/editing/tools/session'
+import { DEFAULT_TOOL_SETTINGS, type ToolSettings } from '@lib/editing/tools/settings'
 import {
   type EditingContext,
   NO_MEMORY,
   type Outcome,
   type Sketch,
   type ToolMemory,
-} from '@lib/tools/tool'
+} from '@lib/editing/tools/tool'
+import { MEDIA } from '@lib/workflow/media'
 import { create } from 'zustand'
 import { showError } from '../messages'
 import { commit, editorState, editorStore, setView } from './store'

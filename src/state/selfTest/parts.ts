@@ -1,15 +1,15 @@
 import { PAID_PLANS } from '@lib/billing/entitlement'
-import { FINDING_KINDS } from '@lib/document/finding'
+import { FINDING_KINDS } from '@lib/document/kinds'
 import { folderOf, SCRATCH_FOLDER } from '@lib/document/project'
-import { type Work, withSearchUpdate } from '@lib/document/work'
-import { writeCleanCopy } from '@lib/export/cleanCopy'
-import { defaultChoices } from '@lib/export/gate'
+import { type ProjectState, withSearchUpdate } from '@lib/document/projectState'
 import { unattended } from '@lib/jobs/job'
-import { importFile } from '@lib/media/import'
-import { MEDIA } from '@lib/media/media'
-import { codec } from '@lib/platform/codec'
+import { fromBase64 } from '@lib/media/base64'
+import { codec } from '@lib/media/photo/codec'
 import { files } from '@lib/platform/files'
-import { fromBase64 } from '@lib/video/bridge/base64'
+import { writeCleanCopy } from '@lib/workflow/cleanCopy'
+import { defaultChoices } from '@lib/workflow/gate'
+import { importFile } from '@lib/workflow/import'
+import { MEDIA } from '@lib/workflow/media'
 import { billing } from '../billing'
 import { listProjects } from '../database/projects'
 import samples from './samples.json'
@@ -46,7 +46,10 @@ async function decodeAndEncode() {
 }
 
 /** Imports a sample that shows an email address, and searches it as the editor would. */
-async function withFindings(type: 'png' | 'mp4', use?: (work: Work) => Promise<void>) {
+async function withFindings(
+  type: 'png' | 'mp4',
+  use?: (work: ProjectState) => Promise<void>
+) {
   const path = `${FOLDER}/sample.${type}`
   await files.write(path, fromBase64(samples[type]))
   let work = await importFile({ uri: await files.uriOf(path) }, [], unattended())
@@ -75,7 +78,7 @@ async function withFindings(type: 'png' | 'mp4', use?: (work: Work) => Promise<v
 }
 
 /** Nothing reaches the gallery, and no free export is used. */
-async function exportAndVerify(work: Work) {
+async function exportAndVerify(work: ProjectState) {
   const { findings, history } = work
   const confirmed = { enabled: true, reviewState: 'confirmed' } as const
   const choices = Object.fromEntries(findings.map(({ id }) => [id, confirmed]))

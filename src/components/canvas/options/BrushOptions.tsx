@@ -1,6 +1,6 @@
 import { Chip } from '@components/form/Chip'
 import { Slider } from '@components/form/Slider'
-import { BRUSH_SIZES } from '@lib/tools/settings'
+import { BRUSH_SIZES } from '@lib/editing/tools/settings'
 import { changeSettings, useTools } from '@state/editor/tools'
 import { MaskBar } from './MaskBar'
 import { ChipRow } from './OptionRow'

@@ -1,7 +1,7 @@
 import { Button } from '@components/common/Button'
 import { IconButton } from '@components/common/IconButton'
 import { ChipGroup } from '@components/form/ChipGroup'
-import { canClose, type OutlineKind } from '@lib/tools/pen'
+import { canClose, type OutlineKind } from '@lib/editing/tools/pen'
 import {
   applyOutcome,
   changeSettings,

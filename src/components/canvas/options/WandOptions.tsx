@@ -1,7 +1,7 @@
 import { ChipGroup } from '@components/form/ChipGroup'
 import { Slider } from '@components/form/Slider'
+import { adjustableSelection, select } from '@lib/editing/tools/wand'
 import type { Selection } from '@lib/render/select'
-import { adjustableSelection, select } from '@lib/tools/wand'
 import { useEditor } from '@state/editor/store'
 import { changeSettings, editingContext, toolInput, useTools } from '@state/editor/tools'
 import { MaskBar } from './MaskBar'

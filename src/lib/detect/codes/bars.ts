@@ -1,5 +1,5 @@
 import { clamp, contains } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { type Crop, cornersOfCrop, lengthOf, pointInCrop, stretched } from '../crops'
 import type { Look } from '../scan'
 import { correlation, deviationOf, distanceOf, greyRows, meanOf, turnsOf } from './grey'

@@ -1,5 +1,5 @@
 import { boundsOf, centreOf, grown, intersection, pointToPixels } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { cornersOfCrop } from '../crops'
 import { faceFinder } from '../faces/faces'
 import type { Finder, Search } from '../finder'

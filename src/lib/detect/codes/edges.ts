@@ -1,7 +1,7 @@
 import type { Point } from '@lib/geometry'
+import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import { type Crop, turnedCrop } from '../crops'
-import { model } from '../models'
 import type { Look } from '../scan'
 import { boxAround, type Sighting } from '../sightings'
 import { viewOf } from '../views'

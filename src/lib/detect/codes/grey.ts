@@ -1,7 +1,7 @@
 import type { Size } from '@lib/geometry'
+import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import { type Crop, cropInputs } from '../crops'
-import { model } from '../models'
 import type { Look } from '../scan'
 
 export const greyCropsModel = model<{ grey: Float32Array }>('greyCrops')

@@ -1,6 +1,6 @@
 import { clamp } from '@lib/geometry'
+import { model } from '@lib/inference/model'
 import { cropInputs } from '../crops'
-import { model } from '../models'
 import type { Pyramid } from '../pyramid'
 import { cropOf } from './crop'
 import { elongationOf, partOf, type Strip } from './strip'

@@ -1,7 +1,7 @@
 import type { Point } from '@lib/geometry'
+import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import type { Search } from '../finder'
-import { model } from '../models'
 import type { Pyramid } from '../pyramid'
 import { tilesOf, viewOfCrop } from '../views'
 import { blobsOf, type Candidate, candidateOf, type RunMap, runsOf } from './blobs'

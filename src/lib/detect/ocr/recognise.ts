@@ -1,6 +1,6 @@
 import { clamp, roundUp } from '@lib/geometry'
+import { ints, model } from '@lib/inference/model'
 import { cropInputs } from '../crops'
-import { ints, model } from '../models'
 import type { Pyramid } from '../pyramid'
 import { cropOf } from './crop'
 import type { Line, Strip } from './strip'

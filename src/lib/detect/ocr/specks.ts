@@ -1,5 +1,5 @@
 import { boundsOf, centreOf, contains } from '@lib/geometry'
-import { model } from '../models'
+import { model } from '@lib/inference/model'
 import { levelFor, levelInput, type Pyramid } from '../pyramid'
 import { blobsOf, type RunMap, runsOf } from './blobs'
 import { padded, type Strip, stripBounds } from './strip'

@@ -1,5 +1,5 @@
 import { type Box, centreOf } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import type { Search } from '../finder'
 import type { Candidate } from './blobs'
 import { locate } from './locate'

@@ -7,7 +7,7 @@ import {
   cornersOf,
   intersection,
 } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import type { Search } from '../finder'
 import { extentOn, type Strip, stripBounds } from './strip'
 

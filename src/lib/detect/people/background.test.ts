@@ -1,3 +1,4 @@
+import { backgroundMask } from '@lib/document/backgroundMask'
 import { cellsOf } from '@lib/document/bitmap'
 import type { Detection } from '@lib/document/finding'
 import type { Bitmap } from '@lib/document/mask'
@@ -6,7 +7,6 @@ import sharp from 'sharp'
 import { beforeAll, expect, test } from 'vitest'
 import { blank, detectedIn } from '../../../../test/detecting'
 import { samplePhoto } from '../../../../test/samplePhotos'
-import { backgroundMask } from './backgroundMask'
 import { NOBODY, ownersOf } from './owners'
 
 const isOn = (bitmap: Bitmap | null, { x, y }: Point) =>

@@ -1,3 +1,4 @@
+import { backgroundMask } from '@lib/document/backgroundMask'
 import type { Detection, Person } from '@lib/document/finding'
 import {
   areaOf,
@@ -10,7 +11,6 @@ import {
 } from '@lib/geometry'
 import { faceFinder } from '../faces/faces'
 import type { Finder } from '../finder'
-import { backgroundMask } from './backgroundMask'
 import { figureOf } from './figure'
 import { NOBODY, type Owners, ownersOf } from './owners'
 import { peopleModel, silhouetteOf } from './silhouette'

@@ -9,7 +9,7 @@ import {
   pointToPixels,
   type Size,
 } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { sideOf } from '../sightings'
 
 /** Where a face says that its body is, in cells of a grid. */

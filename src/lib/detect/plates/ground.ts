@@ -1,5 +1,5 @@
+import { model } from '@lib/inference/model'
 import { cropInputs } from '../crops'
-import { model } from '../models'
 import { cropOf } from '../ocr/crop'
 import type { Extent, Strip } from '../ocr/strip'
 import type { Pyramid } from '../pyramid'

@@ -1,7 +1,7 @@
 import type { Detection, Word } from '@lib/document/finding'
 import { areaOf, type Box, boundsOf, intersection, WHOLE_PICTURE } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { describe, expect, it } from 'vitest'
 import { type DocumentLook, renderDocument, renderSvg } from '../../../../test/documents'
 import type { DetectOptions, KindReport } from '../detector'

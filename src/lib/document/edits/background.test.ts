@@ -1,11 +1,11 @@
-import { backgroundMask } from '@lib/detect/people/backgroundMask'
 import { expect, test } from 'vitest'
-import { workWith } from '../../../../test/projects'
+import { projectWith } from '../../../../test/projects'
 import { boxOf, findingAt } from '../../../../test/toolTesting'
+import { backgroundMask } from '../backgroundMask'
 import { bitmapOf } from '../bitmap'
 import { layersOf } from '../document'
+import { edited, sceneOf } from '../projectState'
 import { regionsOf } from '../regions'
-import { edited, sceneOf } from '../work'
 import { blurBackground, chooseSubject } from './background'
 
 const GRID = { width: 40, height: 30 }
@@ -23,7 +23,7 @@ const background = {
   mask: backgroundMask(people, 0),
   people,
 }
-const start = workWith([
+const start = projectWith([
   findingAt('near', 'face', boxOf(60, 40, 40, 40)),
   findingAt('far', 'face', boxOf(300, 40, 40, 40)),
   background,

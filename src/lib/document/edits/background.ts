@@ -1,7 +1,7 @@
-import { backgroundMask } from '@lib/detect/people/backgroundMask'
 import { UserError } from '@lib/errors'
 import { areaOf, centreOf, clamp, contains, type Point } from '@lib/geometry'
 import { castDraft, type Draft } from 'immer'
+import { backgroundMask } from '../backgroundMask'
 import { cellsOf } from '../bitmap'
 import { type Document, layerOfFinding, type Scene } from '../document'
 import type { Edit } from '../edit'

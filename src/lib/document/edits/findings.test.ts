@@ -1,11 +1,11 @@
 import { expect, test } from 'vitest'
-import { workWith } from '../../../../test/projects'
+import { projectWith } from '../../../../test/projects'
 import { boxOf, findingAt } from '../../../../test/toolTesting'
 import { choiceOf } from '../choices'
 import { layersOf } from '../document'
 import { atPosition } from '../history'
+import { edited, sceneOf, withSearchUpdate } from '../projectState'
 import { regionsOf } from '../regions'
-import { edited, sceneOf, withSearchUpdate } from '../work'
 import { applyFindings, setLook, switchFindings } from './findings'
 import { lockLayer } from './layers'
 
@@ -15,7 +15,7 @@ const [left, right] = [
 ]
 const email = findingAt('email', 'text', boxOf(40, 200, 120, 20))
 const hand = findingAt('hand', 'hand', boxOf(300, 200, 40, 40))
-const start = workWith([left, right, email, hand])
+const start = projectWith([left, right, email, hand])
 
 const hiddenIds = (work) => regionsOf(sceneOf(work)).map(({ id }) => id)
 const switched = (work, finding, isOn) =>

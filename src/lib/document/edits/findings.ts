@@ -1,16 +1,17 @@
-import { newId } from '@lib/platform/random'
-import { counted, findingNames, KIND_NAMES, midSentence } from '@lib/wording'
 import { castDraft, type Draft } from 'immer'
 import { choiceOf, isDefaultChoice, lookOf, seedOf } from '../choices'
 import { type Document, layerOfFinding, layersOf, type Scene } from '../document'
 import type { Edit } from '../edit'
 import type { Effect } from '../effect'
-import { FINDING_KINDS, type Finding, type FindingKind } from '../finding'
+import type { Finding } from '../finding'
+import { FINDING_KINDS, type FindingKind, KINDS } from '../kinds'
+import { newId } from '../newId'
+import { counted, findingNames, midSentence } from '../wording'
 import { unlockedLayer } from './layers'
 
 /** Settles a finding: text that is switched by hand has been looked at, so it is reviewed. */
 export function setChoice(document: Draft<Document>, finding: Finding, enabled: boolean) {
-  const isDismissed = finding.kind === 'text' && !enabled
+  const isDismissed = KINDS[finding.kind].needsReview && !enabled
   const choice = {
     enabled,
     reviewState: isDismissed ? 'dismissed' : 'confirmed',
@@ -45,7 +46,7 @@ export function switchFinding(
 function summaryOf(findings: readonly Finding[]) {
   return FINDING_KINDS.flatMap((kind) => {
     const count = findings.filter((finding) => finding.kind === kind).length
-    const { one, many } = KIND_NAMES[kind]
+    const { one, many } = KINDS[kind].label
     if (count === 0) return []
     if (kind === 'background') return midSentence(one)
     return counted(count, midSentence(one), kind === 'text' ? 'texts' : midSentence(many))
@@ -111,7 +112,7 @@ export const setLook = (
   kind: FindingKind,
   parts: Partial<Effect>
 ): Edit => ({
-  label: `Look of ${midSentence(KIND_NAMES[kind].many)}`,
+  label: `Look of ${midSentence(KINDS[kind].label.many)}`,
   change(document) {
     const look = lookOf(scene.document, kind)
     const differs = Object.entries(parts).some(

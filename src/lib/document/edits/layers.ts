@@ -1,5 +1,4 @@
 import { UserError } from '@lib/errors'
-import { newId } from '@lib/platform/random'
 import { castDraft, type Draft } from 'immer'
 import { seedOf } from '../choices'
 import { type Document, type Layer, layersOf, type Scene } from '../document'
@@ -7,6 +6,7 @@ import type { Edit } from '../edit'
 import type { Effect } from '../effect'
 import type { Mask } from '../mask'
 import { mirroredKeyframe, mirroredMask } from '../mirror'
+import { newId } from '../newId'
 import { keyframesOf, trackOfLayer } from '../track'
 
 /** A layer that has no place in the stack yet. */

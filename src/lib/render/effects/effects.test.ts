@@ -1,7 +1,7 @@
 import { EFFECT_TYPES, type Effect, newEffect } from '@lib/document/effect'
 import { WHOLE_PICTURE } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
-import { codec } from '@lib/platform/codec'
+import { codec } from '@lib/media/photo/codec'
 import { beforeAll, describe, expect, test } from 'vitest'
 import {
   difference,

@@ -1,5 +1,5 @@
 import { clamp, grown, type Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import type { Coat } from '../pictures/picture'
 import type { Easel } from './look'
 

@@ -1,4 +1,4 @@
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { BORDER, emblemCoat, emblemSide, withBorder } from './emblem'
 import { EMOJI, EMOJI_SIDE, type Emoji } from './emojiArt'
 import type { Easel, Look } from './look'

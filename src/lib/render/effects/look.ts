@@ -1,6 +1,6 @@
 import type { Effect } from '@lib/document/effect'
 import type { Box, Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import type { Ground } from '../ground/ground'
 import type { Coat } from '../pictures/picture'
 import type { Sheet } from '../sheet'

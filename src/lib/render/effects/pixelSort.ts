@@ -1,5 +1,5 @@
+import { wordsOf } from '@lib/media/pixels'
 import { noiseAt } from '../noise'
-import { wordsOf } from '../pictures/picture'
 import type { Look } from './look'
 
 const MOST_COLUMNS = 200

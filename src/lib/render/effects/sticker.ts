@@ -1,5 +1,5 @@
 import { fittedWithin } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { flatCoat } from '../coats'
 import { BLACK } from '../colour'
 import { BORDER, emblemCoat, emblemSide, withBorder } from './emblem'

@@ -1,7 +1,7 @@
 import { type Box, clamp, type Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
+import { blankPixels, wordsOf } from '@lib/media/pixels'
 import type { Colour } from '../colour'
-import { blankPixels, wordsOf } from '../pictures/picture'
 
 /**
  * A few hundred cells of red, green, blue and how well each is known. They are whole

@@ -1,4 +1,4 @@
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { blankField, FINE, type Field } from './field'
 
 const KNOWN = 255

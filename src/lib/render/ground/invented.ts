@@ -1,5 +1,5 @@
 import { boxToUnit, clamp, type Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { imageFrom, wordOf } from '../coats'
 import {
   BLACK,

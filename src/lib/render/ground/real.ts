@@ -1,5 +1,5 @@
 import { type Box, boxToUnit, fittedWithin, type Size } from '@lib/geometry'
-import { type Pixels, wholeOf } from '@lib/picture/pixels'
+import { type Pixels, wholeOf } from '@lib/media/pixels'
 import { TileMode } from '@shopify/react-native-skia/lib/module/skia/types'
 import { gridOf, solidArea } from '../footprint'
 import { boxArea, subtract } from '../masks/area'

@@ -3,6 +3,14 @@ import type { Box } from '@lib/geometry'
 /** The columns where runs of pixels start and end, in order. An end is exclusive. */
 export type Row = readonly number[]
 
+/** Some pixels to work on: `whole` is where the whole picture lies among them. */
+export type Grid = Readonly<{
+  whole: Box<'pixel'>
+  clip: Box<'pixel'>
+  /** How far even the best of them have spread each pixel of the source, in those pixels. */
+  spread?: number
+}>
+
 /** A set of pixels. It costs as much as its outline, however large the picture is. */
 export type Area = Readonly<{ top: number; rows: readonly Row[] }>
 

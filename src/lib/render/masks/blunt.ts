@@ -1,5 +1,5 @@
 import type { Size } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { padded } from '../footprint'
 import {
   type Area,

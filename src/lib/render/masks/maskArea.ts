@@ -1,19 +1,11 @@
 import type { Mask } from '@lib/document/mask'
 import { bitmapBounds } from '@lib/document/motion'
 import { type Box, boundsOf, cornersOf, type Point, type Size } from '@lib/geometry'
-import { type Area, boxArea, NOWHERE, subtract, unite } from './area'
+import { type Area, boxArea, type Grid, NOWHERE, subtract, unite } from './area'
 import { bitmapArea } from './bitmapArea'
 import { discArea, ellipseArea, polygonArea, strokeArea } from './shapes'
 
 type Corner = Point<'pixel'>
-
-/** Some pixels to work on: `whole` is where the whole picture lies among them. */
-export type Grid = Readonly<{
-  whole: Box<'pixel'>
-  clip: Box<'pixel'>
-  /** How far even the best of them have spread each pixel of the source, in those pixels. */
-  spread?: number
-}>
 
 export const isGraded = ({ kind }: Mask) => kind === 'radial' || kind === 'linear'
 

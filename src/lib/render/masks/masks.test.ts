@@ -1,7 +1,7 @@
 import { bitmapOf } from '@lib/document/bitmap'
 import { type Mask, newMask } from '@lib/document/mask'
 import { boxToUnit, type Point, pointToUnit, WHOLE_PICTURE } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
 import { loadSkia } from '@lib/platform/skia'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'

@@ -1,7 +1,7 @@
 import type { Box, Size } from '@lib/geometry'
-import { wholeOf } from '@lib/picture/pixels'
+import { wholeOf } from '@lib/media/pixels'
+import type { Grid } from './area'
 import { type Area, areaOfRows, grownOnce, NO_RUNS, type Row, uniteRows } from './area'
-import type { Grid } from './maskArea'
 import { SLACK } from './shapes'
 
 /** Every pixel of `clip` that a run touches, once column 0 is at `left` and each is `across` wide. */

@@ -1,3 +1,4 @@
+import { wordsOf } from '@lib/media/pixels'
 import { loadSkia } from '@lib/platform/skia'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
@@ -7,7 +8,6 @@ import { stencilsOf } from '../stencils'
 import { layInGraph } from './layInGraph'
 import { layInScript } from './layInScript'
 import { layInSkia } from './layInSkia'
-import { wordsOf } from './picture'
 
 const SIZE = { width: 40, height: 30 }
 

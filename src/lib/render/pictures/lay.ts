@@ -1,4 +1,4 @@
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import { loadSkia } from '@lib/platform/skia'
 import { layInSkia } from './layInSkia'
 import type { Coat, Stencil } from './picture'

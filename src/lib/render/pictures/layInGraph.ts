@@ -1,8 +1,9 @@
-import { bytes, model } from '@lib/detect/models'
 import { areaOf } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import { bytes, model } from '@lib/inference/model'
+import type { Pixels } from '@lib/media/pixels'
+import { wordsOf } from '@lib/media/pixels'
 import { layLines, linesOf } from './layInScript'
-import { type Coat, type Stencil, wordsOf } from './picture'
+import type { Coat, Stencil } from './picture'
 
 /** Under this many pixels, a run of the graph costs more than it saves. */
 const SMALLEST_BOX = 2000

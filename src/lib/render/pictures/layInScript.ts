@@ -1,7 +1,8 @@
 import type { Box } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
+import { wordsOf } from '@lib/media/pixels'
 import { isOpaque, mix, over, premultiplied, shareOf } from './blend'
-import { type Coat, copyRun, type Stencil, wordsOf } from './picture'
+import { type Coat, copyRun, type Stencil } from './picture'
 
 /** Rows of a coat, premultiplied and as wide as a stencil's box. */
 type Lines = Readonly<{

@@ -1,5 +1,6 @@
-import { cropped } from '@lib/picture/bands'
-import type { Pixels } from '@lib/picture/pixels'
+import { cropped } from '@lib/media/bands'
+import type { Pixels } from '@lib/media/pixels'
+import { blankPixels, wordsOf } from '@lib/media/pixels'
 import {
   BlendMode,
   FilterMode,
@@ -7,15 +8,7 @@ import {
   TileMode,
 } from '@shopify/react-native-skia/lib/module/skia/types'
 import { drawSheet, type SkiaApi } from '../sheet'
-import {
-  blankPixels,
-  type Coat,
-  copyRun,
-  eachStencilRun,
-  SHORT_RUN,
-  type Stencil,
-  wordsOf,
-} from './picture'
+import { type Coat, copyRun, eachStencilRun, SHORT_RUN, type Stencil } from './picture'
 
 /** The stencil's box as black pixels with its alpha. */
 function stencilPixels(stencil: Stencil): Pixels {

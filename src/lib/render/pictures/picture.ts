@@ -1,5 +1,5 @@
 import type { Box, Size } from '@lib/geometry'
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
 import type { Area } from '../masks/area'
 
 /** A small image to stretch over a box. */
@@ -22,16 +22,6 @@ export type Picture = Size & {
   /** Paints the coat over the picture, through the stencil and nowhere else. */
   lay(coat: Coat, stencil: Stencil): Promise<void> | void
 }
-
-export const blankPixels = ({ width, height }: Size): Pixels => ({
-  width,
-  height,
-  data: new Uint8Array(width * height * 4),
-})
-
-/** One number a pixel, with alpha in the highest byte. */
-export const wordsOf = ({ data }: Pixels) =>
-  new Int32Array(data.buffer, data.byteOffset, data.length / 4)
 
 /** Picks two channels of such a number, with room above each for sums and products. */
 export const LANES = 0x00ff00ff

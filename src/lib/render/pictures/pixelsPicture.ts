@@ -1,7 +1,8 @@
-import type { Pixels } from '@lib/picture/pixels'
+import type { Pixels } from '@lib/media/pixels'
+import { wordsOf } from '@lib/media/pixels'
 import { type Area, eachRun } from '../masks/area'
 import { lay } from './lay'
-import { type Picture, wordsOf } from './picture'
+import type { Picture } from './picture'
 import { sampled } from './sample'
 
 export function erasePixels(pixels: Pixels, area: Area) {

@@ -7,8 +7,8 @@ import {
   type Size,
 } from '@lib/geometry'
 import type { Job } from '@lib/jobs/job'
-import { pasteInto } from '@lib/picture/bands'
-import { copyOf, type Pixels, wholeOf } from '@lib/picture/pixels'
+import { pasteInto } from '@lib/media/bands'
+import { copyOf, type Pixels, wholeOf } from '@lib/media/pixels'
 import { boxOnGrid, gridOf, padded } from '../footprint'
 import { wholePixels } from '../masks/shapes'
 import { erases, overlap, type Step, stepsOf } from '../steps'

@@ -7,9 +7,9 @@ import {
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
-import { cropped } from '@lib/picture/bands'
-import { copyOf, type Pixels, wholeOf } from '@lib/picture/pixels'
-import { codec } from '@lib/platform/codec'
+import { cropped } from '@lib/media/bands'
+import { codec } from '@lib/media/photo/codec'
+import { copyOf, type Pixels, wholeOf } from '@lib/media/pixels'
 import { wholePixels } from '../masks/shapes'
 import type { Step } from '../steps'
 import type { Source } from './source'

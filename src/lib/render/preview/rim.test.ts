@@ -1,11 +1,12 @@
 import { crc32 } from 'node:zlib'
 import { EFFECT_TYPES, newEffect } from '@lib/document/effect'
+import type { Region } from '@lib/document/region'
 import { type Box, boxToUnit, type Size, WHOLE_PICTURE } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
-import { createCodec } from '@lib/picture/createCodec'
-import type { Pixels } from '@lib/picture/pixels'
-import { skiaCodec } from '@lib/picture/skiaCodec'
-import { codec } from '@lib/platform/codec'
+import { codec } from '@lib/media/photo/codec'
+import { createCodec } from '@lib/media/photo/createCodec'
+import { skiaCodec } from '@lib/media/photo/skiaCodec'
+import type { Pixels } from '@lib/media/pixels'
 import { loadSkia } from '@lib/platform/skia'
 import fc from 'fast-check'
 import { afterEach, describe, expect, test, vi } from 'vitest'
@@ -20,7 +21,6 @@ import {
   TINTS,
   withOtherSecrets,
 } from '../../../../test/regions'
-import type { Region } from '../region'
 import { renderJobs } from '../service'
 
 let stills = 0

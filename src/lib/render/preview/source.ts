@@ -1,5 +1,5 @@
-import type { Pixels, Still } from '@lib/picture/pixels'
-import { loadPhoto, loadStill } from '@lib/picture/stills'
+import { loadPhoto, loadStill } from '@lib/media/photo/stills'
+import type { Pixels, Still } from '@lib/media/pixels'
 
 /** One still at the sizes that have been asked for. Its pixels are shared: never change them. */
 export type Source = Readonly<{

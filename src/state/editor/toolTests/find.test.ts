@@ -3,9 +3,9 @@ import { choiceOf } from '@lib/document/choices'
 import { applyFindings } from '@lib/document/edits/findings'
 import { lockLayer } from '@lib/document/edits/layers'
 import { UNMOVED } from '@lib/document/keyframe'
-import type { Work } from '@lib/document/work'
+import type { ProjectState } from '@lib/document/projectState'
+import { barOver } from '@lib/editing/tools/wordBar'
 import { cornersOf, WHOLE_PICTURE } from '@lib/geometry'
-import { barOver } from '@lib/tools/wordBar'
 import { describe, expect, test } from 'vitest'
 import {
   boxOf,
@@ -117,7 +117,7 @@ describe('in a clip', () => {
     state: 'followed' as const,
   }))
   // The tools never read a clip's pixels here, so a photo can stand for its frames.
-  const asClip = (work: Work): Work => ({
+  const asClip = (work: ProjectState): ProjectState => ({
     ...work,
     project: { ...work.project, kind: 'video' },
     findings: [{ ...FACE, frameMs: 0, keyframes }],

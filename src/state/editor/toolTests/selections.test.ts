@@ -1,4 +1,4 @@
-import { select } from '@lib/tools/wand'
+import { select } from '@lib/editing/tools/wand'
 import { expect, test } from 'vitest'
 import {
   expectExport,

@@ -1,5 +1,5 @@
 import { invertMask } from '@lib/document/edits/masks'
-import { removePoint } from '@lib/tools/adjust'
+import { removePoint } from '@lib/editing/tools/adjust'
 import { expect, test } from 'vitest'
 import {
   expectExport,

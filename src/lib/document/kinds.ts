@@ -1,0 +1,56 @@
+import { type Effect, newEffect } from './effect'
+
+type KindRules = Readonly<{
+  label: Readonly<{ one: string; many: string }>
+  /** Hidden until the user says otherwise. An export waits for these kinds. */
+  startsOn: boolean
+  /** The user must confirm it, or leave it visible, before an export. */
+  needsReview: boolean
+  effect: Effect
+  /** Whether one coarse colour of what is hidden may stay in the copy. */
+  keepsTint: boolean
+  /** False for the background, which is all that lies around the things in a picture. */
+  isObject: boolean
+  /** How it moves in a clip. A rigid thing keeps its shape, and every part of it matters. */
+  motion: 'rigid' | 'deformable'
+}>
+
+const BLURRED = {
+  needsReview: false,
+  effect: newEffect('gaussianBlur'),
+  keepsTint: true,
+  isObject: true,
+  motion: 'deformable',
+} as const
+
+const PRINTED = {
+  startsOn: true,
+  needsReview: false,
+  effect: newEffect('blackBar', { feather: 0 }),
+  keepsTint: false,
+  isObject: true,
+  motion: 'rigid',
+} as const
+
+const RULES = {
+  face: { ...BLURRED, label: { one: 'Face', many: 'Faces' }, startsOn: true },
+  plate: { ...PRINTED, label: { one: 'Plate', many: 'Plates' } },
+  text: { ...PRINTED, label: { one: 'Text', many: 'Text' }, needsReview: true },
+  hand: { ...BLURRED, label: { one: 'Hand', many: 'Hands' }, startsOn: false },
+  barcode: { ...PRINTED, label: { one: 'Barcode', many: 'Barcodes' } },
+  qr: { ...PRINTED, label: { one: 'QR code', many: 'QR codes' } },
+  background: {
+    ...BLURRED,
+    label: { one: 'Background', many: 'Background' },
+    startsOn: false,
+    effect: newEffect('gaussianBlur', { erases: false }),
+    isObject: false,
+  },
+} satisfies Record<string, KindRules>
+
+export type FindingKind = keyof typeof RULES
+
+/** All that differs between kinds, apart from how each is found. The keys are stored. */
+export const KINDS: Readonly<Record<FindingKind, KindRules>> = RULES
+
+export const FINDING_KINDS = Object.keys(KINDS) as readonly FindingKind[]

@@ -1,0 +1,77 @@
+import { boxToPixels, boxToUnit, type Size, WHOLE_PICTURE } from '@lib/geometry'
+import { type Job, throwIfCancelled } from '@lib/jobs/job'
+import type { Clip } from '@lib/media/clip/clip'
+import { WIDEST_GIF } from '@lib/media/clip/limits'
+import { damaged } from '@lib/media/clip/refusals'
+import { readPlanes } from '@lib/media/clip/yuv/planes'
+import { planesReader } from '@lib/media/clip/yuv/planesReader'
+import type { FileWriter } from '@lib/platform/files.types'
+import { GIFEncoder } from 'gifenc'
+import type { PaintFrame } from '../clip/painter'
+import { type ProbeLog, probeLog } from '../clip/probes'
+import { areasOf } from './areas'
+import { colourReducer } from './palette'
+import { gifSchedule } from './schedule'
+
+const PROBE_EVERY = 12
+const LOOP_FOREVER = 0
+
+export type WrittenGif = Size & Readonly<{ frameCount: number; probes: ProbeLog }>
+
+function gifSize({ width, height }: Size): Size {
+  const scale = Math.min(1, WIDEST_GIF / width)
+  return {
+    width: Math.round(width * scale),
+    height: Math.max(1, Math.round(height * scale)),
+  }
+}
+
+export async function writeGif(
+  clip: Clip,
+  paint: PaintFrame,
+  startMs: number,
+  writer: FileWriter,
+  job: Job<number>
+): Promise<WrittenGif> {
+  const size = gifSize(clip)
+  const schedule = gifSchedule(clip, startMs)
+  const delays = new Map(schedule.map(({ frameMs, delayMs }) => [frameMs, delayMs]))
+  const planesOf = planesReader(clip)
+  const reduce = colourReducer()
+  const probes = probeLog(size)
+  const encoder = GIFEncoder({ auto: false })
+  let [frameCount, position] = [0, 0]
+
+  async function flush() {
+    const bytes = encoder.bytes()
+    encoder.reset()
+    await writer.write(position, bytes)
+    position += bytes.length
+  }
+
+  encoder.writeHeader()
+  for await (const { sample, frameMs } of clip.framesAt([...delays.keys()])) {
+    throwIfCancelled(job.signal)
+    const planes = await planesOf(sample)
+    const painted = (await paint(planes, frameMs)).map(({ id, box }) => ({
+      id,
+      box: boxToPixels(boxToUnit(box, planes), size),
+    }))
+    // Painting comes first, so the palette too knows nothing of what is hidden.
+    const pixels = readPlanes(planes, boxToPixels(WHOLE_PICTURE, planes), size)
+    probes.note(frameCount, painted, areasOf(pixels), frameCount % PROBE_EVERY === 0)
+    const { indexes, palette } = reduce(pixels)
+    encoder.writeFrame(indexes, size.width, size.height, {
+      first: frameCount === 0,
+      palette,
+      delay: delays.get(frameMs) as number,
+      repeat: LOOP_FOREVER,
+    })
+    await flush()
+    job.report(++frameCount / schedule.length)
+  }
+  if (frameCount === 0) throw damaged()
+  encoder.finish()
+  await flush()
+  return { ...size, frameCount, probes }
+}

@@ -1,0 +1,73 @@
+import type { Metadata } from '@lib/document/metadata'
+import type { Region } from '@lib/document/region'
+import { checkpoint, type Job } from '@lib/jobs/job'
+import { exifOf } from '@lib/media/metadata/writeExif'
+import { codec } from '@lib/media/photo/codec'
+import type { PhotoFormat } from '@lib/media/photo/codec.types'
+import { beforeNewDecodes, takeStill } from '@lib/media/photo/stills'
+import { putOnWhite } from '@lib/media/photo/transparency'
+import type { Still } from '@lib/media/pixels'
+import { files } from '@lib/platform/files'
+import { hideRegions } from '@lib/render/hide'
+import { forgetSource } from '@lib/render/preview/source'
+import type { Tints } from '@lib/render/tint'
+import { checksOf, placesToCheck } from './photoChecks'
+import { packPhoto } from './photoContainer'
+import { verifyPhoto } from './verifyPhoto'
+
+export type PhotoExport = Readonly<{
+  still: Still
+  regions: readonly Region[]
+  /** A clip's frozen tints. Without them, tints are measured in the still. */
+  tints?: Tints
+  format: PhotoFormat
+  /** The fields to write; nothing else is. */
+  metadata: Metadata
+  /** The path to write. The caller removes it after a failure. */
+  target: string
+}>
+
+const PROGRESS = { decoded: 0.2, painted: 0.45, written: 0.8, verified: 1 }
+
+async function reach(stage: keyof typeof PROGRESS, job: Job<number>) {
+  await checkpoint(job.signal)
+  job.report(PROGRESS[stage])
+}
+
+/** Gives what Verify needs. The rest of the pixels are gone when it returns. */
+async function writePhoto(
+  { still, regions, tints, format, metadata, target }: PhotoExport,
+  job: Job<number>
+) {
+  // The editor may hold a copy for zooming that is as large as the photo.
+  forgetSource()
+  const { pixels, isOpaque } = await takeStill(still)
+  // A preview that began meanwhile must not keep what is about to be painted on.
+  forgetSource()
+  const size = { width: pixels.width, height: pixels.height }
+  await reach('decoded', job)
+
+  const places = placesToCheck(pixels, regions)
+  await hideRegions(pixels, regions, job.signal, tints)
+  if (format === 'jpeg' && !isOpaque) await putOnWhite(pixels)
+  const checks = checksOf(places, pixels)
+  await reach('painted', job)
+
+  const isLastUse = checks.every(({ rendered }) => rendered !== pixels)
+  const encoded = await codec.encode(pixels, format, { isOpaque, isLastUse })
+  await checkpoint(job.signal)
+  await files.write(target, packPhoto(encoded, format, exifOf(metadata, size)))
+  await reach('written', job)
+  return { size, checks }
+}
+
+async function writeAndVerify(request: PhotoExport, job: Job<number>) {
+  const expected = { ...request, ...(await writePhoto(request, job)) }
+  const verification = await verifyPhoto(request.target, expected, job.signal)
+  await reach('verified', job)
+  return verification
+}
+
+/** Writes a new file from the still's pixels, with the regions hidden, and verifies it. */
+export const exportPhoto = (request: PhotoExport, job: Job<number>) =>
+  beforeNewDecodes(writeAndVerify(request, job))

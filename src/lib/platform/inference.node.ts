@@ -1,9 +1,0 @@
-import { resolve } from 'node:path'
-import { InferenceSession, Tensor } from 'onnxruntime-node'
-import type { Inference } from './inference.types'
-
-export const inference: Inference = {
-  Tensor,
-  open: (name, options) =>
-    InferenceSession.create(resolve('assets/models', `${name}.onnx`), options),
-}

@@ -1,0 +1,41 @@
+import type { DetectOptions, Detector, KindReport } from '@lib/detect/detector'
+import type { Job } from '@lib/jobs/job'
+import { fromBase64, toBase64 } from '@lib/media/base64'
+import { codec } from '@lib/media/photo/codec'
+import { files } from '@lib/platform/files'
+import type { FileWriter } from '@lib/platform/files.types'
+
+type Range = Readonly<{ path: string; start: number; end: number }>
+type Piece = Readonly<{ path: string; position: number; base64: string }>
+type Look = Readonly<{ jpeg: string; options: DetectOptions }>
+
+/** What the engine's page asks of the app. Bytes cross as base64. */
+export function appService(detect: Detector['detect'], skiaWasm: () => Promise<string>) {
+  const writers = new Map<string, FileWriter>()
+
+  function writerOf(path: string) {
+    const writer = writers.get(path)
+    if (!writer) throw new Error('The file is not open')
+    return writer
+  }
+
+  return {
+    skiaWasm,
+    size: (path: string) => files.size(path),
+    read: async ({ path, start, end }: Range) =>
+      toBase64(await files.read(path, start, end)),
+    async open(path: string) {
+      writers.set(path, await files.openWriter(path))
+    },
+    write: ({ path, position, base64 }: Piece) =>
+      writerOf(path).write(position, fromBase64(base64)),
+    close: (path: string) =>
+      writerOf(path)
+        .close()
+        .finally(() => writers.delete(path)),
+    detect: async ({ jpeg, options }: Look, job: Job<KindReport>) =>
+      detect(await codec.decode(fromBase64(jpeg)), options, job),
+  }
+}
+
+export type AppService = ReturnType<typeof appService>

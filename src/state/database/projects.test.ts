@@ -1,0 +1,169 @@
+import { layersOf } from '@lib/document/document'
+import { applyFindings, setLook, switchFindings } from '@lib/document/edits/findings'
+import { setKeyframe } from '@lib/document/edits/keyframes'
+import * as layerEdits from '@lib/document/edits/layers'
+import { keepField } from '@lib/document/edits/metadata'
+import { deleteLayer } from '@lib/document/edits/visibility'
+import { EFFECT_TYPES, newEffect } from '@lib/document/effect'
+import { atPosition, HISTORY_LIMIT } from '@lib/document/history'
+import { UNMOVED } from '@lib/document/keyframe'
+import { newMask } from '@lib/document/mask'
+import { edited, sceneOf, withSearchUpdate } from '@lib/document/projectState'
+import { hasCode } from '@lib/errors'
+import { sql } from 'drizzle-orm'
+import fc from 'fast-check'
+import { expect, test } from 'vitest'
+import { projectWith } from '../../../test/projects'
+import { boxOf, findingAt } from '../../../test/toolTesting'
+import { autosaveFrom } from '../autosave'
+import { transact } from './connection'
+import { loadProject } from './loadProject'
+import { insertProject } from './saveProject'
+
+const strokeOf = (seed: number, length = 3) => ({
+  points: Array.from({ length }, (_, at) => ({
+    x: ((seed * at) % 97) / 97,
+    y: at / 301,
+  })),
+  width: 0.02,
+  erases: false,
+})
+const brush = (seed: number) =>
+  layerEdits.addLayer(
+    'Brush stroke',
+    layerEdits.newLayer(
+      `"Brush" ${seed}`,
+      newMask('brush', { strokes: [strokeOf(seed)] }),
+      newEffect('pixelate')
+    )
+  )
+const oneOf = (items, pick: number) => items[pick % items.length]
+
+const EDITS = [
+  (_, pick) => brush(pick),
+  (scene) => applyFindings(scene),
+  (scene, pick) => switchFindings(scene, [oneOf(scene.findings, pick)], pick % 3 === 0),
+  (scene, pick) => setLook(scene, 'face', { type: oneOf(EFFECT_TYPES, pick) }),
+  (_, pick) => keepField(oneOf(['location', 'caption'], pick), pick % 3 > 0),
+  (_, pick, layer) =>
+    layer && layerEdits.setEffect('Strength', layer.id, { strength: pick }),
+  (_, pick, layer) => layer && layerEdits.reorderLayer(layer.id, pick % 4),
+  (_, pick, layer) => layer && layerEdits.lockLayer(layer, pick % 3 === 0),
+  (_, pick, layer) =>
+    layer && setKeyframe(layer.id, pick * 33.3, { ...UNMOVED, dx: 0.1 }),
+  (scene, _, layer) =>
+    layer && layerEdits.addLayer('Mirror', layerEdits.mirroredCopyOf(scene, layer)),
+  (scene, _, layer) => layer && deleteLayer(scene, layer),
+]
+
+function afterEdit(work, kind: number, pick: number) {
+  const scene = sceneOf(work)
+  const edit = oneOf(EDITS, kind)(scene, pick, oneOf(layersOf(scene.document), pick))
+  try {
+    return edit ? edited(work, edit) : work
+  } catch (error) {
+    if (hasCode(error, 'lockedLayer')) return work
+    throw error
+  }
+}
+
+/** JSON has no negative zero, which a mirrored keyframe can hold. */
+const asJson = (value) => JSON.parse(JSON.stringify(value))
+const stored = ({ project: _, ...rest }) => asJson(rest)
+const started = async () => {
+  const work = projectWith([
+    findingAt('face', 'face', boxOf(40, 40, 40, 40)),
+    findingAt('email', 'text', boxOf(40, 200, 120, 20)),
+  ])
+  await insertProject(work)
+  return work
+}
+
+test('no mix of edits, findings, undo, redo and reloading loses or changes a state', async () => {
+  const action = fc.record({
+    type: fc.constantFrom('edit', 'edit', 'edit', 'edit', 'move', 'find', 'reload'),
+    kind: fc.nat(EDITS.length - 1),
+    pick: fc.integer({ min: 1, max: 100 }),
+  })
+  const property = fc.asyncProperty(
+    fc.array(action, { minLength: 20, maxLength: 40 }),
+    async (actions) => {
+      let work = await started()
+      let autosave = autosaveFrom(work)
+      let states = [asJson(work.history.document)]
+      for (const { type, kind, pick } of [
+        ...actions,
+        { type: 'reload', kind: 0, pick: 0 },
+      ]) {
+        const before = work
+        if (type === 'edit') work = afterEdit(work, kind, pick)
+        if (work.history !== before.history)
+          states = [
+            ...states.slice(0, work.history.position),
+            asJson(work.history.document),
+          ]
+        if (type === 'move')
+          work = { ...work, history: atPosition(work.history, pick % states.length) }
+        if (type === 'find') {
+          const found = [findingAt(`found ${pick}`, 'face', boxOf(pick, pick, 20, 20))]
+          work = withSearchUpdate(work, { progress: 1, found })
+        }
+        await autosave(work)
+        if (type === 'reload') {
+          work = await loadProject(work.project.id)
+          expect(stored(work)).toEqual(stored(before))
+          autosave = autosaveFrom(work)
+        }
+        expect(asJson(work.history.document)).toEqual(states[work.history.position])
+      }
+      expect(
+        states.map((_, position) => asJson(atPosition(work.history, position).document))
+      ).toEqual(states)
+    }
+  )
+  await fc.assert(property, { numRuns: 25 })
+})
+
+const pragma = async (text: string) =>
+  (await transact((database) => database.values(sql.raw(`PRAGMA ${text}`))))[0][0]
+
+test('history keeps the last hundred steps, in under 10 MB among 50 layers', async () => {
+  const bytesBefore = (await pragma('page_count')) * (await pragma('page_size'))
+  let work = await started()
+  const autosave = autosaveFrom(work)
+  for (let count = 0; count < 50; count++) work = edited(work, brush(count))
+  const [{ id }] = layersOf(work.history.document)
+  for (let count = 0; count < HISTORY_LIMIT; count++) {
+    work = edited(work, {
+      label: `Stroke ${count}`,
+      change: ({ layers }) => void layers[id].mask.strokes.push(strokeOf(count, 300)),
+    })
+    await autosave(work)
+  }
+  const { steps } = (await loadProject(work.project.id)).history
+  expect([steps.length, steps[0].label]).toEqual([100, 'Stroke 0'])
+  expect(
+    (await pragma('page_count')) * (await pragma('page_size')) - bytesBefore
+  ).toBeLessThan(10e6)
+})
+
+test('a save that finds the disk full changes nothing, and the next one makes up for it', async () => {
+  const start = await started()
+  const autosave = autosaveFrom(start)
+  const huge = newMask('brush', { strokes: [strokeOf(1, 100_000)] })
+  let work = edited(
+    start,
+    layerEdits.addLayer('Huge', layerEdits.newLayer('Huge', huge, newEffect('mosaic')))
+  )
+
+  await pragma(`max_page_count = ${await pragma('page_count')}`)
+  await expect(autosave(work)).rejects.toThrow('Not enough space')
+  expect(stored(await loadProject(start.project.id))).toEqual(stored(start))
+
+  await pragma('max_page_count = 1000000')
+  work = edited(work, brush(2))
+  await autosave(work)
+  const { history } = await loadProject(start.project.id)
+  expect(history.steps.map(({ label }) => label)).toEqual(['Huge', 'Brush stroke'])
+  expect(layersOf(history.document)[0].mask.strokes[0].points).toHaveLength(100_000)
+})
