@@ -11,7 +11,7 @@ import { ScrollView } from 'react-native'
 import { YStack } from 'tamagui'
 
 function FieldRow({ field, value }: { field: MetadataKey; value: string }) {
-  const isKept = useEditor(({ scene }) => field in scene.document.kept)
+  const isKept = useEditor(({ scene }) => !!scene.document.kept[field])
   const { label } = METADATA_FIELDS[field]
   return (
     <Row label={label} detail={describe(field, value)}>

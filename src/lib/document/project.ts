@@ -4,6 +4,15 @@ import type { Metadata } from './metadata'
 export type MediaKind = 'photo' | 'video'
 export type ExportFormat = 'jpeg' | 'png' | 'video' | 'gif' | 'frame'
 
+/** What the user chose on the Export screen. It is outside history, so no undo unmutes. */
+export type ExportOptions = Readonly<{
+  format: ExportFormat
+  muted: boolean
+  gifStartMs: number
+  /** "Leave as is": by finding id, how many of its pixels showed when the user agreed. */
+  accepted: Readonly<Record<string, number>>
+}>
+
 /** What import learns from the file. The size is that of the upright picture. */
 export type MediaFacts = Size &
   Readonly<{
@@ -17,6 +26,8 @@ export type MediaFacts = Size &
     notice: string | null
     /** What the original carries and no export can keep, such as "Thumbnail". */
     alwaysRemoved: readonly string[]
+    /** Why a clip's sound cannot go into a copy. */
+    soundNotice?: string
   }>
 
 export type Inspection = Readonly<{ facts: MediaFacts; metadata: Metadata }>
@@ -30,11 +41,13 @@ export type Project = MediaFacts &
     id: string
     sourceUri: string
     workingCopyUri: string
-    /** Shows the redacted picture, so there is none until detection has settled. */
+    /** Shows the redacted picture. There is none while it is out of date. */
     thumbnailUri: string | null
     createdAt: number
     updatedAt: number
     exportCount: number
+    /** Shared by the projects that were imported together. */
+    setId?: string
   }>
 
 export const PROJECTS_FOLDER = 'projects'

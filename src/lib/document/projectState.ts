@@ -2,9 +2,9 @@ import { type Document, EMPTY_DOCUMENT, type Scene } from './document'
 import type { Edit } from './edit'
 import type { Check, Checks, Finding, Word } from './finding'
 import { type History, withEdit } from './history'
-import { FINDING_KINDS, type FindingKind } from './kinds'
+import { FINDING_KINDS, type FindingKind, KINDS } from './kinds'
 import type { Metadata } from './metadata'
-import type { Project } from './project'
+import type { ExportOptions, Project } from './project'
 import type { SearchCheckpoint, SearchUpdate } from './search'
 
 /** A project with everything that is stored about it. */
@@ -15,6 +15,7 @@ export type ProjectState = Readonly<{
   words: readonly Word[]
   checks: Checks
   bookmark: SearchCheckpoint | null
+  exportOptions: ExportOptions
   history: History
 }>
 
@@ -23,6 +24,36 @@ export const checksOf = (kinds: readonly FindingKind[], check: Check) =>
 
 export const kindsIn = (checks: Checks, state: Check['state']) =>
   FINDING_KINDS.filter((kind) => checks[kind].state === state)
+
+/** The kinds that start on and have this state. An export waits for no other kind. */
+export const requiredKindsIn = (checks: Checks, state: Check['state']) =>
+  kindsIn(checks, state).filter((kind) => KINDS[kind].startsOn)
+
+/** Whether the whole picture has been searched for all that is hidden by default. */
+export const isSearched = (checks: Checks) =>
+  FINDING_KINDS.every((kind) => !KINDS[kind].startsOn || checks[kind].state === 'done')
+
+/** Until a project is searched, its thumbnail is a haze, which no change outdates. */
+export const hasSameThumbnail = (a: ProjectState, b: ProjectState) =>
+  isSearched(a.checks) === isSearched(b.checks) &&
+  (!isSearched(a.checks) ||
+    (a.findings === b.findings && a.history.document === b.history.document))
+
+export const defaultExportOptions = ({ defaultFormat }: Project): ExportOptions => ({
+  format: defaultFormat,
+  muted: false,
+  gifStartMs: 0,
+  accepted: {},
+})
+
+/** Searching a clip is slow, so there the kinds that start off wait to be asked for. */
+const firstChecksOf = (project: Project) =>
+  Object.fromEntries(
+    FINDING_KINDS.map((kind) => {
+      const isWanted = project.kind === 'photo' || KINDS[kind].startsOn
+      return [kind, { state: isWanted ? 'running' : 'skipped' }]
+    })
+  ) as Checks
 
 export const newProjectState = (
   project: Project,
@@ -33,8 +64,9 @@ export const newProjectState = (
   metadata,
   findings: [],
   words: [],
-  checks: checksOf(FINDING_KINDS, { state: 'running' }) as Checks,
+  checks: firstChecksOf(project),
   bookmark: null,
+  exportOptions: defaultExportOptions(project),
   history: { document: { ...EMPTY_DOCUMENT, kept }, steps: [], position: 0 },
 })
 
@@ -44,9 +76,9 @@ export const sceneOf = ({ project, findings, history }: ProjectState): Scene => 
   document: history.document,
 })
 
-export const edited = (work: ProjectState, edit: Edit): ProjectState => ({
-  ...work,
-  history: withEdit(work.history, edit, Date.now()),
+export const edited = (state: ProjectState, edit: Edit): ProjectState => ({
+  ...state,
+  history: withEdit(state.history, edit, Date.now()),
 })
 
 function withFound(findings: readonly Finding[], found: readonly Finding[] = []) {
@@ -57,12 +89,12 @@ function withFound(findings: readonly Finding[], found: readonly Finding[] = [])
 }
 
 export const withSearchUpdate = (
-  work: ProjectState,
+  state: ProjectState,
   update: SearchUpdate
 ): ProjectState => ({
-  ...work,
-  findings: withFound(work.findings, update.found),
-  words: update.words ?? work.words,
-  checks: update.checks ? { ...work.checks, ...update.checks } : work.checks,
-  bookmark: update.bookmark ?? work.bookmark,
+  ...state,
+  findings: withFound(state.findings, update.found),
+  words: update.words ?? state.words,
+  checks: update.checks ? { ...state.checks, ...update.checks } : state.checks,
+  bookmark: update.bookmark ?? state.bookmark,
 })

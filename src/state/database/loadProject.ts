@@ -1,11 +1,16 @@
 import { isDefaultChoice } from '@lib/document/choices'
-import type { Choice, Layer } from '@lib/document/document'
-import type { Finding } from '@lib/document/finding'
-import type { Mask } from '@lib/document/mask'
-import type { ProjectState } from '@lib/document/projectState'
+import { type Choice, EMPTY_DOCUMENT, type Layer } from '@lib/document/document'
+import type { Checks, Finding } from '@lib/document/finding'
+import { FINDING_KINDS } from '@lib/document/kinds'
+import {
+  checksOf,
+  defaultExportOptions,
+  type ProjectState,
+} from '@lib/document/projectState'
 import { UserError } from '@lib/errors'
 import { asc, eq } from 'drizzle-orm'
 import { type Database, transact } from './connection'
+import { fromRow } from './rows'
 import * as tables from './schema'
 
 async function rowsOf(database: Database, id: string) {
@@ -39,13 +44,15 @@ async function rowsOf(database: Database, id: string) {
 export async function loadProject(projectId: string): Promise<ProjectState> {
   const rows = await transact((database) => rowsOf(database, projectId))
   const tracks = new Map(rows.tracks.map(({ id, keyframes }) => [id, keyframes]))
-  const masks = new Map(rows.masks.map(({ projectId: _, id, ...mask }) => [id, mask]))
+  const masks = new Map(
+    rows.masks.map(({ projectId: _, id, ...mask }) => [id, fromRow(mask)])
+  )
 
   const choices: Record<string, Choice> = {}
   const findings = rows.detections.map((row) => {
     const { projectId: _, order: __, enabled, reviewState, people, ...detection } = row
     const finding: Finding = {
-      ...detection,
+      ...fromRow(detection),
       ...(people && { people }),
       keyframes: tracks.get(row.id) ?? [],
     }
@@ -55,28 +62,37 @@ export async function loadProject(projectId: string): Promise<ProjectState> {
   })
 
   const layers = rows.layers.map(
-    ({ projectId: _, ...layer }): Layer => ({
-      ...layer,
-      mask: masks.get(layer.id) as Mask,
-      keyframes: tracks.get(layer.id) ?? [],
-    })
+    ({ projectId: _, ...layer }) =>
+      ({
+        ...fromRow(layer),
+        mask: masks.get(layer.id),
+        keyframes: tracks.get(layer.id) ?? [],
+      }) as Layer
   )
 
-  const { checks, bookmark, words, looks, historyPosition } = rows.state
-  const keptFields = rows.fields.filter(({ keep }) => keep)
+  const project = fromRow(rows.project)
+  const { checks, bookmark, words, looks, historyPosition, exportOptions, rest } =
+    rows.state
+  const kept = rows.fields.flatMap(({ key, keep }) =>
+    keep === null ? [] : [[key, keep]]
+  )
   return {
-    project: rows.project,
+    project,
     metadata: Object.fromEntries(rows.fields.map(({ key, value }) => [key, value])),
     findings,
     words,
-    checks,
+    // A kind that is newer than the project was never looked for.
+    checks: { ...checksOf(FINDING_KINDS, { state: 'skipped' }), ...checks } as Checks,
     bookmark,
+    exportOptions: { ...defaultExportOptions(project), ...exportOptions },
     history: {
       document: {
+        ...EMPTY_DOCUMENT,
+        ...rest,
         layers: Object.fromEntries(layers.map((layer) => [layer.id, layer])),
         choices,
         looks,
-        kept: Object.fromEntries(keptFields.map(({ key }) => [key, true])),
+        kept: Object.fromEntries(kept),
       },
       steps: rows.steps.map(({ projectId: _, ...step }) => step),
       position: historyPosition,

@@ -24,7 +24,7 @@ test('what format 1 stored opens whole', async () => {
   const looks = (history) =>
     regionsOf(sceneOf({ ...work, history })).map(({ effect }) => effect.type)
   expect(work.findings.map(({ id }) => id)).toEqual(['shown', 'hidden', 'email'])
-  expect(work.history.document.kept).toEqual({ caption: true })
+  expect(work.history.document.kept).toEqual({ caption: true, location: false })
   expect(looks(work.history)).toEqual(['gaussianBlur', 'blackBar', 'pixelate'])
   expect(looks(atPosition(work.history, 0))).toEqual([
     'gaussianBlur',

@@ -167,3 +167,27 @@ test('a save that finds the disk full changes nothing, and the next one makes up
   expect(history.steps.map(({ label }) => label)).toEqual(['Huge', 'Brush stroke'])
   expect(layersOf(history.document)[0].mask.strokes[0].points).toHaveLength(100_000)
 })
+
+test('fields that have no column are stored, changed and removed like any other', async () => {
+  const face = { ...findingAt('face', 'face', boxOf(40, 40, 40, 40)), ruledOut: 'animal' }
+  let state = projectWith([face], { setId: 'holiday' })
+  await insertProject(state)
+  const autosave = autosaveFrom(state)
+  const [setAll, unsetAll] = [{ size: 1 }, undefined].map((value) => ({
+    label: 'Change',
+    change(document) {
+      const [layer] = Object.values(document.layers)
+      for (const record of [document, layer, layer.mask]) {
+        if (value) record.later = value
+        else delete record.later
+      }
+    },
+  }))
+  for (const edit of [brush(1), setAll, unsetAll]) {
+    state = edited(state, edit)
+    await autosave(state)
+    const loaded = await loadProject(state.project.id)
+    expect(stored(loaded)).toEqual(stored(state))
+    expect(loaded.project.setId).toBe('holiday')
+  }
+})

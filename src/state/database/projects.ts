@@ -1,12 +1,15 @@
 import type { Project } from '@lib/document/project'
 import { desc, eq, like } from 'drizzle-orm'
 import { transact } from './connection'
+import { fromRow } from './rows'
 import { historyEntries, layers, projects } from './schema'
 
 /** The last edited first. */
 export const listProjects = (): Promise<Project[]> =>
-  transact((database) =>
-    database.select().from(projects).orderBy(desc(projects.updatedAt))
+  transact(async (database) =>
+    (await database.select().from(projects).orderBy(desc(projects.updatedAt))).map(
+      fromRow
+    )
   )
 
 /** Gives the path of the thumbnail that this one replaces. */

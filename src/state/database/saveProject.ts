@@ -1,10 +1,11 @@
 import { choiceOf } from '@lib/document/choices'
 import type { Keyframe } from '@lib/document/keyframe'
 import { METADATA_KEYS } from '@lib/document/metadata'
-import type { ProjectState } from '@lib/document/projectState'
+import { hasSameThumbnail, type ProjectState } from '@lib/document/projectState'
 import { and, eq, inArray } from 'drizzle-orm'
 import type { SQLiteColumn, SQLiteTable } from 'drizzle-orm/sqlite-core'
 import { type Database, transact } from './connection'
+import { toRow } from './rows'
 import * as tables from './schema'
 
 /** Keeps a statement well under SQLite's limit on bound values. */
@@ -20,17 +21,18 @@ const inBatches = <Item>(items: readonly Item[]) =>
 /** Records never change in place, so comparing by identity finds every change. */
 const isSameRow = (a: object, b: object | undefined) =>
   b !== undefined &&
+  Object.keys(a).length === Object.keys(b).length &&
   Object.entries(a).every(([column, value]) => value === b[column as never])
 
-/** Makes the function that brings one table from the saved work to the current one. */
+/** Makes the function that brings one table from the saved state to the current one. */
 function tableWriter<Table extends SQLiteTable & { projectId: SQLiteColumn }>(
   table: Table,
   key: keyof Table['$inferInsert'] & keyof Table & string,
-  rowsOf: (work: ProjectState) => Omit<Table['$inferInsert'], 'projectId'>[]
+  rowsOf: (state: ProjectState) => Omit<Table['$inferInsert'], 'projectId'>[]
 ) {
   const keyOf = (row: object) => row[key as never] as Key
-  const byKey = (work: ProjectState | null) =>
-    new Map((work ? rowsOf(work) : []).map((row) => [keyOf(row), row]))
+  const byKey = (state: ProjectState | null) =>
+    new Map((state ? rowsOf(state) : []).map((row) => [keyOf(row), row]))
 
   return async (
     database: Database,
@@ -48,9 +50,8 @@ function tableWriter<Table extends SQLiteTable & { projectId: SQLiteColumn }>(
           and(eq(table.projectId, projectId), inArray(table[key] as SQLiteColumn, ids))
         )
     }
-    for (const rows of inBatches(fresh.map(([, row]) => ({ ...row, projectId })))) {
-      await database.insert(table).values(rows as Table['$inferInsert'][])
-    }
+    const rows = fresh.map(([, record]) => toRow(table, { ...record, projectId }))
+    for (const batch of inBatches(rows)) await database.insert(table).values(batch)
   }
 }
 
@@ -66,14 +67,14 @@ const TABLE_WRITERS = [
       return { ...detection, people, order, ...choiceOf(history.document, finding) }
     })
   ),
-  tableWriter(tables.layers, 'id', (work) =>
-    layersIn(work).map(({ mask: _, keyframes: __, ...layer }) => layer)
+  tableWriter(tables.layers, 'id', (state) =>
+    layersIn(state).map(({ mask: _, keyframes: __, ...layer }) => layer)
   ),
-  tableWriter(tables.masks, 'id', (work) =>
-    layersIn(work).map(({ id, mask }) => ({ id, ...mask }))
+  tableWriter(tables.masks, 'id', (state) =>
+    layersIn(state).map(({ id, mask }) => ({ id, ...mask }))
   ),
-  tableWriter(tables.tracks, 'id', (work) =>
-    [...work.findings, ...layersIn(work)]
+  tableWriter(tables.tracks, 'id', (state) =>
+    [...state.findings, ...layersIn(state)]
       .filter(hasTrack)
       .map(({ id, keyframes }) => ({ id, keyframes }))
   ),
@@ -81,48 +82,54 @@ const TABLE_WRITERS = [
   tableWriter(tables.metadataFields, 'key', ({ metadata, history }) =>
     METADATA_KEYS.flatMap((key) => {
       const value = metadata[key]
-      return value === undefined ? [] : { key, value, keep: key in history.document.kept }
+      const keep = history.document.kept[key] ?? null
+      return value === undefined ? [] : { key, value, keep }
     })
   ),
 ]
 
-const stateOf = ({ checks, bookmark, words, history }: ProjectState) => ({
-  checks,
-  bookmark,
-  words,
-  looks: history.document.looks,
-  historyPosition: history.position,
-})
+function stateRowOf({ checks, bookmark, words, exportOptions, history }: ProjectState) {
+  const { layers: _, choices: __, kept: ___, looks, ...rest } = history.document
+  const historyPosition = history.position
+  return { checks, bookmark, words, exportOptions, looks, historyPosition, rest }
+}
 
-export const insertProject = (work: ProjectState) =>
+export const insertProject = (state: ProjectState) =>
   transact(async (database) => {
-    await database.insert(tables.projects).values(work.project)
+    await database.insert(tables.projects).values(toRow(tables.projects, state.project))
     await database
       .insert(tables.projectStates)
-      .values({ projectId: work.project.id, ...stateOf(work) })
-    for (const write of TABLE_WRITERS) await write(database, null, work)
+      .values({ projectId: state.project.id, ...stateRowOf(state) })
+    for (const write of TABLE_WRITERS) await write(database, null, state)
   })
 
-/** Writes only what differs from `saved`, all of it or none. */
+/**
+ * Writes only what differs from `saved`, all of it or none. An outdated thumbnail goes in
+ * the same transaction, so that no interruption can leave it beside the new state.
+ */
 export const saveProject = (saved: ProjectState, current: ProjectState) =>
   transact(async (database) => {
     const { projects, projectStates } = tables
     const { id } = current.project
-    const before: Record<string, unknown> = stateOf(saved)
-    const changes = Object.entries(stateOf(current)).filter(
-      ([key, value]) => value !== before[key]
-    )
-    if (changes.length > 0) {
+    const before: Record<string, unknown> = stateRowOf(saved)
+    const { rest, ...columns } = stateRowOf(current)
+    const stateChanges = {
+      ...Object.fromEntries(
+        Object.entries(columns).filter(([key, value]) => value !== before[key])
+      ),
+      ...(!isSameRow(rest, stateRowOf(saved).rest) && { rest }),
+    }
+    const projectChanges = {
+      ...(saved.history !== current.history && { updatedAt: Date.now() }),
+      ...(!hasSameThumbnail(saved, current) && { thumbnailUri: null }),
+    }
+    if (Object.keys(stateChanges).length > 0) {
       await database
         .update(projectStates)
-        .set(Object.fromEntries(changes))
+        .set(stateChanges)
         .where(eq(projectStates.projectId, id))
     }
-    if (saved.history !== current.history) {
-      await database
-        .update(projects)
-        .set({ updatedAt: Date.now() })
-        .where(eq(projects.id, id))
-    }
+    if (Object.keys(projectChanges).length > 0)
+      await database.update(projects).set(projectChanges).where(eq(projects.id, id))
     for (const write of TABLE_WRITERS) await write(database, saved, current)
   })

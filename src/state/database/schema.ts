@@ -7,7 +7,7 @@ import type { Keyframe } from '@lib/document/keyframe'
 import type { FindingKind } from '@lib/document/kinds'
 import type { Mask } from '@lib/document/mask'
 import type { MetadataKey } from '@lib/document/metadata'
-import type { ExportFormat, MediaKind } from '@lib/document/project'
+import type { ExportFormat, ExportOptions, MediaKind } from '@lib/document/project'
 import type { SearchCheckpoint } from '@lib/document/search'
 import type { Box } from '@lib/geometry'
 import {
@@ -21,6 +21,8 @@ import {
 
 const json = <Value>() => text({ mode: 'json' }).$type<Value>()
 const flag = () => integer({ mode: 'boolean' }).notNull()
+/** Holds every field of a record that has no column, so an optional one needs no migration. */
+const rest = () => json<object>().notNull().default({})
 const owner = () =>
   text()
     .notNull()
@@ -45,6 +47,7 @@ export const projects = sqliteTable(
     createdAt: integer().notNull(),
     updatedAt: integer().notNull(),
     exportCount: integer().notNull(),
+    rest: rest(),
   },
   (table) => [index('projects_by_update').on(table.updatedAt)]
 )
@@ -52,11 +55,14 @@ export const projects = sqliteTable(
 /** Apart from `projects`, so that the Library reads none of it. */
 export const projectStates = sqliteTable('project_states', {
   projectId: owner().primaryKey(),
-  checks: json<Checks>().notNull(),
+  checks: json<Partial<Checks>>().notNull(),
   bookmark: json<SearchCheckpoint>(),
   words: json<readonly Word[]>().notNull(),
   looks: json<Document['looks']>().notNull(),
   historyPosition: integer().notNull(),
+  exportOptions: json<Partial<ExportOptions>>().notNull().default({}),
+  /** Of the document. */
+  rest: rest(),
 })
 
 // Ids below are unique within a project, so a duplicate keeps them and its history still applies.
@@ -76,6 +82,7 @@ export const detections = sqliteTable(
     frameMs: real(),
     enabled: flag(),
     reviewState: text().$type<ReviewState>().notNull(),
+    rest: rest(),
   },
   (table) => [primaryKey({ columns: [table.projectId, table.id] })]
 )
@@ -88,11 +95,11 @@ export const layers = sqliteTable(
     order: integer().notNull(),
     name: text().notNull(),
     locked: flag(),
-    solo: flag(),
     visible: flag(),
     effect: json<Effect>().notNull(),
     detectionId: text(),
     seed: integer().notNull(),
+    rest: rest(),
   },
   (table) => [primaryKey({ columns: [table.projectId, table.id] })]
 )
@@ -110,6 +117,7 @@ export const masks = sqliteTable(
     alwaysErased: json<Mask['alwaysErased']>(),
     params: json<Mask['params']>().notNull(),
     invert: flag(),
+    rest: rest(),
   },
   (table) => [primaryKey({ columns: [table.projectId, table.id] })]
 )
@@ -144,7 +152,8 @@ export const metadataFields = sqliteTable(
     projectId: owner(),
     key: text().$type<MetadataKey>().notNull(),
     value: json<string>().notNull(),
-    keep: flag(),
+    /** Null follows Settings. */
+    keep: integer({ mode: 'boolean' }),
   },
   (table) => [primaryKey({ columns: [table.projectId, table.key] })]
 )
@@ -155,6 +164,8 @@ export const exportRecords = sqliteTable('export_records', {
   format: text().$type<ExportFormat>().notNull(),
   createdAt: integer().notNull(),
   batchId: text(),
+  /** Of all that decided the copy's content. */
+  fingerprint: text(),
 })
 
 export const maskPresets = sqliteTable('mask_presets', {
