@@ -4,6 +4,7 @@ import { join } from 'node:path'
 import { codeGraphs } from './graphs/codes'
 import { faceGraphs } from './graphs/faces'
 import { handGraphs } from './graphs/hands'
+import { objectGraphs } from './graphs/objects'
 import { ocrGraphs } from './graphs/ocr'
 import { peopleGraphs } from './graphs/people'
 import { pictureGraphs } from './graphs/pictures'
@@ -12,6 +13,7 @@ import { pyramidGraphs } from './graphs/pyramid'
 /** Each entry becomes `assets/models/<name>.onnx`. */
 const MAKERS: Record<string, () => Uint8Array> = {
   ...pyramidGraphs,
+  ...objectGraphs,
   ...faceGraphs,
   ...handGraphs,
   ...codeGraphs,

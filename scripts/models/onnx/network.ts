@@ -1,11 +1,12 @@
 import { type AttributeMessage, ModelMessage, type TensorMessage } from './schema'
 
 /** ONNX's codes for element types, as `Cast` takes them. */
-export const TYPE = { float: 1, uint8: 2, int32: 6, int64: 7 } as const
+export const TYPE = { float: 1, uint8: 2, int32: 6, int64: 7, half: 10 } as const
 
 export type Constant = Readonly<{
   dims: readonly number[]
-  data: Float32Array | Uint8Array | Int32Array | BigInt64Array
+  /** A `Uint16Array` holds half floats. */
+  data: Float32Array | Uint8Array | Uint16Array | Int32Array | BigInt64Array
 }>
 
 /** A plain number is an integer. */
@@ -96,6 +97,7 @@ function attributeMessage([name, value]: [string, Attribute]): AttributeMessage 
 function typeOf(data: Constant['data']) {
   if (data instanceof Float32Array) return TYPE.float
   if (data instanceof Uint8Array) return TYPE.uint8
+  if (data instanceof Uint16Array) return TYPE.half
   return data instanceof Int32Array ? TYPE.int32 : TYPE.int64
 }
 

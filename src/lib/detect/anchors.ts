@@ -1,21 +1,22 @@
 import type { Box, Point, Size } from '@lib/geometry'
 import { floats, type Inputs, model } from '@lib/inference/model'
-import { boxAround, type Sighting } from './sightings'
+import { boxAround, type ScoredBox } from './boxes'
 
 /** A default box in each cell of a layer: its place as shares of the cell, its size in pixels. */
 export type Anchor = Readonly<{ x: number; y: number; w: number; h: number }>
 export type AnchorLayer = Readonly<{ stride: number; anchors: readonly Anchor[] }>
 
-/** A sighting in the network's input, with the points that the network marks on it. */
-export type Prediction = Sighting & Readonly<{ points: readonly Point<'pixel'>[] }>
+/** A box in the network's input, with its key points and its anchor's place in the layout. */
+export type Prediction = ScoredBox &
+  Readonly<{ points: readonly Point<'pixel'>[]; anchorIndex: number }>
 
 /** Reads one anchor's numbers. The anchor is in pixels, and `x` and `y` are its centre. */
 type Decoder = (
   at: (index: number) => number,
   anchor: Anchor
-) => Omit<Prediction, 'score'>
+) => Pick<Prediction, 'box' | 'points'>
 
-export type Layout = Readonly<{ layers: readonly AnchorLayer[]; decode: Decoder }>
+export type AnchorLayout = Readonly<{ layers: readonly AnchorLayer[]; decode: Decoder }>
 
 export const centred = (w = 0, h = w): Anchor => ({ x: 0.5, y: 0.5, w, h })
 
@@ -61,7 +62,7 @@ export const boxWithPoints =
   }
 
 /** A graph that ends with `finishDetector`. */
-export function anchorModel(name: string, { layers, decode }: Layout) {
+export function anchorModel(name: string, { layers, decode }: AnchorLayout) {
   const { load, run } = model<{
     anchors: Int32Array
     scores: Float32Array
@@ -78,6 +79,7 @@ export function anchorModel(name: string, { layers, decode }: Layout) {
     return Array.from(anchors.data, (index, row) => ({
       ...decode((at) => rows.data[row * length + at] ?? 0, anchorAt(index, layers, size)),
       score: scores.data[row] ?? 0,
+      anchorIndex: index,
     })).filter(({ box }) => box.w > 0 && box.h > 0)
   }
 

@@ -27,6 +27,13 @@ export const MODEL_CREDITS: readonly ModelCredit[] = [
     trainedOn: 'WIDER FACE by Yang, Luo, Loy and Tang (CC BY-NC-ND)',
   },
   {
+    name: 'NanoDet',
+    job: 'People, vehicles, animals and screens',
+    authors: 'RangiLyu; converted by Vladimir Mandic',
+    licence: 'Apache-2.0',
+    trainedOn: 'COCO by Lin and others (labels CC BY 4.0)',
+  },
+  {
     name: 'PP-OCRv4',
     job: 'Text and plates',
     authors: 'PaddlePaddle Authors',

@@ -1,11 +1,5 @@
-import {
-  boundsOf,
-  clamp,
-  cornersOf,
-  type Point,
-  type Size,
-  WHOLE_PICTURE,
-} from '@lib/geometry'
+import { boundsOf, clamp, type Point, type Size } from '@lib/geometry'
+import { cornersOfRect, type RotatedRect, turned } from '@lib/geometry/rotatedRect'
 import { floats, type Inputs } from '@lib/inference/model'
 import { levelFor, levelInput, type Pyramid } from './pyramid'
 
@@ -44,44 +38,56 @@ export const stretched = (
   down: { x: down.x * taller, y: down.y * taller },
 })
 
+export const asRect = (crop: Crop | RotatedRect): RotatedRect =>
+  'centre' in crop
+    ? {
+        ...crop.centre,
+        w: lengthOf(crop.across),
+        h: lengthOf(crop.down),
+        angle: Math.atan2(crop.across.y, crop.across.x),
+      }
+    : crop
+
+export const cornersOfCrop = (crop: Crop) => cornersOfRect(asRect(crop))
+
 /** `u` and `v` run from 0 to 1 across and down the crop. */
-export const pointInCrop = (
-  { centre, across, down }: Crop,
+export function pointInCrop(
+  given: Crop | RotatedRect,
   u: number,
   v: number
-): Point<'pixel'> => ({
-  x: centre.x + (u - 0.5) * across.x + (v - 0.5) * down.x,
-  y: centre.y + (u - 0.5) * across.y + (v - 0.5) * down.y,
-})
-
-/** Clockwise from the crop's own top left. */
-export const cornersOfCrop = (crop: Crop) =>
-  cornersOf(WHOLE_PICTURE).map(({ x, y }) => pointInCrop(crop, x, y))
+): Point<'pixel'> {
+  const crop = asRect(given)
+  const { x, y } = turned({ x: (u - 0.5) * crop.w, y: (v - 0.5) * crop.h }, crop.angle)
+  return { x: crop.x + x, y: crop.y + y }
+}
 
 /**
  * For a graph that starts with the `crops` piece. All come from the level that the most
- * enlarged one needs, so give it crops of a like scale. Beyond the picture its edge repeats.
+ * enlarged one needs, so give it crops of a like scale. Beyond the picture its edge repeats,
+ * and a negative width mirrors a crop.
  */
-export function cropInputs(picture: Pyramid, crops: readonly Crop[], size: Size): Inputs {
-  const scales = crops.map(({ across, down }) =>
-    Math.max(size.width / lengthOf(across), size.height / lengthOf(down))
+export function cropInputs(
+  picture: Pyramid,
+  given: readonly (Crop | RotatedRect)[],
+  size: Size
+): Inputs {
+  const crops = given.map(asRect)
+  const scales = crops.map(({ w, h }) =>
+    Math.max(size.width / Math.abs(w), size.height / h)
   )
   const level = levelFor(picture, Math.max(...scales))
   const [sx, sy] = [level.width / picture.width, level.height / picture.height]
-  const { y, h } = boundsOf(crops.flatMap(cornersOfCrop))
+  const { y, h } = boundsOf(crops.flatMap(cornersOfRect))
   // Two rows at least, as each sample blends a pair.
   const top = clamp(Math.floor(y * sy) - 1, 0, Math.max(0, level.height - 2))
   const bottom = Math.min(level.height, Math.max(top + 2, Math.ceil((y + h) * sy) + 2))
   const affine = crops.flatMap((crop) => {
-    const { across, down } = crop
+    const across = turned({ x: crop.w / size.width, y: 0 }, crop.angle)
+    const down = turned({ x: 0, y: crop.h / size.height }, crop.angle)
     const first = pointInCrop(crop, 0.5 / size.width, 0.5 / size.height)
     return [
-      ...[(across.x * sx) / size.width, (down.x * sx) / size.height, first.x * sx - 0.5],
-      ...[
-        (across.y * sy) / size.width,
-        (down.y * sy) / size.height,
-        first.y * sy - 0.5 - top,
-      ],
+      ...[across.x * sx, down.x * sx, first.x * sx - 0.5],
+      ...[across.y * sy, down.y * sy, first.y * sy - 0.5 - top],
     ]
   })
   return {

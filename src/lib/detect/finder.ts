@@ -3,25 +3,31 @@ import type { FindingKind } from '@lib/document/kinds'
 import type { DetectOptions } from './detector'
 import type { Pyramid } from './pyramid'
 
-export type Found = Readonly<{
+export type FinderResult = Readonly<{
   detections: readonly Detection[]
   words?: readonly Word[]
 }>
 
-/** One look at one picture. */
-export type Search = Readonly<{
-  picture: Pyramid
-  options: DetectOptions
-  /** Pass it to `checkpoint` between runs of a model. */
-  signal: AbortSignal
-  /** What another finder sees in this picture. Each runs once at most. */
-  resultOf(finder: Finder): Promise<Found>
-}>
+export type Found = FinderResult
+
+/** What any run of a model needs. Pass the signal to `checkpoint` between runs. */
+export type ScanContext = Readonly<{ picture: Pyramid; signal: AbortSignal }>
+
+/** A finder, or any other work whose result several finders need. */
+export type SharedWork<Result> = Readonly<{ find(search: Search): Promise<Result> }>
+
+/** One search of one picture. */
+export type Search = ScanContext &
+  Readonly<{
+    options: DetectOptions
+    /** The work is done once at most, however many finders ask for it. */
+    resultOf<Result>(work: SharedWork<Result>): Promise<Result>
+  }>
 
 /** It runs when any of its kinds is asked for, and only those asked for are reported. */
 export type Finder = Readonly<{
   kinds: readonly FindingKind[]
   /** What `warmUp` loads ahead of time. */
   models: readonly { load(): Promise<unknown> }[]
-  find(search: Search): Promise<Found>
+  find(search: Search): Promise<FinderResult>
 }>

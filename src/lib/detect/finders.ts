@@ -3,13 +3,15 @@ import { faceFinder } from './faces/faces'
 import type { Finder } from './finder'
 import { handFinder } from './hands'
 import { backgroundFinder } from './people/background'
+import { screenFinder } from './screens'
 import { textFinder } from './text/finder'
 
-/** They run, and so report, in this order. */
+/** Where they take turns, they go in this order. */
 export const FINDERS: readonly Finder[] = [
   faceFinder,
   textFinder,
   codeFinder,
+  screenFinder,
   handFinder,
   backgroundFinder,
 ]

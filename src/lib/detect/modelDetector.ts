@@ -1,20 +1,22 @@
 import type { Detection } from '@lib/document/finding'
+import { KINDS } from '@lib/document/kinds'
 import { messageOf } from '@lib/errors'
+import { inference } from '@lib/inference/runtime'
 import { checkpoint, throwIfCancelled } from '@lib/jobs/job'
 import type { Detector, KindReport } from './detector'
-import type { Finder, Found, Search } from './finder'
+import type { Finder, Search, SharedWork } from './finder'
 import { type Pyramid, pyramidOf } from './pyramid'
 
 function newSearch(picture: Pyramid, options: Search['options'], signal: AbortSignal) {
-  const results = new Map<Finder, Promise<Found>>()
+  const results = new Map<SharedWork<unknown>, Promise<unknown>>()
   const search: Search = {
     picture,
     options,
     signal,
-    resultOf(finder) {
-      const result = results.get(finder) ?? finder.find(search)
-      results.set(finder, result)
-      return result
+    resultOf<Result>(work: SharedWork<Result>) {
+      const result = results.get(work) ?? work.find(search)
+      results.set(work, result)
+      return result as Promise<Result>
     },
   }
   return search
@@ -36,16 +38,29 @@ async function reportsOf(finder: Finder, search: Search): Promise<KindReport[]> 
   }
 }
 
-export const modelDetector = (finders: readonly Finder[]): Detector => ({
+const startsOn = ({ kinds }: Finder) => kinds.some((kind) => KINDS[kind].startsOn)
+
+/** Finders that run together. A save waits only for kinds that start on, so those go first. */
+const wavesOf = (finders: readonly Finder[], isParallel: boolean) =>
+  [finders.filter(startsOn), finders.filter((finder) => !startsOn(finder))].flatMap(
+    (wave) => (isParallel ? [wave] : wave.map((finder) => [finder]))
+  )
+
+export const modelDetector = (
+  finders: readonly Finder[],
+  isParallel = inference.isParallel
+): Detector => ({
   async detect(frame, options, { signal, report }) {
     const search = newSearch(await pyramidOf(frame), options, signal)
     const found: Detection[] = []
-    for (const finder of finders) {
+    async function run(finder: Finder) {
+      const reports = await reportsOf(finder, search)
+      for (const each of reports) report(each)
+      return reports.flatMap((each) => ('detections' in each ? each.detections : []))
+    }
+    for (const wave of wavesOf(finders, isParallel)) {
       await checkpoint(signal)
-      for (const each of await reportsOf(finder, search)) {
-        report(each)
-        if ('detections' in each) found.push(...each.detections)
-      }
+      found.push(...(await Promise.all(wave.map(run))).flat())
     }
     return found
   },

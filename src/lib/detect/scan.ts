@@ -1,14 +1,16 @@
 import { type Box, boundsOf, clamp, cornersOf, type Point, roundUp } from '@lib/geometry'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { checkpoint } from '@lib/jobs/job'
 import { wholeOf } from '@lib/media/pixels'
 import type { AnchorModel, Prediction } from './anchors'
-import { type Crop, lengthOf, pointInCrop } from './crops'
+import { merged } from './boxes'
+import { pointInCrop } from './crops'
+import type { ScanContext } from './finder'
 import { levelFor, type Pyramid } from './pyramid'
-import { merged } from './sightings'
 import { batchInputs, tilesOf, viewOf } from './views'
 
-/** What a pass needs of a search. */
-export type Look = Readonly<{ picture: Pyramid; signal: AbortSignal }>
+export type Look = ScanContext
+export type Pass = ScanPass
 
 /** The most that a network sees at once, which bounds memory and the wait for a cancel. */
 const TILE_SIDE = 1120
@@ -32,16 +34,17 @@ export function scaleFor({ width, height, levels }: Pyramid, side: number) {
   return levels.map((level) => level.width / width).find(isNear) ?? wanted
 }
 
-const mapped = (
-  { box, points, score }: Prediction,
+/** From a network's input to the picture. */
+export const mapped = (
+  { box, points, ...rest }: Prediction,
   move: (point: Point<'pixel'>) => Point<'pixel'>
 ): Prediction => ({
   box: boundsOf(cornersOf(box).map(move)),
   points: points.map(move),
-  score,
+  ...rest,
 })
 
-export type Pass = Readonly<{
+export type ScanPass = Readonly<{
   scale: number
   least: number
   /** A smaller view is centred in a square of this side, which helps with close-ups. */
@@ -52,9 +55,9 @@ export type Pass = Readonly<{
 
 /** Runs a detector over the picture at one scale. */
 export async function scan(
-  { picture, signal }: Look,
+  { picture, signal }: ScanContext,
   detector: AnchorModel,
-  { scale, least, smallestInput = 128, within = wholeOf(picture) }: Pass
+  { scale, least, smallestInput = 128, within = wholeOf(picture) }: ScanPass
 ): Promise<Prediction[]> {
   const tile = { width: TILE_SIDE / scale, height: TILE_SIDE / scale }
   const found: Prediction[] = []
@@ -79,8 +82,8 @@ export async function scan(
 }
 
 /** Crops that come from one level, a batch at a time. */
-function batchesOf(picture: Pyramid, crops: readonly Crop[], cell: number) {
-  const levelOf = ({ down }: Crop) => levelFor(picture, cell / lengthOf(down))
+function batchesOf(picture: Pyramid, crops: readonly RotatedRect[], cell: number) {
+  const levelOf = ({ h }: RotatedRect) => levelFor(picture, cell / h)
   return picture.levels.flatMap((level) => {
     const all = crops.filter((crop) => levelOf(crop) === level)
     return Array.from({ length: Math.ceil(all.length / BATCH_SIZE) }, (_, at) =>
@@ -91,12 +94,12 @@ function batchesOf(picture: Pyramid, crops: readonly Crop[], cell: number) {
 
 /** Runs a detector on each crop, enlarged or shrunk to `cell` pixels: a list for each. */
 export async function scanCrops(
-  { picture, signal }: Look,
+  { picture, signal }: ScanContext,
   detector: AnchorModel,
-  crops: readonly Crop[],
+  crops: readonly RotatedRect[],
   { cell, least }: Readonly<{ cell: number; least: number }>
 ): Promise<Prediction[][]> {
-  const found = new Map(crops.map((crop): [Crop, Prediction[]] => [crop, []]))
+  const found = new Map(crops.map((crop): [RotatedRect, Prediction[]] => [crop, []]))
   for (const batch of batchesOf(picture, crops, cell)) {
     await checkpoint(signal)
     const inputs = await batchInputs(picture, batch, { width: cell, height: cell })

@@ -1,10 +1,11 @@
 import { type Box, boundsOf, clamp, contains, type Point, type Size } from '@lib/geometry'
+import { cornersOfRect, type RotatedRect } from '@lib/geometry/rotatedRect'
 import { type Inputs, ints, model, type Tensor } from '@lib/inference/model'
 import { wholeOf } from '@lib/media/pixels'
-import { type Crop, cornersOfCrop, cropInputs, pointInCrop } from './crops'
+import { asRect, type Crop, cropInputs, pointInCrop } from './crops'
 import { levelFor, levelInput, type Pyramid } from './pyramid'
 
-export type ViewRequest = Readonly<{
+type InputRequest = Readonly<{
   /** The part of the picture to look at; all of it by default. */
   part?: Box<'pixel'>
   /** What that part is stretched to. */
@@ -15,7 +16,7 @@ export type ViewRequest = Readonly<{
   offset?: Point<'pixel'>
 }>
 
-export type View = Readonly<{
+type NetworkView = Readonly<{
   inputs: Inputs
   /** From the network's input back to the picture. */
   toPicture(point: Point<'pixel'>): Point<'pixel'>
@@ -33,7 +34,7 @@ function spanOf(start: number, end: number, wanted: number, length: number) {
 function viewInputs(
   level: Tensor,
   { from, to }: ReturnType<typeof spanOf>,
-  { size, padded = size, offset = { x: 0, y: 0 } }: ViewRequest
+  { size, padded = size, offset = { x: 0, y: 0 } }: InputRequest
 ): Inputs {
   const below = padded.height - size.height - offset.y
   const beside = padded.width - size.width - offset.x
@@ -47,7 +48,7 @@ function viewInputs(
 }
 
 /** For a graph that starts with the `view` piece. */
-export function viewOf(picture: Pyramid, request: ViewRequest): View {
+export function viewOf(picture: Pyramid, request: InputRequest): NetworkView {
   const { part = wholeOf(picture), size, offset = { x: 0, y: 0 } } = request
   const level = levelFor(picture, Math.max(size.width / part.w, size.height / part.h))
   const [across, down] = [level.width / picture.width, level.height / picture.height]
@@ -67,7 +68,11 @@ export const colourCrops = model<{ made: Uint8Array }>('colourCrops', {
 })
 
 /** The crops as a batch of pictures, each of `size`, for a graph that starts with `view`. */
-export async function batchInputs(picture: Pyramid, crops: readonly Crop[], size: Size) {
+export async function batchInputs(
+  picture: Pyramid,
+  crops: readonly (Crop | RotatedRect)[],
+  size: Size
+) {
   const { made } = await colourCrops.run(cropInputs(picture, crops, size))
   return viewInputs(made, { from: 0, to: size.width }, { size })
 }
@@ -75,14 +80,15 @@ export async function batchInputs(picture: Pyramid, crops: readonly Crop[], size
 /** One crop as a view. If it is upright and inside the picture, resizing is quicker. */
 export async function viewOfCrop(
   picture: Pyramid,
-  crop: Crop,
+  given: Crop | RotatedRect,
   size: Size
-): Promise<View> {
-  const corners = cornersOfCrop(crop)
+): Promise<NetworkView> {
+  const crop = asRect(given)
+  const corners = cornersOfRect(crop)
   const isInside = corners.every((corner) =>
     contains({ x: -1, y: -1, w: picture.width + 2, h: picture.height + 2 }, corner)
   )
-  if (isInside && crop.across.x > 0 && crop.across.y === 0)
+  if (isInside && crop.w > 0 && crop.angle === 0)
     return viewOf(picture, { part: boundsOf(corners), size })
   return {
     inputs: await batchInputs(picture, [crop], size),

@@ -39,6 +39,12 @@ const RULES = {
   hand: { ...BLURRED, label: { one: 'Hand', many: 'Hands' }, startsOn: false },
   barcode: { ...PRINTED, label: { one: 'Barcode', many: 'Barcodes' } },
   qr: { ...PRINTED, label: { one: 'QR code', many: 'QR codes' } },
+  screen: {
+    ...BLURRED,
+    label: { one: 'Screen', many: 'Screens' },
+    startsOn: false,
+    motion: 'rigid',
+  },
   background: {
     ...BLURRED,
     label: { one: 'Background', many: 'Background' },

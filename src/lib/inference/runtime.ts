@@ -6,6 +6,7 @@ const bundled = require.context('../../../assets/models', false, /\.onnx$/)
 
 export const inference: Inference = {
   Tensor,
+  isParallel: true,
   async open(name, options) {
     // In a release build this only unpacks the model from the app's own bundle.
     const asset = Asset.fromModule(bundled<number>(`./${name}.onnx`))

@@ -10,6 +10,7 @@ env.wasm.numThreads = Math.min(MOST_THREADS, Math.ceil(navigator.hardwareConcurr
 
 export const inference: Inference = {
   Tensor,
+  isParallel: false,
   // WebAssembly never gives memory back, so its one heap already is an arena for all models.
   open: (name, options) =>
     InferenceSession.create(`/models/${name}.onnx`, {

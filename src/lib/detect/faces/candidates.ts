@@ -2,7 +2,7 @@ import { boundsOf, cornersOf, type Point, type Size } from '@lib/geometry'
 import type { AnchorModel } from '../anchors'
 import { quarterTurned } from '../pyramid'
 import { type Look, scaleFor, scan } from '../scan'
-import { consensus, grouped, type Sighting } from '../sightings'
+import { clustered, fused, type Sighting } from '../sightings'
 import { blazeFace, faceBoxes } from './networks'
 
 /** The quarter turns clockwise that stand a face upright. */
@@ -74,11 +74,11 @@ export async function sightingsOf(
 }
 
 export const candidatesOf = (sightings: readonly FaceSighting[], turns: Turns) =>
-  grouped(sightings).map((group): Candidate => {
+  clustered(sightings).map((group): Candidate => {
     const scoresOf = (network: AnchorModel) =>
       group.filter((each) => each.network === network).map(({ score }) => score)
     const [best = 0, next = 0] = scoresOf(faceBoxes)
-    const { box, score } = consensus(group)
+    const { box, score } = fused(group)
     return {
       box,
       score,

@@ -1,6 +1,5 @@
 import { centreOf } from '@lib/geometry'
 import type { AnchorModel } from '../anchors'
-import { turnedCrop } from '../crops'
 import { type Look, scanCrops } from '../scan'
 import { isSameThing, type Sighting, sideOf } from '../sightings'
 import type { Turns } from './candidates'
@@ -39,7 +38,7 @@ export async function closeLooks(
 ) {
   const crops = faces.map(({ box, turns }) => {
     const side = zoom * sideOf(box)
-    return turnedCrop(centreOf(box), -side, side, (-turns * Math.PI) / 2)
+    return { ...centreOf(box), w: -side, h: side, angle: (-turns * Math.PI) / 2 }
   })
   const seen = await scanCrops(look, network, crops, pass)
   return faces.map(

@@ -1,9 +1,9 @@
 import {
   type Anchor,
+  type AnchorLayout,
   anchorModel,
   boxWithPoints,
   centred,
-  type Layout,
   offsetBox,
 } from '../anchors'
 
@@ -16,12 +16,12 @@ const grid = (side: number, count: number): Anchor[] =>
   }))
 
 /** TensorFlow's detectors give y before x. */
-const rowsFirst: Layout['decode'] = (at, anchor) => ({
+const rowsFirst: AnchorLayout['decode'] = (at, anchor) => ({
   box: offsetBox(anchor, at(1), at(0), at(3), at(2)),
   points: [],
 })
 
-const FACE_BOXES: Layout = {
+const FACE_BOXES: AnchorLayout = {
   layers: [
     { stride: 32, anchors: [...grid(32, 4), ...grid(64, 2), centred(128)] },
     { stride: 64, anchors: [centred(256)] },
@@ -30,7 +30,7 @@ const FACE_BOXES: Layout = {
   decode: rowsFirst,
 }
 
-const MOBILE_NET: Layout = {
+const MOBILE_NET: AnchorLayout = {
   layers: [
     { stride: 16, anchors: [centred(51.2), centred(144.8, 72.4), centred(72.4, 144.8)] },
   ],
@@ -40,7 +40,7 @@ const MOBILE_NET: Layout = {
 const [RIGHT_EYE, LEFT_EYE, MOUTH] = [0, 1, 3]
 const readSquare = boxWithPoints([RIGHT_EYE, LEFT_EYE, MOUTH])
 
-const BLAZE_FACE: Layout = {
+const BLAZE_FACE: AnchorLayout = {
   layers: [{ stride: 4, anchors: [centred()] }],
   // Its squares stop at the eyebrows, where FaceBoxes' narrower boxes take in the forehead.
   decode(at, anchor) {
