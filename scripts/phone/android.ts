@@ -2,6 +2,7 @@ import assert from 'node:assert/strict'
 import { existsSync } from 'node:fs'
 import { join } from 'node:path'
 import { DOMParser } from '@xmldom/xmldom'
+import { filesIn } from '../filesIn'
 import { textAt } from './expo'
 import { check } from './tally'
 
@@ -102,6 +103,16 @@ export async function checkAndroid(project: string, packageFolders: string[]) {
         .map((rule) => rule.getAttribute('domain'))
       assert.deepEqual(excluded, STORAGE_DOMAINS)
     }
+  })
+
+  await check('Android: the list of recent apps gets no picture of the screen', () => {
+    const [activity = ''] = filesIn(source).filter((path) =>
+      path.endsWith('MainActivity.kt')
+    )
+    assert.match(
+      textAt(activity),
+      /super\.onCreate.*setRecentsScreenshotEnabled\(false\).*FLAG_SECURE.*getMainComponentName/s
+    )
   })
 
   await check('Android: takes photos and videos from the share sheet', () => {

@@ -5,7 +5,7 @@ import { checkAndroid } from './android'
 import { checkBundle } from './bundle'
 import { buildModels, linkedPackages, PLATFORMS, prebuild, ROOT } from './expo'
 import { checkIos } from './ios'
-import { checkLibraries } from './libraries'
+import { checkInstall, checkLibraries } from './libraries'
 import { check, finish } from './tally'
 
 const PROJECT_CHECKS = { ios: checkIos, android: checkAndroid }
@@ -15,6 +15,7 @@ async function main() {
   mkdirSync(join(ROOT, '.cache'), { recursive: true })
   const scratch = mkdtempSync(join(ROOT, '.cache/phone-'))
   try {
+    await checkInstall()
     const project = join(scratch, 'project')
     await check('expo prebuild generates both projects', () => prebuild(project))
     for (const platform of PLATFORMS) {

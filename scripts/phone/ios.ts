@@ -21,6 +21,11 @@ export async function checkIos(project: string, packageFolders: string[]) {
   const app = join(project, 'ios/PhotoBlur')
   const manifest = join(app, 'PrivacyInfo.xcprivacy')
   const libraryManifests = packageFolders.flatMap(privacyManifestsIn)
+  const appDelegate = textAt(app, 'AppDelegate.swift')
+  const sceneDelegate = textAt(
+    ROOT,
+    'node_modules/expo/ios/AppDelegates/ExpoAppSceneDelegate.swift'
+  )
 
   await check('iOS: asks only to add photos', () => {
     const asked = Object.keys(plistAt(app, 'Info.plist')).filter((key) =>
@@ -67,8 +72,8 @@ export async function checkIos(project: string, packageFolders: string[]) {
     'iOS: backups leave out Documents, which holds all that the app stores',
     () => {
       assert.match(
-        textAt(app, 'AppDelegate.swift'),
-        /URL\.documentsDirectory.*isExcludedFromBackup = true.*setResourceValues.*startReactNative/s
+        appDelegate,
+        /URL\.documentsDirectory.*isExcludedFromBackup = true.*setResourceValues.*return super\.application/s
       )
       const roots = {
         'src/lib/platform/files.ts': /new File\(Paths\.document, path\)/,
@@ -84,6 +89,38 @@ export async function checkIos(project: string, packageFolders: string[]) {
       assert.equal(plistAt(app, 'Info.plist').AppGroupIdentifier, undefined)
     }
   )
+
+  await check('iOS: starts from a scene, as iOS 27 demands', () => {
+    const { UISceneConfigurations } = plistAt(
+      app,
+      'Info.plist'
+    ).UIApplicationSceneManifest
+    const [scene] = UISceneConfigurations.UIWindowSceneSessionRoleApplication
+    assert(sceneDelegate.includes(`@objc(${scene.UISceneDelegateClassName})`))
+    // With the manifest alone the screen stays black: the scene must make the only window.
+    assert.match(appDelegate, /class AppDelegate:.*ExpoReactNativeFactoryProvider/)
+    assert.doesNotMatch(appDelegate, /UIWindow\(|startReactNative/)
+  })
+
+  await check("iOS: a share's link reaches the app, whether it is running or not", () => {
+    assert.match(sceneDelegate, /connectionOptions\.urlContexts\.forEach/)
+    assert.match(sceneDelegate, /openURLContexts.*\n.*forwarder\.open/)
+    const { MainTargetUrlScheme } = plistAt(
+      project,
+      'ios/expo-sharing-extension/Info.plist'
+    )
+    const [{ CFBundleURLSchemes }] = plistAt(app, 'Info.plist').CFBundleURLTypes
+    assert(CFBundleURLSchemes.includes(MainTargetUrlScheme))
+  })
+
+  await check('iOS: the screen is covered while the app is not active', () => {
+    assert.match(sceneDelegate, /forwarder\.willResignActive\(\)/)
+    assert.match(sceneDelegate, /forwarder\.didBecomeActive\(\)/)
+    assert.match(
+      appDelegate,
+      /applicationWillResignActive.*addSubview.*applicationDidBecomeActive.*removeFromSuperview.*class ReactNativeDelegate/s
+    )
+  })
 
   await check('iOS: takes photos and videos from the share sheet', () => {
     const { NSExtension } = plistAt(project, 'ios/expo-sharing-extension/Info.plist')

@@ -83,3 +83,29 @@ export async function checkLibraries(
     )
   })
 }
+
+/** npm 12 runs no dependency's install script unless it is allowed, and older ones run all. */
+export async function checkInstall() {
+  const { scripts, allowScripts } = JSON.parse(textAt(ROOT, 'package.json'))
+
+  await check("no dependency's install script is needed", () => {
+    const { packages } = JSON.parse(textAt(ROOT, 'package-lock.json'))
+    const scripted = Object.keys(packages)
+      .filter((path) => path !== '' && packages[path].hasInstallScript)
+      .map((path) => path.split('node_modules/').at(-1) as string)
+    assert.deepEqual(
+      scripted.filter((name) => allowScripts[name] !== false),
+      []
+    )
+  })
+
+  await check("the project's own install puts Skia's native libraries in place", () => {
+    assert.match(scripts.postinstall, /\binstall-skia\b/)
+    for (const library of ['ios/libskia.xcframework', 'android/arm64-v8a/libskia.a']) {
+      assert(
+        existsSync(join(ROOT, 'node_modules/@shopify/react-native-skia/libs', library)),
+        library
+      )
+    }
+  })
+}
