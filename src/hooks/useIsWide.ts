@@ -1,6 +1,6 @@
 import { useWindowDimensions } from 'react-native'
 
-const LEAST_WIDTH = 600
+const LEAST_WIDTH = 560
 
 /** Whether panels stand beside the picture: on a phone or tablet that lies on its side. */
 export function useIsWide() {

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react'
 import { XStack, YStack } from 'tamagui'
 import { Icon } from './Icon'
 import { Body } from './Text'
+import { useShiftsLayout } from './tapGuard'
 
 const TONES = {
   info: { icon: 'info', ink: 'secondary', ground: '$surface' },
@@ -18,6 +19,7 @@ type Props = {
 }
 
 export function Notice({ tone = 'info', message, children }: Props) {
+  useShiftsLayout()
   const { icon, ink, ground } = TONES[tone]
   return (
     <XStack

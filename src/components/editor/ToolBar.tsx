@@ -54,6 +54,7 @@ export function ToolBar() {
             <Touch
               key={entry.label}
               label={entry.label}
+              repeatable
               aria-expanded={isCurrent}
               style={{
                 minWidth,

@@ -25,12 +25,14 @@ export function TopBar() {
       <IconButton
         icon="corner-up-left"
         label="Undo"
+        repeatable
         disabled={position === 0}
         onPress={() => moveTo(position - 1)}
       />
       <IconButton
         icon="corner-up-right"
         label="Redo"
+        repeatable
         disabled={position === stepCount}
         onPress={() => moveTo(position + 1)}
       />
