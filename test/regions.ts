@@ -10,13 +10,12 @@ import type { Region } from '@lib/document/region'
 import { type Box, cornersOf, grown, type Size } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
 import { copyOf, type Pixels, wordsOf } from '@lib/media/pixels'
-import { imageFrom, wordOf } from '@lib/render/coats'
 import { EMOJI } from '@lib/render/effects/emojiArt'
 import { hideRegions } from '@lib/render/hide'
 import { eachRun } from '@lib/render/masks/area'
 import { noiseAt } from '@lib/render/noise'
-import { erasedArea } from '@lib/render/steps'
-import type { Tints } from '@lib/render/tint'
+import { erasedArea } from '@lib/render/paintOps'
+import { imageFrom, wordOf } from '@lib/render/texture'
 import fc from 'fast-check'
 
 export const regionOf = (
@@ -60,14 +59,25 @@ export const pixelAt = ({ data, width }: Pixels, x: number, y: number) => [
 ]
 
 /** A copy of the picture with the regions hidden. */
-export async function hidden(source: Pixels, regions: readonly Region[], tints?: Tints) {
+export async function hidden(source: Pixels, regions: readonly Region[]) {
   const pixels = copyOf(source)
-  await hideRegions(pixels, regions, unattended().signal, tints)
+  await hideRegions(pixels, regions, unattended().signal)
   return pixels
 }
 
-/** For the first three regions that `numbered` names. */
-export const TINTS: Tints = { 0: [180, 130, 100], 1: [60, 40, 30], 2: [90, 120, 200] }
+const TINTS = [
+  [180, 130, 100],
+  [60, 40, 30],
+  [90, 120, 200],
+] as const
+
+/** Gives each region a tint of its own, so that none is measured. */
+export const tinted = (regions: readonly Region[]) =>
+  regions.map((region, at) =>
+    region.keepsTint
+      ? { ...region, mask: { ...region.mask, tint: TINTS[at % 3] } }
+      : region
+  )
 
 export function eachErased(
   regions: readonly Region[],

@@ -46,19 +46,4 @@ function blockErrors() {
   })
 }
 
-/** Each row is a mix of the lines, by shares in 128ths. */
-function mixLines() {
-  const graph = new Graph()
-  const zero = graph.constant(Uint8Array.of(0), [])
-  const scaled = (scale: number) => [graph.float(scale), zero]
-  const rows = graph.op('QLinearMatMul', [
-    graph.input('shares', TYPE.uint8, ['rows', 'lines']),
-    ...scaled(1 / 128),
-    graph.input('lines', TYPE.uint8, ['lines', 'bytes']),
-    ...scaled(1),
-    ...scaled(1),
-  ])
-  return graph.finish({ rows })
-}
-
-export const pictureGraphs = { blockErrors, mixLines }
+export const pictureGraphs = { blockErrors }

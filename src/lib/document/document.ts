@@ -42,6 +42,8 @@ export type Scene = Readonly<{
   size: Size
   findings: readonly Finding[]
   document: Document
+  /** Tints are never measured in its frames, where they would add up to what is hidden. */
+  isClip?: boolean
 }>
 
 export const EMPTY_DOCUMENT: Document = { layers: {}, choices: {}, looks: {}, kept: {} }

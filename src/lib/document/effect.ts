@@ -20,11 +20,17 @@ export const EFFECT_TYPES = [
 
 export type EffectType = (typeof EFFECT_TYPES)[number]
 
+export const BAR_STYLES = ['square', 'rounded', 'blended', 'plate'] as const
+export type BarStyle = (typeof BAR_STYLES)[number]
+
+/** As an effect's `colour`: whatever colour lies around the mask. */
+export const MATCH_SURROUNDINGS = 'surroundings'
+
 export type Effect = Readonly<{
   type: EffectType
   strength: number
   blockSize: number
-  /** `#rrggbb` */
+  /** `#rrggbb`, or `MATCH_SURROUNDINGS`. */
   colour: string
   feather: number
   opacity: number
@@ -33,6 +39,10 @@ export type Effect = Readonly<{
   stickerUri: string | null
   /** "Remove what's underneath". Without it the effect only styles the real pixels. */
   erases: boolean
+  /** How a `blackBar` is drawn. Square if absent. */
+  bar?: BarStyle
+  /** Grows a mask that is fitted to a face over the hair and ears. */
+  wholeHead?: boolean
 }>
 
 export const EFFECT_RANGES = {

@@ -7,7 +7,7 @@ type KindRules = Readonly<{
   /** The user must confirm it, or leave it visible, before an export. */
   needsReview: boolean
   effect: Effect
-  /** Whether one coarse colour of what is hidden may stay in the copy. */
+  /** Whether one coarse colour of what is hidden is measured, and stays in the copy. */
   keepsTint: boolean
   /** False for the background, which is all that lies around the things in a picture. */
   isObject: boolean
@@ -34,8 +34,17 @@ const PRINTED = {
 
 const RULES = {
   face: { ...BLURRED, label: { one: 'Face', many: 'Faces' }, startsOn: true },
-  plate: { ...PRINTED, label: { one: 'Plate', many: 'Plates' } },
-  text: { ...PRINTED, label: { one: 'Text', many: 'Text' }, needsReview: true },
+  plate: {
+    ...PRINTED,
+    label: { one: 'Plate', many: 'Plates' },
+    effect: newEffect('blackBar', { feather: 0, bar: 'plate' }),
+  },
+  text: {
+    ...PRINTED,
+    label: { one: 'Text', many: 'Text' },
+    effect: newEffect('blackBar', { feather: 0, bar: 'rounded' }),
+    needsReview: true,
+  },
   hand: { ...BLURRED, label: { one: 'Hand', many: 'Hands' }, startsOn: false },
   barcode: { ...PRINTED, label: { one: 'Barcode', many: 'Barcodes' } },
   qr: { ...PRINTED, label: { one: 'QR code', many: 'QR codes' } },

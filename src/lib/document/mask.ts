@@ -1,4 +1,5 @@
 import type { Point } from '@lib/geometry'
+import type { Colour } from './colour'
 
 export type MaskKind =
   | 'brush'
@@ -42,9 +43,11 @@ export type Mask = Readonly<{
   bitmap: Bitmap | null
   /** Erased even when the layer only styles: the other people behind a subject. */
   alwaysErased: Bitmap | null
-  /** How a tool made the mask, such as a tolerance. The renderer ignores it. */
+  /** How a tool or a finder made the mask, such as a tolerance or a face's margins. */
   params: Readonly<Record<string, number>>
   invert: boolean
+  /** Taken at detection, of a plate's ground or of a face in a clip, and never again. */
+  tint?: Colour
 }>
 
 export const newMask = (kind: MaskKind, parts: Partial<Mask> = {}): Mask => ({

@@ -74,6 +74,7 @@ export const sceneOf = ({ project, findings, history }: ProjectState): Scene => 
   size: { width: project.width, height: project.height },
   findings,
   document: history.document,
+  isClip: project.kind === 'video',
 })
 
 export const edited = (state: ProjectState, edit: Edit): ProjectState => ({

@@ -9,7 +9,7 @@ export type Region = Readonly<{
   mask: Mask
   effect: Effect
   seed: number
-  /** False for text, plates and codes, of which not even a colour is kept. */
+  /** Whether its tint may be measured in the picture, if its mask brings none. */
   keepsTint: boolean
   /** Faces that are switched off: the mask yields to them, except inside `core`. */
   spared: readonly Box[]

@@ -53,7 +53,7 @@ function findingRegions(
         mask: placement.mask,
         effect: layer?.effect ?? lookOf(scene.document, finding.kind),
         seed: layer?.seed ?? seedOf(finding.id),
-        keepsTint: KINDS[finding.kind].keepsTint,
+        keepsTint: KINDS[finding.kind].keepsTint && !scene.isClip,
         spared: visibleFaces.filter(isNear),
         core,
       }
@@ -65,7 +65,7 @@ function drawnRegions(scene: Scene, layer: Layer, frameMs: number): Region[] {
   const track = { automatic: [], own: layer.keyframes }
   const { id, effect, seed } = layer
   return coversAt(layer.mask, track, frameMs, scene.size).map(({ mask }) => {
-    return { id, mask, effect, seed, keepsTint: true, spared: [], core: null }
+    return { id, mask, effect, seed, keepsTint: !scene.isClip, spared: [], core: null }
   })
 }
 

@@ -51,6 +51,14 @@ export function grown<S extends Space>(
   return { x: box.x - (w - box.w) / 2, y: box.y - (h - box.h) / 2, w, h }
 }
 
+/** Moves every side out by `margin`. */
+export const outset = <S extends Space>(box: Box<S>, margin: number): Box<S> => ({
+  x: box.x - margin,
+  y: box.y - margin,
+  w: box.w + 2 * margin,
+  h: box.h + 2 * margin,
+})
+
 /** Clockwise from the top left. */
 export const cornersOf = <S extends Space>({ x, y, w, h }: Box<S>): Point<S>[] => [
   { x, y },

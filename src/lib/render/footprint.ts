@@ -1,7 +1,14 @@
 import type { Region } from '@lib/document/region'
-import { type Box, boxToPixels, clamp, intersection, type Size } from '@lib/geometry'
+import {
+  type Box,
+  boxToPixels,
+  clamp,
+  intersection,
+  outset,
+  type Size,
+} from '@lib/geometry'
 import { wholeOf } from '@lib/media/pixels'
-import type { Grid } from './masks/area'
+import type { PixelGrid } from './masks/area'
 import { type Area, boxArea, grownOnce, NOWHERE, subtract, unite } from './masks/area'
 import { isGraded, maskLevels } from './masks/maskArea'
 import { wholePixels } from './masks/shapes'
@@ -13,15 +20,8 @@ const FOCUS_STEPS = 48
 const USUAL_FACE = 120
 const USUAL_CELL = 4
 
-export const padded = ({ x, y, w, h }: Box<'pixel'>, margin: number): Box<'pixel'> => ({
-  x: x - margin,
-  y: y - margin,
-  w: w + 2 * margin,
-  h: h + 2 * margin,
-})
-
 /** The pixels of a picture that shows `window` of the whole. */
-export function gridOf(picture: Size, window: Box, spread = 0): Grid {
+export function gridOf(picture: Size, window: Box, spread = 0): PixelGrid {
   const [w, h] = [picture.width / window.w, picture.height / window.h]
   return {
     whole: { x: -window.x * w, y: -window.y * h, w, h },
@@ -30,7 +30,7 @@ export function gridOf(picture: Size, window: Box, spread = 0): Grid {
   }
 }
 
-export function boxOnGrid(box: Box, { whole }: Grid): Box<'pixel'> {
+export function boxOnGrid(box: Box, { whole }: PixelGrid): Box<'pixel'> {
   const { x, y, w, h } = boxToPixels(box, { width: whole.w, height: whole.h })
   return { x: whole.x + x, y: whole.y + y, w, h }
 }
@@ -38,11 +38,11 @@ export function boxOnGrid(box: Box, { whole }: Grid): Box<'pixel'> {
 export const smoothStep = (value: number) =>
   value <= 0 ? 0 : value >= 1 ? 1 : value * value * (3 - 2 * value)
 
-const touched = (box: Box, grid: Grid, margin = 0) =>
-  boxArea(intersection(wholePixels(padded(boxOnGrid(box, grid), margin)), grid.clip))
+const touched = (box: Box, grid: PixelGrid, margin = 0) =>
+  boxArea(intersection(wholePixels(outset(boxOnGrid(box, grid), margin)), grid.clip))
 
 /** The faces to leave alone, less the region's own box. */
-function sparedArea({ spared, core }: Region, grid: Grid, margin: number) {
+function sparedArea({ spared, core }: Region, grid: PixelGrid, margin: number) {
   const faces = spared.map((face) => touched(face, grid, margin)).reduce(unite, NOWHERE)
   return core && spared.length > 0 ? subtract(faces, touched(core, grid)) : faces
 }
@@ -60,16 +60,16 @@ export function featherOf({ effect, mask, core }: Region, size: Size) {
   return effect.feather * clamp(Math.min(w, h) / USUAL_FACE, 0.4, 4)
 }
 
-const featherOn = (region: Region, size: Size, { whole }: Grid) =>
+const featherOn = (region: Region, size: Size, { whole }: PixelGrid) =>
   (featherOf(region, size) * whole.w) / size.width
 
 /** Where the region is at full strength. It stops a feather short of a spared face. */
-export function solidArea(region: Region, size: Size, grid: Grid): Area {
+export function solidArea(region: Region, size: Size, grid: PixelGrid): Area {
   const spared = sparedArea(region, grid, featherOn(region, size, grid))
   return subtract(maskLevels(region.mask, grid)(1), spared)
 }
 
-function gradedContours(region: Region, grid: Grid, solid: Area): Contours {
+function gradedContours(region: Region, grid: PixelGrid, solid: Area): Contours {
   const areaAt = maskLevels(region.mask, grid)
   const spared = sparedArea(region, grid, 0)
   return Array.from({ length: FOCUS_STEPS }, (_, step) => {
@@ -83,14 +83,14 @@ function gradedContours(region: Region, grid: Grid, solid: Area): Contours {
 export function contoursOf(
   region: Region,
   size: Size,
-  grid: Grid,
-  solidOn: (grid: Grid) => Area
+  grid: PixelGrid,
+  solidOn: (grid: PixelGrid) => Area
 ): Contours {
   if (isGraded(region.mask)) return gradedContours(region, grid, solidOn(grid))
   const feather = featherOn(region, size, grid)
   // A mask just outside the grid still feathers into it.
   const clip = intersection(
-    padded(grid.clip, Math.ceil(feather)),
+    outset(grid.clip, Math.ceil(feather)),
     wholePixels(grid.whole)
   )
   const solid = solidOn({ ...grid, clip })

@@ -6,10 +6,10 @@ import CanvasKitInit from 'canvaskit-wasm/bin/full/canvaskit.js'
 import { expect, test } from 'vitest'
 import { faceRegion, STICKER_PATH, wavyPicture } from '../../../test/regions'
 import { storeSticker } from '../../../test/sticker'
+import { compositeInSkia } from './composite/inSkia'
+import { pixelRaster } from './composite/pixelRaster'
+import type { Raster } from './composite/raster'
 import { paintRegions } from './paint'
-import { layInSkia } from './pictures/layInSkia'
-import type { Picture } from './pictures/picture'
-import { pixelsPicture } from './pictures/pixelsPicture'
 
 const SIZE = { width: 32, height: 24 }
 const FACE = { x: 0.3, y: 0.3, w: 0.4, h: 0.4 }
@@ -18,9 +18,9 @@ test('a thousand frames of every effect leave nothing behind in Skia', async () 
   const canvasKit = await CanvasKitInit()
   const skia = JsiSkApi(canvasKit)
   const pixels = wavyPicture(SIZE)
-  const picture: Picture = {
-    ...pixelsPicture(pixels),
-    lay: (coat, stencil) => layInSkia(pixels, coat, stencil, skia),
+  const picture: Raster = {
+    ...pixelRaster(pixels),
+    composite: (texture, coverage) => compositeInSkia(pixels, texture, coverage, skia),
   }
   await storeSticker()
   const file = await files.read(STICKER_PATH)

@@ -20,14 +20,14 @@ import {
   pixelAt,
   rectMask,
   regionOf,
-  TINTS,
+  tinted,
   wavyPicture,
   withOtherSecrets,
 } from '../../../test/regions'
 import { storeSticker } from '../../../test/sticker'
 import { hideRegions } from './hide'
+import { paintOpsOf } from './paintOps'
 import { renderJobs } from './service'
-import { stepsOf } from './steps'
 
 const SIZE = { width: 96, height: 72 }
 const BLACK = [0, 0, 0, 255]
@@ -53,7 +53,6 @@ const previewOf = (pixels: Pixels, regions: readonly Region[]) =>
       regions,
       window: WHOLE_PICTURE,
       longestSide: 100,
-      tints: TINTS,
     },
     unattended()
   )
@@ -67,14 +66,14 @@ describe.each(EFFECT_TYPES)('%s', (type) => {
         fc.nat(2)
       )
       .map(([own, others, at]) =>
-        numbered([...others.slice(0, at), own, ...others.slice(at)])
+        tinted(numbered([...others.slice(0, at), own, ...others.slice(at)]))
       )
     await fc.assert(
       fc.asyncProperty(scenes, fc.boolean(), async (regions, isOpaque) => {
         const source = noisePicture(SIZE, 1, isOpaque)
         const other = withOtherSecrets(source, regions)
-        const result = await hidden(source, regions, TINTS)
-        expect(difference(result, await hidden(other, regions, TINTS))).toBe(0)
+        const result = await hidden(source, regions)
+        expect(difference(result, await hidden(other, regions))).toBe(0)
         expect(difference(result, await previewOf(other, regions))).toBe(0)
         const alphas = new Set([255])
         eachErased(regions, SIZE, (at) => alphas.add(result.data[at * 4 + 3] as number))
@@ -118,11 +117,11 @@ describe.each(EFFECT_TYPES)('%s', (type) => {
   })
 })
 
-test('nothing changes outside the frames of the steps', async () => {
+test('nothing changes outside the frames of the ops', async () => {
   const source = noisePicture(SIZE, 3, false)
   await fc.assert(
     fc.asyncProperty(anyRegion(anyType), async (region) => {
-      const frames = stepsOf([region], SIZE).map(({ frame }) => frame)
+      const frames = paintOpsOf([region], SIZE).map(({ frame }) => frame)
       const strays = changedPixels(source, await hidden(source, [region])).filter(
         ({ x, y }) => !frames.some((frame) => contains(frame, { x: x + 0.5, y: y + 0.5 }))
       )
@@ -254,7 +253,7 @@ test('a region painted in several bands has no seam', async () => {
   const size = { width: 1500, height: 1500 }
   const source = { ...size, data: new Uint8Array(1500 * 1500 * 4).fill(255) }
   const region = regionOf(rectMask(WHOLE_PICTURE), newEffect('gradientBar'))
-  const result = await hidden(source, [region], {})
+  const result = await hidden(source, [{ ...region, keepsTint: false }])
   const column = Array.from({ length: 1500 }, (_, y) => pixelAt(result, 700, y).join())
   expect(new Set(column).size).toBe(1)
 })

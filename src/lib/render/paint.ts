@@ -4,25 +4,26 @@ import {
   boxToPixels,
   boxToUnit,
   intersection,
+  outset,
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
 import { checkpoint } from '@lib/jobs/job'
 import type { Pixels } from '@lib/media/pixels'
+import { coverageMasksOf } from './composite/coverageMask'
+import type { Raster, Texture } from './composite/raster'
 import { EFFECTS } from './effects'
-import { boxOnGrid, gridOf, padded } from './footprint'
-import { fieldSizeOf } from './ground/field'
-import type { Ground } from './ground/ground'
-import { inventedGround } from './ground/invented'
-import { realGround } from './ground/real'
-import type { Grid } from './masks/area'
+import { fieldSizeOf } from './fill/field'
+import type { Fill } from './fill/fill'
+import { realFill } from './fill/real'
+import { syntheticFill } from './fill/synthetic'
+import { boxOnGrid, gridOf } from './footprint'
+import { contoursOn, solidOn } from './gridAreas'
+import type { PixelGrid } from './masks/area'
 import { isGraded } from './masks/maskArea'
 import { wholePixels } from './masks/shapes'
-import type { Coat, Picture } from './pictures/picture'
-import { drawSheet, type SkiaLoader } from './sheet'
-import { stencilsOf } from './stencils'
-import { contoursOn, solidOn } from './stepAreas'
-import { blockOf, erases, type Step, stepsOf, stepsShownIn } from './steps'
+import { blockOf, erases, opsShownIn, type PaintOp, paintOpsOf } from './paintOps'
+import { drawOnSurface, type SkiaLoader } from './surface'
 import type { Tints } from './tint'
 
 /** PNG files, by `Effect.stickerUri`. */
@@ -36,11 +37,11 @@ type Painting = Readonly<{
 }>
 
 /** A picture of the source at any scale, and of all of it unless it has a window. */
-type Copy = Readonly<{ picture: Picture; window?: Box; spread?: number }>
+type Copy = Readonly<{ picture: Raster; window?: Box; spread?: number }>
 
-type View = Readonly<{ picture: Picture; grid: Grid }>
-/** Coats that go on together, bottom first. `opacity` runs from 0 to 1. */
-type Pass = Readonly<{ coats: readonly Coat[]; opacity: number }>
+type View = Readonly<{ picture: Raster; grid: PixelGrid }>
+/** Textures that go on together, bottom first. `opacity` runs from 0 to 1. */
+type Pass = Readonly<{ textures: readonly Texture[]; opacity: number }>
 
 const viewOf = ({ picture, window = WHOLE_PICTURE, spread }: Copy): View => ({
   picture,
@@ -51,119 +52,124 @@ const onView = (box: Box<'pixel'>, size: Size, { grid }: View) =>
   boxOnGrid(boxToUnit(box, size), grid)
 
 /** Squares under two pixels wide would alias, so in a small preview they are blended. */
-function coatOnView({ image, box, isBlocky }: Coat, size: Size, view: View): Coat {
+function textureOnView(
+  { image, box, isBlocky }: Texture,
+  size: Size,
+  view: View
+): Texture {
   const placed = onView(box, size, view)
   return { image, box: placed, isBlocky: isBlocky && placed.w >= 2 * image.width }
 }
 
-const showsFill = ({ region: { effect } }: Step) =>
+const showsFill = ({ region: { effect } }: PaintOp) =>
   effect.opacity < 100 || !EFFECTS[effect.type].isOpaque
 
 async function effectPass(
   loadSkia: SkiaLoader,
-  step: Step,
+  op: PaintOp,
   size: Size,
-  ground: Ground,
+  fill: Fill,
   detail: number,
   stickers: Stickers
 ): Promise<Pass> {
-  const { region, shape, frame } = step
+  const { region, shape, frame } = op
   const { effect, seed, mask } = region
-  if (effect.opacity === 0) return { coats: [], opacity: 0 }
-  const coats = await EFFECTS[effect.type].coats({
+  if (effect.opacity === 0) return { textures: [], opacity: 0 }
+  const textures = await EFFECTS[effect.type].textures({
     effect,
     seed,
-    ground,
+    fill,
     shape,
     frame,
     detail,
-    block: blockOf(step, size),
+    block: blockOf(op, size),
     isGraded: isGraded(mask),
     sticker: stickers[effect.stickerUri ?? ''],
-    draw: async (size, draw) => drawSheet(await loadSkia(), size, draw),
+    draw: async (size, draw) => drawOnSurface(await loadSkia(), size, draw),
   })
-  return { coats, opacity: effect.opacity / 100 }
+  return { textures, opacity: effect.opacity / 100 }
 }
 
-async function lay(
+async function composite(
   view: View,
-  step: Step,
+  op: PaintOp,
   size: Size,
   passes: readonly Pass[],
   signal: AbortSignal
 ) {
-  const contours = contoursOn(step, size, view.grid)
-  const reach = wholePixels(padded(onView(step.frame, size, view), 2))
+  const contours = contoursOn(op, size, view.grid)
+  const reach = wholePixels(outset(onView(op.frame, size, view), 2))
   const box = intersection(reach, view.grid.clip)
-  for (const { coats, opacity } of passes) {
-    for (const stencil of stencilsOf(contours, box, opacity)) {
-      for (const coat of coats)
-        await view.picture.lay(coatOnView(coat, size, view), stencil)
+  for (const { textures, opacity } of passes) {
+    for (const coverage of coverageMasksOf(contours, box, opacity)) {
+      for (const texture of textures)
+        await view.picture.composite(textureOnView(texture, size, view), coverage)
       await checkpoint(signal)
     }
   }
 }
 
 /**
- * Erases every step from the copy, then paints them, bottom first. After a failure
+ * Erases every op from the copy, then paints them, bottom first. After a failure
  * it must be thrown away.
  *
  * With a close-up, that is what gets painted; the copy, which still has to show the
  * whole source, only supplies the surroundings and is left half done.
  */
-export async function paintSteps(
+export async function runPaintOps(
   loadSkia: SkiaLoader,
   copy: Copy,
-  steps: readonly Step[],
+  ops: readonly PaintOp[],
   { size, tints, stickers }: Painting,
   signal: AbortSignal,
   closeUp?: Required<Copy>
 ) {
   const whole = viewOf(copy)
   const output = closeUp ? viewOf(closeUp) : whole
-  const shown = closeUp ? stepsShownIn(steps, boxToPixels(closeUp.window, size)) : steps
+  const shown = closeUp ? opsShownIn(ops, boxToPixels(closeUp.window, size)) : ops
   const read = (box: Box<'pixel'>, cells: Size) =>
     whole.picture.read(onView(box, size, whole), cells)
 
-  for (const step of steps.filter(erases)) {
+  for (const op of ops.filter(erases)) {
     for (const view of new Set([whole, output]))
-      view.picture.erase(solidOn(step, size, view.grid))
+      view.picture.erase(solidOn(op, size, view.grid))
     await checkpoint(signal)
   }
 
   // Read before any paint goes on, so that no region's look depends on another's.
-  const surroundings = new Map<Step, Pixels>()
-  for (const step of shown.filter(erases)) {
-    surroundings.set(step, read(step.frame, fieldSizeOf(step.frame)))
+  const surroundings = new Map<PaintOp, Pixels>()
+  for (const op of shown.filter(erases)) {
+    surroundings.set(op, read(op.frame, fieldSizeOf(op.frame)))
     await checkpoint(signal)
   }
 
   const detail = output.grid.whole.w / size.width
   const lastStyling = shown.map(erases).lastIndexOf(false)
-  for (const [index, step] of shown.entries()) {
-    const around = surroundings.get(step)
-    const tint = step.region.keepsTint ? tints[step.region.id] : undefined
-    const invented = around && inventedGround(step, size, around, tint)
-    const ground = invented ?? realGround(await loadSkia(), step, size, read)
-    const passes = [await effectPass(loadSkia, step, size, ground, detail, stickers)]
-    if (invented && showsFill(step))
-      passes.unshift({ coats: [invented.fill()], opacity: 1 })
-    // A styling step reads what the steps below it have painted.
+  for (const [index, op] of shown.entries()) {
+    const around = surroundings.get(op)
+    const tint =
+      op.region.mask.tint ?? (op.region.keepsTint ? tints[op.region.id] : undefined)
+    const synthetic = around && syntheticFill(op, size, around, tint)
+    const fill = synthetic ?? realFill(await loadSkia(), op, size, read)
+    const passes = [await effectPass(loadSkia, op, size, fill, detail, stickers)]
+    if (synthetic && showsFill(op))
+      passes.unshift({ textures: [synthetic.fill()], opacity: 1 })
+    // A styling op reads what the ops below it have painted.
     for (const view of new Set(index < lastStyling ? [whole, output] : [output]))
-      await lay(view, step, size, passes, signal)
+      await composite(view, op, size, passes, signal)
   }
 }
 
 export const paintRegions = (
   loadSkia: SkiaLoader,
-  picture: Picture,
+  picture: Raster,
   painting: Painting & Readonly<{ regions: readonly Region[] }>,
   signal: AbortSignal
 ) =>
-  paintSteps(
+  runPaintOps(
     loadSkia,
     { picture },
-    stepsOf(painting.regions, painting.size),
+    paintOpsOf(painting.regions, painting.size),
     painting,
     signal
   )

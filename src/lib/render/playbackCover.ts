@@ -2,7 +2,7 @@ import type { Scene } from '@lib/document/document'
 import { previewRegionsOf } from '@lib/document/regions'
 import { fittedWithin } from '@lib/geometry'
 import { eachRun, grownBy, NOWHERE, unite } from './masks/area'
-import { erasedArea } from './steps'
+import { erasedArea } from './paintOps'
 
 const GRID_SIDE = 240
 /** The player's picture runs ahead of the time that it reports, so the cover leads. */

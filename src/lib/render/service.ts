@@ -2,9 +2,14 @@ import type { Job } from '@lib/jobs/job'
 import { codec } from '@lib/media/photo/codec'
 import { putOnWhite } from '@lib/media/photo/transparency'
 import type { Still } from '@lib/media/pixels'
-import { type CoverageRequest, coverageOf } from './coverage'
+import {
+  type CoverageRequest,
+  coverageOf,
+  type RegionCoverageRequest,
+  regionCoverageOf,
+} from './coverage'
 import { renderPreview } from './preview/editorPreview'
-import { renderOnce, type ViewRequest } from './preview/paintExcerpt'
+import { type PreviewRequest, renderOnce } from './preview/paintTile'
 import { sourceOf } from './preview/source'
 import { SELECTION_SIDE, type Selection, selectionMask } from './select'
 
@@ -13,13 +18,16 @@ export const renderJobs = {
   preview: renderPreview,
 
   /** A small JPEG, for thumbnails, rows and effect previews. */
-  async snapshot(request: ViewRequest, job: Job) {
+  async snapshot(request: PreviewRequest, job: Job) {
     const pixels = await renderOnce(request, job.signal)
     await putOnWhite(pixels)
     return codec.encode(pixels, 'jpeg')
   },
 
   coverage: async (request: CoverageRequest, _job?: Job) => coverageOf(request),
+
+  regionCoverage: async (request: RegionCoverageRequest, _job?: Job) =>
+    regionCoverageOf(request),
 
   async select({ still, ...selection }: Selection & { still: Still }, _job?: Job) {
     return selectionMask(await sourceOf(still).at(SELECTION_SIDE), selection)

@@ -26,7 +26,10 @@ export async function visibilitiesOf(scene: Scene, job: Job): Promise<Visibiliti
   for (const [frameMs, found] of byFrame) {
     const findings = found.map(({ id, bbox, mask }) => ({ id, box: bbox, mask }))
     const request = { size: scene.size, regions: regionsOf(scene, frameMs), findings }
-    Object.assign(result, await renderService.coverage(request, job))
+    for (const [id, { coverage }] of Object.entries(
+      await renderService.coverage(request, job)
+    ))
+      result[id] = coverage
   }
   return result
 }

@@ -9,7 +9,7 @@ import { files } from '@lib/platform/files'
 import { loadSkia } from '@lib/platform/skia'
 import { hideRegions } from '@lib/render/hide'
 import { eachRun } from '@lib/render/masks/area'
-import { erasedArea } from '@lib/render/steps'
+import { erasedArea } from '@lib/render/paintOps'
 import { expect, test } from 'vitest'
 import { sceneWithBox } from '../../../../test/clipScenes'
 import { painterOf } from './painter'
@@ -19,7 +19,10 @@ const SIZE = { width: 160, height: 120 }
 const BOX = { x: 41 / 160, y: 31 / 120, w: 70 / 160, h: 50 / 120 }
 const { signal } = unattended()
 
-const sceneWith = (effect: Effect) => sceneWithBox(SIZE, BOX, effect)
+const sceneWith = (effect: Effect) => ({
+  ...sceneWithBox(SIZE, BOX, effect),
+  isClip: true,
+})
 
 function gradient(colour = REC_709) {
   const planes = newPlanes(SIZE, colour)
@@ -44,19 +47,16 @@ function withOtherSecret(planes: Planes, scene: Scene) {
 
 const painter = (scene: Scene) => painterOf({ files, loadSkia }, scene, signal)
 
-test.each(EFFECT_TYPES)(
-  'after its first frame, %s owes nothing to what it hides',
-  async (type) => {
-    for (const settings of [{ feather: 0, opacity: 40 }, {}]) {
-      const scene = sceneWith(newEffect(type, settings))
-      const paint = await painter(scene)
-      const [first, second] = [gradient(), withOtherSecret(gradient(), scene)]
-      await paint(first, 0)
-      await paint(second, 40)
-      expect(Buffer.compare(first.bytes, second.bytes)).toBe(0)
-    }
+test.each(EFFECT_TYPES)('%s owes nothing to what it hides', async (type) => {
+  for (const settings of [{ feather: 0, opacity: 40 }, {}]) {
+    const scene = sceneWith(newEffect(type, settings))
+    const paint = await painter(scene)
+    const [first, second] = [gradient(), withOtherSecret(gradient(), scene)]
+    await paint(first, 0)
+    await paint(second, 40)
+    expect(Buffer.compare(first.bytes, second.bytes)).toBe(0)
   }
-)
+})
 
 test.each(EFFECT_TYPES)('%s looks in a clip as it does in a photo', async (type) => {
   const scene = sceneWith(newEffect(type, { colour: '#d04020' }))

@@ -4,10 +4,9 @@ import { areaOf, boxToPixels, boxToUnit, intersection } from '@lib/geometry'
 import type { Planes } from '@lib/media/clip/yuv/planes'
 import { wholeOf } from '@lib/media/pixels'
 import { paintRegions } from '@lib/render/paint'
-import { stepsOf } from '@lib/render/steps'
+import { paintOpsOf } from '@lib/render/paintOps'
 import { loadStickers } from '@lib/render/stickers'
-import { measureTints, type Tints } from '@lib/render/tint'
-import { planesPicture } from '@lib/render/yuv/planesPicture'
+import { planesRaster } from '@lib/render/yuv/planesRaster'
 import type { ExportHost } from './host'
 import type { Painted } from './probes'
 import { sceneDuring } from './sceneDuring'
@@ -25,7 +24,6 @@ export async function painterOf(
   const { size, document } = scene
   const looks = Object.values(document.looks).map((effect) => ({ effect }))
   const stickers = await loadStickers([...layersOf(document), ...looks], host.files.read)
-  let tints: Tints = {}
   let holes: Uint8Array | undefined
   let stretch: Readonly<{ fromMs: number; scene: Scene }> | undefined
 
@@ -36,14 +34,14 @@ export async function painterOf(
     const regions = regionsOf(stretch.scene, frameMs)
     if (regions.length === 0) return []
     holes ??= new Uint8Array(planes.u.data.length)
-    const picture = planesPicture(planes, holes)
-    // A tint is taken once. Taken on every frame, it would add up to what it hides.
-    const unmeasured = regions.filter(({ id }) => !(id in tints))
-    if (unmeasured.some(({ keepsTint, effect }) => keepsTint && effect.erases)) {
-      tints = { ...measureTints(picture, unmeasured), ...tints }
-    }
-    await paintRegions(host.loadSkia, picture, { size, regions, tints, stickers }, signal)
-    return stepsOf(regions, size).flatMap(({ region: { id }, shape }) => {
+    const picture = planesRaster(planes, holes)
+    await paintRegions(
+      host.loadSkia,
+      picture,
+      { size, regions, tints: {}, stickers },
+      signal
+    )
+    return paintOpsOf(regions, size).flatMap(({ region: { id }, shape }) => {
       const box = intersection(
         boxToPixels(boxToUnit(shape, size), planes),
         wholeOf(planes)

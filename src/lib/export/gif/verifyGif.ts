@@ -1,7 +1,7 @@
 import { checkpoint, type Job } from '@lib/jobs/job'
 import { LONGEST_GIF_MS } from '@lib/media/clip/limits'
 import { gifLayout } from '@lib/media/photo/containers/gif'
-import { drawSheet } from '@lib/render/sheet'
+import { drawOnSurface } from '@lib/render/surface'
 import type { Skia } from '@shopify/react-native-skia/lib/module/skia/types'
 import { verifyFailure } from '../clip/probes'
 import type { Verification } from '../request'
@@ -29,7 +29,7 @@ export async function verifyGif(
     let lengthMs = 0
     for (let index = 0; index < frameCount; index++) {
       if (probed.has(index)) {
-        const frame = drawSheet(skia, size, ({ canvas, keep }) =>
+        const frame = drawOnSurface(skia, size, ({ canvas, keep }) =>
           canvas.drawImage(keep(animation.getCurrentFrame()), 0, 0)
         )
         probes.check(index, areasOf(frame))

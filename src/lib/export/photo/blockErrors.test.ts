@@ -1,4 +1,4 @@
-import { imageFrom, wordOf } from '@lib/render/coats'
+import { imageFrom, wordOf } from '@lib/render/texture'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
 import { noisePicture } from '../../../../test/regions'

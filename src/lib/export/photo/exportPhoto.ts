@@ -10,7 +10,6 @@ import type { Still } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
 import { hideRegions } from '@lib/render/hide'
 import { forgetSource } from '@lib/render/preview/source'
-import type { Tints } from '@lib/render/tint'
 import { checksOf, placesToCheck } from './photoChecks'
 import { packPhoto } from './photoContainer'
 import { verifyPhoto } from './verifyPhoto'
@@ -18,8 +17,6 @@ import { verifyPhoto } from './verifyPhoto'
 export type PhotoExport = Readonly<{
   still: Still
   regions: readonly Region[]
-  /** A clip's frozen tints. Without them, tints are measured in the still. */
-  tints?: Tints
   format: PhotoFormat
   /** The fields to write; nothing else is. */
   metadata: Metadata
@@ -36,7 +33,7 @@ async function reach(stage: keyof typeof PROGRESS, job: Job<number>) {
 
 /** Gives what Verify needs. The rest of the pixels are gone when it returns. */
 async function writePhoto(
-  { still, regions, tints, format, metadata, target }: PhotoExport,
+  { still, regions, format, metadata, target }: PhotoExport,
   job: Job<number>
 ) {
   // The editor may hold a copy for zooming that is as large as the photo.
@@ -48,7 +45,7 @@ async function writePhoto(
   await reach('decoded', job)
 
   const places = placesToCheck(pixels, regions)
-  await hideRegions(pixels, regions, job.signal, tints)
+  await hideRegions(pixels, regions, job.signal)
   if (format === 'jpeg' && !isOpaque) await putOnWhite(pixels)
   const checks = checksOf(places, pixels)
   await reach('painted', job)

@@ -1,9 +1,15 @@
 import type { Region } from '@lib/document/region'
-import { areaOf, type Box, intersection, type Point, type Size } from '@lib/geometry'
+import {
+  areaOf,
+  type Box,
+  intersection,
+  outset,
+  type Point,
+  type Size,
+} from '@lib/geometry'
 import { cropped } from '@lib/media/bands'
 import { copyOf, type Pixels, wholeOf } from '@lib/media/pixels'
-import { padded } from '@lib/render/footprint'
-import { stepsOf } from '@lib/render/steps'
+import { paintOpsOf } from '@lib/render/paintOps'
 import { BLOCK } from './blockErrors.types'
 import { EDGE_REACH } from './photoDifference'
 
@@ -31,7 +37,7 @@ function wholeBlocks({ x, y, w, h }: Box<'pixel'>, size: Size) {
 
 /** Call it before painting. */
 export function placesToCheck(unpainted: Pixels, regions: readonly Region[]): Place[] {
-  const places = stepsOf(regions, unpainted).map(({ frame }) => {
+  const places = paintOpsOf(regions, unpainted).map(({ frame }) => {
     const box = wholeBlocks(frame, unpainted)
     if (areaOf(box) > SMALL_BOX_PIXELS) return { box }
     return { box, original: copyOf(cropped(unpainted, box)) }
@@ -44,7 +50,7 @@ export function placesToCheck(unpainted: Pixels, regions: readonly Region[]): Pl
 /** Cuts the places out of the render where it can, so that the rest need not stay in memory. */
 export function checksOf(places: readonly Place[], rendered: Pixels): Check[] {
   const whole = wholeOf(rendered)
-  const around = ({ box }: Place) => intersection(padded(box, EDGE_REACH), whole)
+  const around = ({ box }: Place) => intersection(outset(box, EDGE_REACH), whole)
   const area = places.reduce((sum, place) => sum + areaOf(around(place)), 0)
   return places.map((place) => {
     const origin = area > MOST_CUT_OUT * areaOf(whole) ? whole : around(place)

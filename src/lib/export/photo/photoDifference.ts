@@ -1,7 +1,6 @@
-import { type Box, intersection, roundUp } from '@lib/geometry'
+import { type Box, intersection, outset, roundUp } from '@lib/geometry'
 import { cropped, pasteInto } from '@lib/media/bands'
 import { blankPixels, type Pixels, wholeOf, wordsOf } from '@lib/media/pixels'
-import { padded } from '@lib/render/footprint'
 import { blockErrors } from './blockErrors'
 import { BLOCK, LUMA_WEIGHTS } from './blockErrors.types'
 
@@ -19,7 +18,7 @@ const CHANCE_ERROR = 32
 
 /** Whether some channel spans `needed` levels in and around the block. */
 function hasContrast(picture: Pixels, block: Box<'pixel'>, needed: number) {
-  const { x, y, w, h } = intersection(wholeOf(picture), padded(block, EDGE_REACH))
+  const { x, y, w, h } = intersection(wholeOf(picture), outset(block, EDGE_REACH))
   const { data, width } = picture
   for (let channel = 0; channel < 3; channel++) {
     let lowest = 255

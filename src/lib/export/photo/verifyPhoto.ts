@@ -12,7 +12,7 @@ import type { PhotoFormat } from '@lib/media/photo/codec.types'
 import { photoFileOf } from '@lib/media/photo/photoFile'
 import type { Pixels } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
-import { stepsOf } from '@lib/render/steps'
+import { paintOpsOf } from '@lib/render/paintOps'
 import type { Verification } from '../request'
 import { BLOCK } from './blockErrors.types'
 import type { Check } from './photoChecks'
@@ -81,7 +81,7 @@ async function checkPhoto(
     }
   })
 
-  const steps = stepsOf(regions, size)
+  const steps = paintOpsOf(regions, size)
   const regionsChecked = new Set(steps.map(({ region }) => region.id)).size
   return {
     width,

@@ -1,10 +1,10 @@
-import { flatCoat } from '../coats'
-import { BLACK } from '../colour'
-import type { Look } from './look'
+import { BLACK } from '@lib/document/colour'
+import { flatTexture } from '../texture'
+import type { EffectDefinition } from './definition'
 
-export const blackBar: Look = {
+export const blackBar: EffectDefinition = {
   label: 'Black bar',
   parameters: ['feather', 'opacity'],
   isOpaque: true,
-  coats: ({ frame }) => [flatCoat(frame, BLACK)],
+  textures: ({ frame }) => [flatTexture(frame, BLACK)],
 }

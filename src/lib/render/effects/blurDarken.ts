@@ -1,13 +1,13 @@
-import { flatCoat } from '../coats'
-import { BLACK } from '../colour'
-import type { Look } from './look'
+import { BLACK } from '@lib/document/colour'
+import { flatTexture } from '../texture'
+import type { EffectDefinition } from './definition'
 
-export const blurDarken: Look = {
+export const blurDarken: EffectDefinition = {
   label: 'Blur and darken',
   parameters: ['strength', 'feather', 'opacity'],
   isOpaque: true,
-  coats: ({ ground, frame, effect }) => [
-    ground.blurred(effect.strength),
-    flatCoat(frame, BLACK, 0.25 + (0.4 * effect.strength) / 100),
+  textures: ({ fill, frame, effect }) => [
+    fill.blurred(effect.strength),
+    flatTexture(frame, BLACK, 0.25 + (0.4 * effect.strength) / 100),
   ],
 }

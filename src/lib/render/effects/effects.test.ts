@@ -16,8 +16,8 @@ import {
 import { storeSticker } from '../../../../test/sticker'
 import { renderJobs } from '../service'
 import { parametersOf } from '.'
+import type { EffectParameter } from './definition'
 import { EMOJI } from './emojiArt'
-import type { EffectParameter } from './look'
 
 const SMALL = wavyPicture({ width: 200, height: 160 })
 const LARGE = wavyPicture({ width: 1200, height: 300 })

@@ -1,13 +1,13 @@
 import { clamp, grown, type Size } from '@lib/geometry'
 import type { Pixels } from '@lib/media/pixels'
-import type { Coat } from '../pictures/picture'
-import type { Easel } from './look'
+import type { Texture } from '../composite/raster'
+import type { EffectContext } from './definition'
 
 /** Sides go up in doubles, so that a mask that moves in a clip reuses one drawing. */
-export const emblemSide = ({ detail }: Easel, length: number) =>
+export const emblemSide = ({ detail }: EffectContext, length: number) =>
   2 ** clamp(Math.ceil(Math.log2(length * detail)), 5, 10)
 
-/** A coat's outermost pixels run on for ever, so an emblem keeps them clear. */
+/** A texture's outermost pixels run on for ever, so an emblem keeps them clear. */
 export const BORDER = 1
 
 export const withBorder = ({ width, height }: Size): Size => ({
@@ -16,7 +16,7 @@ export const withBorder = ({ width, height }: Size): Size => ({
 })
 
 /** As large as fits in the middle of the mask's bounds. */
-export function emblemCoat({ shape }: Easel, image: Pixels): Coat[] {
+export function emblemTexture({ shape }: EffectContext, image: Pixels): Texture[] {
   const scale = Math.min(
     shape.w / (image.width - 2 * BORDER),
     shape.h / (image.height - 2 * BORDER)

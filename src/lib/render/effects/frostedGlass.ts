@@ -1,19 +1,19 @@
-import { wordOf } from '../coats'
-import type { Colour } from '../colour'
-import { grainCoat } from './grain'
-import type { Look } from './look'
+import type { Colour } from '@lib/document/colour'
+import { wordOf } from '../texture'
+import type { EffectDefinition } from './definition'
+import { grainTexture } from './grain'
 
 const FROST: Colour = [240, 247, 255]
 
-export const frostedGlass: Look = {
+export const frostedGlass: EffectDefinition = {
   label: 'Frosted glass',
   parameters: ['blockSize', 'strength', 'feather', 'opacity'],
   isOpaque: true,
-  coats(easel) {
-    const veil = 0.08 + (0.22 * easel.effect.strength) / 100
+  textures(context) {
+    const veil = 0.08 + (0.22 * context.effect.strength) / 100
     return [
-      easel.ground.blurred(easel.effect.strength),
-      grainCoat(easel, (noise) => wordOf(FROST, veil + 0.2 * noise * noise)),
+      context.fill.blurred(context.effect.strength),
+      grainTexture(context, (noise) => wordOf(FROST, veil + 0.2 * noise * noise)),
     ]
   },
 }

@@ -1,8 +1,8 @@
-import type { Look } from './look'
+import type { EffectDefinition } from './definition'
 
-export const gaussianBlur: Look = {
+export const gaussianBlur: EffectDefinition = {
   label: 'Gaussian blur',
   parameters: ['strength', 'feather', 'opacity'],
   isOpaque: true,
-  coats: ({ ground, effect }) => [ground.blurred(effect.strength)],
+  textures: ({ fill, effect }) => [fill.blurred(effect.strength)],
 }

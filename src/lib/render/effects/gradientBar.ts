@@ -1,14 +1,14 @@
-import { imageFrom, wordOf } from '../coats'
-import { colourOfHex } from '../colour'
-import type { Look } from './look'
+import { colourOfHex } from '@lib/document/colour'
+import { imageFrom, wordOf } from '../texture'
+import type { EffectDefinition } from './definition'
 
 const STEPS = 32
 
-export const gradientBar: Look = {
+export const gradientBar: EffectDefinition = {
   label: 'Gradient bar',
   parameters: ['colour', 'strength', 'feather', 'opacity'],
   isOpaque: false,
-  coats({ shape, effect }) {
+  textures({ shape, effect }) {
     const colour = colourOfHex(effect.colour)
     const fading = 0.4 + (0.6 * effect.strength) / 100
     const image = imageFrom({ width: STEPS, height: 1 }, (x) =>

@@ -1,15 +1,15 @@
-import type { Effect, EffectType } from '@lib/document/effect'
+import type { BarStyle, Effect, EffectType } from '@lib/document/effect'
 import type { Mask } from '@lib/document/mask'
 import { isGraded } from '../masks/maskArea'
 import { blackBar } from './blackBar'
 import { blurDarken } from './blurDarken'
+import type { EffectDefinition } from './definition'
 import { emoji } from './emoji'
 import { frostedGlass } from './frostedGlass'
 import { gaussianBlur } from './gaussianBlur'
 import { gradientBar } from './gradientBar'
 import { halftone } from './halftone'
 import { linearFocus } from './linearFocus'
-import type { Look } from './look'
 import { mosaic } from './mosaic'
 import { oilPaint } from './oilPaint'
 import { pixelate } from './pixelate'
@@ -21,7 +21,7 @@ import { sticker } from './sticker'
 import { tvSnow } from './tvSnow'
 
 /** Screens may import this table: effects are handed Skia, and never import it. */
-export const EFFECTS: Readonly<Record<EffectType, Look>> = {
+export const EFFECTS: Readonly<Record<EffectType, EffectDefinition>> = {
   gaussianBlur,
   blurDarken,
   blackBar,
@@ -47,3 +47,13 @@ export function parametersOf({ type, erases }: Effect, mask: Mask) {
   const hasFeather = !isGraded(mask) && !isBareEmblem
   return EFFECTS[type].parameters.filter((name) => name !== 'feather' || hasFeather)
 }
+
+export const BAR_LABELS: Readonly<Record<BarStyle, string>> = {
+  square: 'Black bar',
+  rounded: 'Rounded bar',
+  blended: 'Blended bar',
+  plate: 'Blank plate',
+}
+
+export const labelOf = ({ type, bar = 'square' }: Effect) =>
+  type === 'blackBar' ? BAR_LABELS[bar] : EFFECTS[type].label

@@ -1,9 +1,10 @@
+import type { EffectDefinition } from './definition'
 import { graduatedBlur } from './focus'
-import type { Look } from './look'
 
-export const linearFocus: Look = {
+export const linearFocus: EffectDefinition = {
   label: 'Linear focus',
   parameters: ['strength', 'feather', 'opacity'],
   isOpaque: true,
-  coats: (easel) => graduatedBlur(easel, (_, down) => (Math.abs(down) - 0.1) / 0.6),
+  textures: (context) =>
+    graduatedBlur(context, (_, down) => (Math.abs(down) - 0.1) / 0.6),
 }

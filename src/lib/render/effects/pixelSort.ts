@@ -1,21 +1,21 @@
 import { wordsOf } from '@lib/media/pixels'
 import { noiseAt } from '../noise'
-import type { Look } from './look'
+import type { EffectDefinition } from './definition'
 
 const MOST_COLUMNS = 200
 
 const brightness = (word: number) =>
   2 * (word & 255) + 5 * ((word >> 8) & 255) + ((word >> 16) & 255)
 
-export const pixelSort: Look = {
+export const pixelSort: EffectDefinition = {
   label: 'Pixel sort',
   parameters: ['blockSize', 'strength', 'feather', 'opacity'],
   isOpaque: true,
-  coats({ effect, block, frame, ground, seed }) {
+  textures({ effect, block, frame, fill, seed }) {
     const thinnest = Math.max(frame.w, frame.h) / MOST_COLUMNS
-    const coat = ground.cells(Math.round(Math.hypot(block / 4, thinnest)))
-    const { width, height } = coat.image
-    const words = wordsOf(coat.image)
+    const texture = fill.cells(Math.round(Math.hypot(block / 4, thinnest)))
+    const { width, height } = texture.image
+    const words = wordsOf(texture.image)
     const longest = height * (0.15 + (0.85 * effect.strength) / 100)
     for (let x = 0; x < width; x++) {
       for (let top = 0, streak = 0; top < height; streak++) {
@@ -30,6 +30,6 @@ export const pixelSort: Look = {
         top += length
       }
     }
-    return [coat]
+    return [texture]
   },
 }

@@ -1,9 +1,9 @@
-import type { Look } from './look'
+import type { EffectDefinition } from './definition'
 import { squareSide } from './tiles'
 
-export const pixelate: Look = {
+export const pixelate: EffectDefinition = {
   label: 'Pixelate',
   parameters: ['blockSize', 'feather', 'opacity'],
   isOpaque: true,
-  coats: (easel) => [easel.ground.cells(squareSide(easel, easel.block))],
+  textures: (context) => [context.fill.cells(squareSide(context, context.block))],
 }

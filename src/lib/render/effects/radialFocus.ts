@@ -1,10 +1,10 @@
+import type { EffectDefinition } from './definition'
 import { graduatedBlur } from './focus'
-import type { Look } from './look'
 
-export const radialFocus: Look = {
+export const radialFocus: EffectDefinition = {
   label: 'Radial focus',
   parameters: ['strength', 'feather', 'opacity'],
   isOpaque: true,
-  coats: (easel) =>
-    graduatedBlur(easel, (across, down) => (Math.hypot(across, down) - 0.15) / 0.6),
+  textures: (context) =>
+    graduatedBlur(context, (across, down) => (Math.hypot(across, down) - 0.15) / 0.6),
 }

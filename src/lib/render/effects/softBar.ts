@@ -1,16 +1,16 @@
-import { imageFrom, wordOf } from '../coats'
-import { colourOfHex } from '../colour'
+import { colourOfHex } from '@lib/document/colour'
 import { smoothStep } from '../footprint'
-import type { Look } from './look'
+import { imageFrom, wordOf } from '../texture'
+import type { EffectDefinition } from './definition'
 
 const STEPS_ACROSS = 32
 const MOST_STEPS = 384
 
-export const softBar: Look = {
+export const softBar: EffectDefinition = {
   label: 'Soft bar',
   parameters: ['colour', 'strength', 'feather', 'opacity'],
   isOpaque: false,
-  coats({ shape, effect }) {
+  textures({ shape, effect }) {
     const colour = colourOfHex(effect.colour)
     const thickness = Math.max(1, Math.min(shape.w, shape.h))
     const softness = STEPS_ACROSS * (0.1 + (0.35 * effect.strength) / 100)

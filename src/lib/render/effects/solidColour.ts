@@ -1,10 +1,10 @@
-import { flatCoat } from '../coats'
-import { colourOfHex } from '../colour'
-import type { Look } from './look'
+import { colourOfHex } from '@lib/document/colour'
+import { flatTexture } from '../texture'
+import type { EffectDefinition } from './definition'
 
-export const solidColour: Look = {
+export const solidColour: EffectDefinition = {
   label: 'Solid colour',
   parameters: ['colour', 'feather', 'opacity'],
   isOpaque: true,
-  coats: ({ frame, effect }) => [flatCoat(frame, colourOfHex(effect.colour))],
+  textures: ({ frame, effect }) => [flatTexture(frame, colourOfHex(effect.colour))],
 }

@@ -1,11 +1,11 @@
+import type { Colour } from '@lib/document/colour'
 import { fittedWithin } from '@lib/geometry'
-import { colourIn } from '../coats'
-import type { Colour } from '../colour'
-import { squaresOver } from '../ground/ground'
+import type { Texture } from '../composite/raster'
+import { squaresOver } from '../fill/fill'
 import { noiseAt } from '../noise'
-import type { Coat } from '../pictures/picture'
-import type { Sheet } from '../sheet'
-import type { Easel } from './look'
+import type { Surface } from '../surface'
+import { colourIn } from '../texture'
+import type { EffectContext } from './definition'
 
 const MOST_SQUARES = 640
 const MOST_TILES = 110
@@ -13,10 +13,10 @@ const LONGEST_DRAWING = 2048
 const SMALLEST_DRAWN_TILE = 14
 
 /** The side that was asked for, unless a very large region would need too many squares. */
-export const squareSide = ({ frame }: Easel, side: number) =>
+export const squareSide = ({ frame }: EffectContext, side: number) =>
   Math.max(Math.round(side), Math.ceil(Math.max(frame.w, frame.h) / MOST_SQUARES))
 
-/** One square of the ground, on a sheet where its side is 1. */
+/** One square of the fill, on a surface where its side is 1. */
 export type Tile = Readonly<{
   x: number
   y: number
@@ -25,18 +25,18 @@ export type Tile = Readonly<{
   noise(channel: number): number
 }>
 
-export const inkWith = ({ paint }: Sheet, [red, green, blue]: Colour) =>
+export const inkWith = ({ paint }: Surface, [red, green, blue]: Colour) =>
   paint.setColor(Float32Array.of(red / 255, green / 255, blue / 255, 1))
 
-/** Draws something for each square of the ground. Large regions get larger tiles. */
-export async function tiledCoat(
-  easel: Easel,
-  drawTile: (sheet: Sheet, tile: Tile) => void
-): Promise<Coat> {
-  const { block, frame, ground, seed, detail } = easel
+/** Draws something for each square of the fill. Large regions get larger tiles. */
+export async function tiledTexture(
+  context: EffectContext,
+  drawTile: (surface: Surface, tile: Tile) => void
+): Promise<Texture> {
+  const { block, frame, fill, seed, detail } = context
   const smallest = Math.max(frame.w, frame.h) / MOST_TILES
   const side = Math.round(Math.hypot(block, smallest))
-  const { image: colours, box } = ground.cells(side)
+  const { image: colours, box } = fill.cells(side)
   const { left, top } = squaresOver(frame, side)
   // Skia draws a very small circle too small, which would make a preview paler.
   const scale = Math.max(detail, SMALLEST_DRAWN_TILE / side)
@@ -44,12 +44,12 @@ export async function tiledCoat(
     { width: box.w * scale, height: box.h * scale },
     LONGEST_DRAWING
   )
-  const image = await easel.draw(size, (sheet) => {
-    sheet.canvas.scale(size.width / colours.width, size.height / colours.height)
+  const image = await context.draw(size, (surface) => {
+    surface.canvas.scale(size.width / colours.width, size.height / colours.height)
     for (let y = 0; y < colours.height; y++) {
       for (let x = 0; x < colours.width; x++) {
         const noise = (channel: number) => noiseAt(seed, left + x, top + y, channel + 1)
-        drawTile(sheet, { x, y, colour: colourIn(colours, x, y), noise })
+        drawTile(surface, { x, y, colour: colourIn(colours, x, y), noise })
       }
     }
   })

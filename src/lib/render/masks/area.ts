@@ -4,7 +4,7 @@ import type { Box } from '@lib/geometry'
 export type Row = readonly number[]
 
 /** Some pixels to work on: `whole` is where the whole picture lies among them. */
-export type Grid = Readonly<{
+export type PixelGrid = Readonly<{
   whole: Box<'pixel'>
   clip: Box<'pixel'>
   /** How far even the best of them have spread each pixel of the source, in those pixels. */

@@ -1,6 +1,6 @@
 import type { Size } from '@lib/geometry'
+import { outset } from '@lib/geometry'
 import { wholeOf } from '@lib/media/pixels'
-import { padded } from '../footprint'
 import {
   type Area,
   areaBounds,
@@ -22,7 +22,7 @@ const THICKEST_STROKE = 0.3
 const LARGEST_LETTER = 0.3
 
 function closed(area: Area, size: Size) {
-  const all = boxArea(padded(wholeOf(size), 2 * CLOSING))
+  const all = boxArea(outset(wholeOf(size), 2 * CLOSING))
   const outside = subtract(all, grownBy(area, CLOSING))
   return subtract(boxArea(wholeOf(size)), grownBy(outside, CLOSING))
 }

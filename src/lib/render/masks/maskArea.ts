@@ -1,31 +1,31 @@
 import type { Mask } from '@lib/document/mask'
 import { bitmapBounds } from '@lib/document/motion'
 import { type Box, boundsOf, cornersOf, type Point, type Size } from '@lib/geometry'
-import { type Area, boxArea, type Grid, NOWHERE, subtract, unite } from './area'
+import { type Area, boxArea, NOWHERE, type PixelGrid, subtract, unite } from './area'
 import { bitmapArea } from './bitmapArea'
 import { discArea, ellipseArea, polygonArea, strokeArea } from './shapes'
 
-type Corner = Point<'pixel'>
+type Vertex = Point<'pixel'>
 
 export const isGraded = ({ kind }: Mask) => kind === 'radial' || kind === 'linear'
 
-const placed = ({ x, y }: Point, whole: Box<'pixel'>): Corner => ({
+const placed = ({ x, y }: Point, whole: Box<'pixel'>): Vertex => ({
   x: whole.x + x * whole.w,
   y: whole.y + y * whole.h,
 })
 
-const half = (from: Corner, to: Corner) => ({
+const half = (from: Vertex, to: Vertex) => ({
   x: (to.x - from.x) / 2,
   y: (to.y - from.y) / 2,
 })
 
-function inscribedEllipse([a, b, c]: Corner[], { clip }: Grid) {
+function inscribedEllipse([a, b, c]: Vertex[], { clip }: PixelGrid) {
   if (!a || !b || !c) return NOWHERE
   const centre = { x: (a.x + c.x) / 2, y: (a.y + c.y) / 2 }
   return ellipseArea(centre, half(a, b), half(b, c), clip)
 }
 
-function radial([centre, start, full]: Corner[], { clip }: Grid, level: number) {
+function radial([centre, start, full]: Vertex[], { clip }: PixelGrid, level: number) {
   if (!centre || !start || !full) return NOWHERE
   const from = Math.hypot(start.x - centre.x, start.y - centre.y)
   const to = Math.hypot(full.x - centre.x, full.y - centre.y)
@@ -33,7 +33,7 @@ function radial([centre, start, full]: Corner[], { clip }: Grid, level: number) 
   return to < from ? disc : subtract(boxArea(clip), disc)
 }
 
-function linear([start, full]: Corner[], { whole, clip }: Grid, level: number) {
+function linear([start, full]: Vertex[], { whole, clip }: PixelGrid, level: number) {
   if (!start || !full) return NOWHERE
   const [dx, dy] = [full.x - start.x, full.y - start.y]
   const angle = Math.atan2(dy, dx)
@@ -45,7 +45,7 @@ function linear([start, full]: Corner[], { whole, clip }: Grid, level: number) {
   return polygonArea([corner(0, -1), corner(1, -1), corner(1, 1), corner(0, 1)], clip)
 }
 
-function shapeArea(mask: Mask, grid: Grid, level: number): Area {
+function shapeArea(mask: Mask, grid: PixelGrid, level: number): Area {
   const points = mask.points.map((point) => placed(point, grid.whole))
   switch (mask.kind) {
     case 'brush':
@@ -69,7 +69,7 @@ function shapeArea(mask: Mask, grid: Grid, level: number): Area {
 }
 
 /** Gives the pixels where the mask is at least as strong as a level, from 0 to 1. */
-export function maskLevels(mask: Mask, grid: Grid) {
+export function maskLevels(mask: Mask, grid: PixelGrid) {
   const { whole, clip } = grid
   let [added, removed] = [NOWHERE, NOWHERE]
   for (const { points, width, erases } of mask.strokes) {

@@ -7,7 +7,7 @@ import fc from 'fast-check'
 import { expect, test } from 'vitest'
 import { rectMask } from '../../../../test/regions'
 import { gridOf } from '../footprint'
-import { drawSheet, type Sheet } from '../sheet'
+import { drawOnSurface, type Surface } from '../surface'
 import {
   type Area,
   boxArea,
@@ -44,8 +44,8 @@ const anyPoints = (minLength: number, maxLength: number) =>
   fc.array(fc.record({ x: coordinate, y: coordinate }), { minLength, maxLength })
 
 /** The mask holds every pixel that Skia paints at least half, and strays two at most. */
-async function expectLikeSkia(mask: Mask, draw: (sheet: Sheet) => void) {
-  const { data } = drawSheet(await loadSkia(), SIZE, draw)
+async function expectLikeSkia(mask: Mask, draw: (surface: Surface) => void) {
+  const { data } = drawOnSurface(await loadSkia(), SIZE, draw)
   const painted = cellArea(
     bitmapOf(
       data.filter((_, at) => at % 4 === 3).map((alpha) => alpha >> 7),
@@ -102,11 +102,11 @@ test('a rectangle covers exactly the pixels that it touches', () => {
 test('polygons, crossed ones too, cover what Skia fills', () =>
   fc.assert(
     fc.asyncProperty(anyPoints(3, 8), (points) =>
-      expectLikeSkia(newMask('lasso', { points: toUnit(points) }), (sheet) => {
+      expectLikeSkia(newMask('lasso', { points: toUnit(points) }), (surface) => {
         const outline = `M${points.map(({ x, y }) => `${x} ${y}`).join('L')}Z`
-        sheet.canvas.drawPath(
-          sheet.keep(sheet.skia.Path.MakeFromSVGString(outline)),
-          sheet.paint
+        surface.canvas.drawPath(
+          surface.keep(surface.skia.Path.MakeFromSVGString(outline)),
+          surface.paint
         )
       })
     )

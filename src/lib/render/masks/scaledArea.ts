@@ -1,6 +1,6 @@
 import type { Box, Size } from '@lib/geometry'
 import { wholeOf } from '@lib/media/pixels'
-import type { Grid } from './area'
+import type { PixelGrid } from './area'
 import { type Area, areaOfRows, grownOnce, NO_RUNS, type Row, uniteRows } from './area'
 import { SLACK } from './shapes'
 
@@ -27,7 +27,7 @@ export function stretchedRow(
 }
 
 /** Every pixel of the grid that is touched by an area of a picture of that size. */
-function scaledArea(area: Area, size: Size, { whole, clip }: Grid): Area {
+function scaledArea(area: Area, size: Size, { whole, clip }: PixelGrid): Area {
   const { top, rows } = area
   const [across, down] = [whole.w / size.width, whole.h / size.height]
   const first = Math.floor(whole.y + top * down + SLACK)
@@ -48,7 +48,12 @@ function scaledArea(area: Area, size: Size, { whole, clip }: Grid): Area {
 const CELLS_IN_REACH = 2
 
 /** The same, with all that lies within `reach` of the area, counted in its own pixels. */
-export function reachedArea(area: Area, size: Size, grid: Grid, reach: number): Area {
+export function reachedArea(
+  area: Area,
+  size: Size,
+  grid: PixelGrid,
+  reach: number
+): Area {
   if (reach === 0) return scaledArea(area, size, grid)
   const count = (length: number) =>
     Math.max(1, Math.floor((CELLS_IN_REACH * length) / reach))

@@ -1,7 +1,7 @@
 import { type Box, boundsOf, type Point } from '@lib/geometry'
 import { type Area, NO_RUNS, NOWHERE, type Row, uniteRows } from './area'
 
-type Corner = Point<'pixel'>
+type Vertex = Point<'pixel'>
 type Clip = Box<'pixel'>
 
 /** An edge that lies on a pixel boundary, give or take rounding, touches neither side. */
@@ -21,25 +21,25 @@ function runWithin(clip: Clip, from: number, to: number): Row {
   return start < end ? [start, end] : NO_RUNS
 }
 
-function rowsOf(points: readonly Corner[], clip: Clip, margin = 0) {
+function rowsOf(points: readonly Vertex[], clip: Clip, margin = 0) {
   const { y, h } = boundsOf(points)
   const top = Math.max(clip.y, floor(y - margin))
   const bottom = Math.min(clip.y + clip.h, ceil(y + h + margin))
   return { top, bottom, rows: new Array<Row>(Math.max(0, bottom - top)).fill(NO_RUNS) }
 }
 
-type Edge = Readonly<{ upper: Corner; lower: Corner; turn: number }>
+type PolygonEdge = Readonly<{ upper: Vertex; lower: Vertex; turn: number }>
 
-const edgesOf = (corners: readonly Corner[]) =>
-  corners.map((from, index): Edge => {
-    const to = corners[(index + 1) % corners.length] as Corner
+const edgesOf = (corners: readonly Vertex[]) =>
+  corners.map((from, index): PolygonEdge => {
+    const to = corners[(index + 1) % corners.length] as Vertex
     const turn = Math.sign(to.y - from.y)
     return turn < 0 ? { upper: to, lower: from, turn } : { upper: from, lower: to, turn }
   })
 
 /** Gives the columns between which the edge passes through each of those rows. */
 function eachSpan(
-  { upper, lower }: Edge,
+  { upper, lower }: PolygonEdge,
   { top, bottom }: ReturnType<typeof rowsOf>,
   visit: (y: number, from: number, to: number) => void
 ) {
@@ -54,13 +54,13 @@ function eachSpan(
 }
 
 /** An outline that goes down once and up once, as a convex one does, has one run a row. */
-function hasOneRunARow(edges: readonly Edge[]) {
+function hasOneRunARow(edges: readonly PolygonEdge[]) {
   const turns = edges.map(({ turn }) => turn).filter((turn) => turn !== 0)
   return turns.filter((turn, at) => turn !== turns[(at + 1) % turns.length]).length <= 2
 }
 
 /** Every pixel that the polygon touches. Where it crosses itself, it is filled. */
-export function polygonArea(corners: readonly Corner[], clip: Clip): Area {
+export function polygonArea(corners: readonly Vertex[], clip: Clip): Area {
   if (corners.length < 3) return NOWHERE
   const edges = edgesOf(corners)
   const span = rowsOf(corners, clip)
@@ -110,7 +110,7 @@ export function polygonArea(corners: readonly Corner[], clip: Clip): Area {
 }
 
 /** The ellipse about `centre` that has `a` and `b` as conjugate radii. */
-export function ellipseArea(centre: Corner, a: Corner, b: Corner, clip: Clip): Area {
+export function ellipseArea(centre: Vertex, a: Vertex, b: Vertex, clip: Clip): Area {
   const reach = Math.hypot(a.y, b.y)
   if (reach === 0) return NOWHERE
   const { top, rows } = rowsOf([centre], clip, reach)
@@ -132,11 +132,11 @@ export function ellipseArea(centre: Corner, a: Corner, b: Corner, clip: Clip): A
   }
 }
 
-export const discArea = (centre: Corner, radius: number, clip: Clip) =>
+export const discArea = (centre: Vertex, radius: number, clip: Clip) =>
   ellipseArea(centre, { x: radius, y: 0 }, { x: 0, y: radius }, clip)
 
 /** What a round brush covers on its way through the points. */
-export function strokeArea(points: readonly Corner[], radius: number, clip: Clip): Area {
+export function strokeArea(points: readonly Vertex[], radius: number, clip: Clip): Area {
   const { top, rows } = rowsOf(points, clip, radius)
   const add = (part: Area) =>
     part.rows.forEach((row, index) => {
@@ -152,7 +152,7 @@ export function strokeArea(points: readonly Corner[], radius: number, clip: Clip
     if (length ** 2 <= 2 * radius) return
     const across = ((to.y - from.y) / length) * radius
     const down = ((from.x - to.x) / length) * radius
-    const aside = ({ x, y }: Corner, side: number) => ({
+    const aside = ({ x, y }: Vertex, side: number) => ({
       x: x + across * side,
       y: y + down * side,
     })

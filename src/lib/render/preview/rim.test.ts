@@ -18,7 +18,7 @@ import {
   pixelAt,
   rectMask,
   regionOf,
-  TINTS,
+  tinted,
   withOtherSecrets,
 } from '../../../../test/regions'
 import { renderJobs } from '../service'
@@ -32,10 +32,9 @@ const viewOf = (
 ) => ({
   still: { key: `${stills++}`, pixels },
   size: { width: pixels.width, height: pixels.height },
-  regions,
+  regions: tinted(regions),
   window,
   longestSide,
-  tints: TINTS,
 })
 
 async function shrinkAsPhonesDo() {

@@ -1,23 +1,23 @@
 import { boxToPixels, type Size } from '@lib/geometry'
+import { sampleInto } from '../composite/sample'
 import { gridOf } from '../footprint'
+import { solidOn } from '../gridAreas'
 import { subtract } from '../masks/area'
 import { reachedArea } from '../masks/scaledArea'
-import { sampleInto } from '../pictures/sample'
-import { solidOn } from '../stepAreas'
-import type { Step } from '../steps'
-import type { Excerpt } from './excerpt'
+import type { PaintOp } from '../paintOps'
+import type { PreviewTile } from './previewTile'
 
 /**
  * Shrinking spreads a hidden pixel over its neighbours. This replaces all that lie within
- * its reach, each from the part of the original that it alone stands for, so that the excerpt
+ * its reach, each from the part of the original that it alone stands for, so that the tile
  * keeps no trace and still hides no more than it must.
  */
-export function replaceRim(excerpt: Excerpt, step: Step, size: Size) {
-  const { pixels, window, original, reach, spread, readyFor } = excerpt
-  if (reach === spread || readyFor.has(step)) return
+export function replaceRim(tile: PreviewTile, op: PaintOp, size: Size) {
+  const { pixels, window, original, reach, spread, readyFor } = tile
+  if (reach === spread || readyFor.has(op)) return
   const grid = gridOf(pixels, window, spread)
-  const reached = reachedArea(step.solid(), size, grid, reach)
-  const rim = subtract(reached, solidOn(step, size, grid))
+  const reached = reachedArea(op.solid(), size, grid, reach)
+  const rim = subtract(reached, solidOn(op, size, grid))
   sampleInto(pixels, rim, original, boxToPixels(window, original))
-  readyFor.add(step)
+  readyFor.add(op)
 }

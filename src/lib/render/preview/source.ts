@@ -2,7 +2,7 @@ import { loadPhoto, loadStill } from '@lib/media/photo/stills'
 import type { Pixels, Still } from '@lib/media/pixels'
 
 /** One still at the sizes that have been asked for. Its pixels are shared: never change them. */
-export type Source = Readonly<{
+export type PreviewSource = Readonly<{
   key: string
   at(longestSide: number): Promise<Pixels>
   /** As decoded for export too, so that both measure the same tints. */
@@ -11,7 +11,7 @@ export type Source = Readonly<{
 
 const keyOf = (still: Still) => ('path' in still ? still.path : still.key)
 
-function openSource(still: Still): Source {
+function openSource(still: Still): PreviewSource {
   const copies = new Map<number, Promise<Pixels>>()
   return {
     key: keyOf(still),
@@ -25,7 +25,7 @@ function openSource(still: Still): Source {
   }
 }
 
-let latest: Source | undefined
+let latest: PreviewSource | undefined
 
 /** Only the latest still is kept. */
 export function sourceOf(still: Still) {

@@ -2,15 +2,15 @@ import { type Box, clamp, type Size } from '@lib/geometry'
 import { toPixels, toYuv } from '@lib/media/clip/yuv/colour'
 import { atHalfSize, type Planes } from '@lib/media/clip/yuv/planes'
 import { type Pixels, wholeOf } from '@lib/media/pixels'
-import { eachRun } from '../masks/area'
 import {
-  type Coat,
-  eachStencilRun,
-  type Picture,
-  type Stencil,
-} from '../pictures/picture'
-import { sampled } from '../pictures/sample'
-import { washOf } from './wash'
+  type CoverageMask,
+  eachCoverageRun,
+  type Raster,
+  type Texture,
+} from '../composite/raster'
+import { sampled } from '../composite/sample'
+import { eachRun } from '../masks/area'
+import { planeCompositor } from './planeCompositor'
 
 const BLACK = 16
 const NO_COLOUR = 128
@@ -18,10 +18,10 @@ const MOST_TAPS = 3
 const MOST_SAMPLES = 150_000
 
 /** Planes have no alpha, so `holes` marks each colour sample that is erased and not yet painted. */
-type Canvas = Planes & Readonly<{ holes: Uint8Array }>
+type ErasablePlanes = Planes & Readonly<{ holes: Uint8Array }>
 
 function pointSamples(
-  canvas: Canvas,
+  canvas: ErasablePlanes,
   box: Box<'pixel'>,
   { width, height }: Size
 ): Pixels {
@@ -47,7 +47,7 @@ function pointSamples(
   return pixels
 }
 
-function read(canvas: Canvas, box: Box<'pixel'>, size: Size) {
+function read(canvas: ErasablePlanes, box: Box<'pixel'>, size: Size) {
   const affordable = Math.floor(Math.sqrt(MOST_SAMPLES / (size.width * size.height)))
   const taps = clamp(Math.min(affordable, Math.ceil(box.w / size.width)), 1, MOST_TAPS)
   const fine = { width: size.width * taps, height: size.height * taps }
@@ -55,7 +55,12 @@ function read(canvas: Canvas, box: Box<'pixel'>, size: Size) {
 }
 
 /** A colour sample goes as soon as one of its four pixels is hidden. */
-function eraseRun({ y, u, v, holes }: Canvas, row: number, start: number, end: number) {
+function eraseRun(
+  { y, u, v, holes }: ErasablePlanes,
+  row: number,
+  start: number,
+  end: number
+) {
   y.data.fill(BLACK, row * y.width + start, row * y.width + end)
   const offset = (row >> 1) * u.width
   const [from, to] = [offset + (start >> 1), offset + ((end + 1) >> 1)]
@@ -64,40 +69,40 @@ function eraseRun({ y, u, v, holes }: Canvas, row: number, start: number, end: n
   holes.fill(1, from, to)
 }
 
-function lay(canvas: Canvas, coat: Coat, stencil: Stencil) {
+function composite(canvas: ErasablePlanes, texture: Texture, coverage: CoverageMask) {
   const { holes } = canvas
-  const [y, u, v] = toYuv(coat.image, canvas.colour)
-  const [left, right] = [stencil.box.x, stencil.box.x + stencil.box.w]
+  const [y, u, v] = toYuv(texture.image, canvas.colour)
+  const [left, right] = [coverage.box.x, coverage.box.x + coverage.box.w]
   const half = [left >> 1, (right + 1) >> 1] as const
-  const washY = washOf(canvas.y, coat, y, coat.box, [left, right])
-  const washU = washOf(canvas.u, coat, u, atHalfSize(coat.box), half)
-  const washV = washOf(canvas.v, coat, v, atHalfSize(coat.box), half)
+  const compositeY = planeCompositor(canvas.y, texture, y, texture.box, [left, right])
+  const compositeU = planeCompositor(canvas.u, texture, u, atHalfSize(texture.box), half)
+  const compositeV = planeCompositor(canvas.v, texture, v, atHalfSize(texture.box), half)
 
-  function washColour(row: number, start: number, end: number, alpha: number) {
-    washU(row, start, end, alpha)
-    washV(row, start, end, alpha)
+  function compositeColour(row: number, start: number, end: number, alpha: number) {
+    compositeU(row, start, end, alpha)
+    compositeV(row, start, end, alpha)
     const offset = row * canvas.u.width
     if (alpha === 255) holes.fill(0, offset + start, offset + end)
   }
 
-  // A colour sample is painted with its top left pixel, so a translucent coat goes on once.
-  eachStencilRun(stencil, (row, start, end, alpha) => {
-    washY(row, start, end, alpha)
-    if (row % 2 === 0) washColour(row >> 1, (start + 1) >> 1, (end + 1) >> 1, alpha)
+  // A colour sample is painted with its top left pixel, so a translucent texture goes on once.
+  eachCoverageRun(coverage, (row, start, end, alpha) => {
+    compositeY(row, start, end, alpha)
+    if (row % 2 === 0) compositeColour(row >> 1, (start + 1) >> 1, (end + 1) >> 1, alpha)
   })
   // Along a mask's edge that pixel may lie outside it, which would leave the sample grey.
-  eachStencilRun(stencil, (row, start, end, alpha) => {
+  eachCoverageRun(coverage, (row, start, end, alpha) => {
     if (alpha < 255) return
     const offset = (row >> 1) * canvas.u.width
     const line = holes.subarray(offset, offset + ((end + 1) >> 1))
     for (let x = line.indexOf(1, start >> 1); x >= 0; x = line.indexOf(1, x + 1)) {
-      washColour(row >> 1, x, x + 1, alpha)
+      compositeColour(row >> 1, x, x + 1, alpha)
     }
   })
 }
 
 /** Lets the renderer paint a video frame where it lies. `holes` is the size of a colour plane. */
-export function planesPicture(planes: Planes, holes: Uint8Array): Picture {
+export function planesRaster(planes: Planes, holes: Uint8Array): Raster {
   const canvas = { ...planes, holes: holes.fill(0) }
   return {
     width: planes.width,
@@ -105,6 +110,6 @@ export function planesPicture(planes: Planes, holes: Uint8Array): Picture {
     read: (box, size) => read(canvas, box, size),
     erase: (area) =>
       eachRun(area, (row, start, end) => eraseRun(canvas, row, start, end)),
-    lay: (coat, stencil) => lay(canvas, coat, stencil),
+    composite: (texture, coverage) => composite(canvas, texture, coverage),
   }
 }

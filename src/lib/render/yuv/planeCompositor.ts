@@ -1,16 +1,20 @@
 import type { Box } from '@lib/geometry'
 import type { Plane } from '@lib/media/clip/yuv/plane'
-import { placer } from '../pictures/layInScript'
-import type { Coat } from '../pictures/picture'
+import { placer } from '../composite/inScript'
+import type { Texture } from '../composite/raster'
 
 /** Lays a run of one row, at an alpha up to 255. */
-export type Wash = (y: number, start: number, end: number, alpha: number) => void
+export type RunCompositor = (y: number, start: number, end: number, alpha: number) => void
 
-/** A row of a coat at the target's width: levels already weighed by their cover, of 255. */
-type Line = Readonly<{ levels: Uint8Array; covers: Uint8Array; isOpaque: boolean }>
+/** A row of a texture at the target's width: levels already weighed by their cover, of 255. */
+type StretchedRow = Readonly<{
+  levels: Uint8Array
+  covers: Uint8Array
+  isOpaque: boolean
+}>
 
 /** `columns` holds each pixel's place in the row, in 256ths of a cell. */
-function lineOf(cells: Uint8Array, rgba: Uint8Array, columns: Int32Array): Line {
+function lineOf(cells: Uint8Array, rgba: Uint8Array, columns: Int32Array): StretchedRow {
   const levels = new Uint8Array(columns.length)
   const covers = new Uint8Array(columns.length)
   let leastCover = 255
@@ -30,22 +34,22 @@ function lineOf(cells: Uint8Array, rgba: Uint8Array, columns: Int32Array): Line 
 }
 
 /**
- * One channel of a coat, ready to go on a plane anywhere between `left` and `right`.
+ * One channel of a texture, ready to go on a plane anywhere between `left` and `right`.
  * Each of its few rows is stretched once, so a pixel costs only the mix of two of them.
  */
-export function washOf(
+export function planeCompositor(
   target: Plane,
-  { image, isBlocky }: Coat,
+  { image, isBlocky }: Texture,
   channel: Plane,
   box: Box<'pixel'>,
   [left, right]: readonly [number, number]
-): Wash {
+): RunCompositor {
   const { width, height } = channel
   const { data } = target
   const placeX = placer(box.x, box.w, width, isBlocky)
   const placeY = placer(box.y, box.h, height, isBlocky)
   const columns = new Int32Array(right - left).map((_, at) => placeX(left + at))
-  const lines = new Array<Line | undefined>(height)
+  const lines = new Array<StretchedRow | undefined>(height)
 
   function lineAt(row: number) {
     const first = row * width

@@ -1,7 +1,7 @@
+import { type Colour, mixed, shaded } from '@lib/document/colour'
 import type { Box } from '@lib/geometry'
-import { type Colour, mixed, shaded } from '../colour'
 import { smoothStep } from '../footprint'
-import { brushFor, type Field } from './field'
+import { brushFor, type ColourField } from './field'
 
 /** Measured from the middle of the face's box, whose edges are at -1 and 1. */
 type Blot = Readonly<{
@@ -23,7 +23,7 @@ const SKIN: readonly Blot[] = [
   { x: -0.1, y: -0.05, across: 0.62, down: 0.8, shade: 1.1, opacity: 1 },
 ]
 
-function stamp(field: Field, face: Box<'pixel'>, blot: Blot, colour: Colour) {
+function stamp(field: ColourField, face: Box<'pixel'>, blot: Blot, colour: Colour) {
   const blend = brushFor(field, shaded(colour, blot.shade))
   for (let row = 0; row < field.height; row++) {
     const down = (((row + 0.5 - face.y) / face.h) * 2 - 1 - blot.y) / blot.down
@@ -36,7 +36,7 @@ function stamp(field: Field, face: Box<'pixel'>, blot: Blot, colour: Colour) {
 }
 
 /** Paints nobody's head in the tint. `face` counts cells of the field. */
-export function paintHead(field: Field, face: Box<'pixel'>, tint: Colour) {
+export function paintHead(field: ColourField, face: Box<'pixel'>, tint: Colour) {
   stamp(field, face, HAIR, mixed(tint, HAIR_BROWN, 0.35))
   for (const blot of SKIN) stamp(field, face, blot, tint)
 }

@@ -1,10 +1,10 @@
 import type { Pixels } from '@lib/media/pixels'
-import { blankField, FINE, type Field } from './field'
+import { blankField, type ColourField, FINE } from './field'
 
 const KNOWN = 255
 const NOTHING_KNOWN = 128 * FINE
 
-function halved({ width, height, values }: Field): Field {
+function halved({ width, height, values }: ColourField): ColourField {
   const half = blankField(Math.ceil(width / 2), Math.ceil(height / 2))
   const means = half.values
   for (let y = 0, at = 0; y < height; y++) {
@@ -32,7 +32,7 @@ function besideParent(cell: number, count: number) {
 }
 
 /** Pull-push: what a cell does not know, it takes from a copy of half the size. */
-function fillHoles(field: Field) {
+function fillHoles(field: ColourField) {
   const { width, height, values } = field
   if (width * height === 1) {
     if (values[3] === 0) values.fill(NOTHING_KNOWN)
@@ -62,7 +62,7 @@ function fillHoles(field: Field) {
 }
 
 /** The pixels, with the transparent ones filled smoothly from those around them. */
-export function filledField({ width, height, data }: Pixels): Field {
+export function filledField({ width, height, data }: Pixels): ColourField {
   const field = blankField(width, height)
   const { values } = field
   for (let at = 0; at < data.length; at += 4) {

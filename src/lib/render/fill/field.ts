@@ -1,13 +1,13 @@
+import type { Colour } from '@lib/document/colour'
 import { type Box, clamp, type Size } from '@lib/geometry'
 import type { Pixels } from '@lib/media/pixels'
 import { blankPixels, wordsOf } from '@lib/media/pixels'
-import type { Colour } from '../colour'
 
 /**
  * A few hundred cells of red, green, blue and how well each is known. They are whole
  * numbers, `FINE` to a level, since an interpreter is much slower with fractions.
  */
-export type Field = Size & Readonly<{ values: Int32Array }>
+export type ColourField = Size & Readonly<{ values: Int32Array }>
 
 export const FINE = 256
 
@@ -20,14 +20,18 @@ export function fieldSizeOf({ w, h }: Box<'pixel'>): Size {
   return { width: Math.ceil(w / side), height: Math.ceil(h / side) }
 }
 
-export const blankField = (width: number, height: number): Field => ({
+export const blankField = (width: number, height: number): ColourField => ({
   width,
   height,
   values: new Int32Array(width * height * 4),
 })
 
 /** `x` and `y` count cells, and a cell's own colour is at its middle. */
-export function colourAt({ width, height, values }: Field, x: number, y: number): Colour {
+export function colourAt(
+  { width, height, values }: ColourField,
+  x: number,
+  y: number
+): Colour {
   const across = clamp(x - 0.5, 0, width - 1)
   const down = clamp(y - 0.5, 0, height - 1)
   const first = (Math.floor(down) * width + Math.floor(across)) * 4
@@ -42,7 +46,7 @@ export function colourAt({ width, height, values }: Field, x: number, y: number)
 }
 
 /** Gives a function that blends the colour into one cell, by a share from 0 to 1. */
-export function brushFor({ values }: Field, colour: Colour) {
+export function brushFor({ values }: ColourField, colour: Colour) {
   const red = Math.round(colour[0] * FINE)
   const green = Math.round(colour[1] * FINE)
   const blue = Math.round(colour[2] * FINE)
@@ -59,7 +63,7 @@ export function brushFor({ values }: Field, colour: Colour) {
 }
 
 /** In place, and close to a Gaussian at a cost that does not grow with `sigma`, in cells. */
-export function blurField(field: Field, sigma: number, channels = 3) {
+export function blurField(field: ColourField, sigma: number, channels = 3) {
   const { width, height, values } = field
   const variance = sigma ** 2 / 4
   const gain = Math.round((256 * (Math.sqrt(1 + 4 * variance) - 1)) / (2 * variance))
@@ -85,7 +89,7 @@ export function blurField(field: Field, sigma: number, channels = 3) {
   return field
 }
 
-export function opaquePixels(field: Field): Pixels {
+export function opaquePixels(field: ColourField): Pixels {
   const { values } = field
   const pixels = blankPixels(field)
   const words = wordsOf(pixels)

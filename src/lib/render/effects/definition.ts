@@ -1,20 +1,23 @@
 import type { Effect } from '@lib/document/effect'
 import type { Box, Size } from '@lib/geometry'
 import type { Pixels } from '@lib/media/pixels'
-import type { Ground } from '../ground/ground'
-import type { Coat } from '../pictures/picture'
-import type { Sheet } from '../sheet'
+import type { Texture } from '../composite/raster'
+import type { Fill } from '../fill/fill'
+import type { Surface } from '../surface'
 
-export type EffectParameter = Exclude<keyof Effect, 'type' | 'erases'>
+export type EffectParameter = Exclude<
+  keyof Effect,
+  'type' | 'erases' | 'bar' | 'wholeHead'
+>
 
 /** All that an effect is given. No picture is within its reach. Boxes are in source pixels. */
-export type Easel = Readonly<{
+export type EffectContext = Readonly<{
   effect: Effect
   seed: number
-  ground: Ground
+  fill: Fill
   /** The bounds of the mask. */
   shape: Box<'pixel'>
-  /** What an opaque coat has to cover. */
+  /** What an opaque texture has to cover. */
   frame: Box<'pixel'>
   /** Pixels of the output for each pixel of the source. */
   detail: number
@@ -24,15 +27,15 @@ export type Easel = Readonly<{
   isGraded: boolean
   /** The file of the effect's sticker, if it could be read. */
   sticker: Uint8Array | undefined
-  draw(size: Size, draw: (sheet: Sheet) => void): Promise<Pixels>
+  draw(size: Size, draw: (surface: Surface) => void): Promise<Pixels>
 }>
 
-export type Look = Readonly<{
+export type EffectDefinition = Readonly<{
   label: string
   /** Those that change how it looks. */
   parameters: readonly EffectParameter[]
-  /** Its first coat hides everything, so it needs no fill beneath. */
+  /** Its first texture hides everything, so it needs no fill beneath. */
   isOpaque: boolean
   /** Bottom first. */
-  coats(easel: Easel): Coat[] | Promise<Coat[]>
+  textures(context: EffectContext): Texture[] | Promise<Texture[]>
 }>

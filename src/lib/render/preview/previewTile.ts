@@ -11,11 +11,11 @@ import { cropped } from '@lib/media/bands'
 import { codec } from '@lib/media/photo/codec'
 import { copyOf, type Pixels, wholeOf } from '@lib/media/pixels'
 import { wholePixels } from '../masks/shapes'
-import type { Step } from '../steps'
-import type { Source } from './source'
+import type { PaintOp } from '../paintOps'
+import type { PreviewSource } from './source'
 
 /** Part of a still, shrunk and with nothing hidden yet. Only `replaceRims` changes it. */
-export type Excerpt = Readonly<{
+export type PreviewTile = Readonly<{
   pixels: Pixels
   window: Box
   /** How far shrinking has spread each pixel of the source, counted in those pixels. */
@@ -24,8 +24,8 @@ export type Excerpt = Readonly<{
   original: Pixels
   /** Its part of the reach, if it is itself reduced. No rim can be had there, so masks grow. */
   spread: number
-  /** The steps whose rims have been replaced. */
-  readyFor: WeakSet<Step>
+  /** The ops whose rims have been replaced. */
+  readyFor: WeakSet<PaintOp>
 }>
 
 export type Framing = Readonly<{
@@ -45,13 +45,13 @@ const SMALL_PART = 2e6
 const KERNEL_REACH = 4
 
 function reachOf(copy: Size, original: Size) {
-  const step = Math.max(original.width / copy.width, original.height / copy.height)
-  return step > 1 ? KERNEL_REACH * step : 0
+  const op = Math.max(original.width / copy.width, original.height / copy.height)
+  return op > 1 ? KERNEL_REACH * op : 0
 }
 
 /** The smallest copy that shows the window sharp, unless that would have to be decoded. */
 function copyFor(
-  source: Source,
+  source: PreviewSource,
   decoded: Pixels,
   { size, window, longestSide }: Framing,
   mayDecode: boolean
@@ -66,11 +66,11 @@ function copyFor(
 }
 
 /** With `mayDecode`, zooming into a huge photo decodes it again. */
-export async function excerptOf(
-  source: Source,
+export async function previewTileOf(
+  source: PreviewSource,
   framing: Framing,
   { mayDecode = false } = {}
-): Promise<Excerpt> {
+): Promise<PreviewTile> {
   const { size, window, longestSide } = framing
   const decoded = await source.decoded()
   const whole = await copyFor(source, decoded, framing, mayDecode)
@@ -93,12 +93,12 @@ export async function excerptOf(
   }
 }
 
-const overviews = new WeakMap<Source, Excerpt>()
+const overviews = new WeakMap<PreviewSource, PreviewTile>()
 
 /** The copy that surroundings are read from, whatever the zoom. */
-export async function overviewOf(source: Source, size: Size) {
+export async function overviewOf(source: PreviewSource, size: Size) {
   const framing = { size, window: WHOLE_PICTURE, longestSide: OVERVIEW_SIDE }
-  const overview = overviews.get(source) ?? (await excerptOf(source, framing))
+  const overview = overviews.get(source) ?? (await previewTileOf(source, framing))
   overviews.set(source, overview)
   return overview
 }

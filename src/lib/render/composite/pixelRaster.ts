@@ -1,8 +1,8 @@
 import type { Pixels } from '@lib/media/pixels'
 import { wordsOf } from '@lib/media/pixels'
 import { type Area, eachRun } from '../masks/area'
-import { lay } from './lay'
-import type { Picture } from './picture'
+import { composite } from './composite'
+import type { Raster } from './raster'
 import { sampled } from './sample'
 
 export function erasePixels(pixels: Pixels, area: Area) {
@@ -13,10 +13,10 @@ export function erasePixels(pixels: Pixels, area: Area) {
 }
 
 /** Changes the pixels in place. */
-export const pixelsPicture = (pixels: Pixels): Picture => ({
+export const pixelRaster = (pixels: Pixels): Raster => ({
   width: pixels.width,
   height: pixels.height,
   read: (box, size) => sampled(pixels, box, size),
   erase: (area) => erasePixels(pixels, area),
-  lay: (coat, stencil) => lay(pixels, coat, stencil),
+  composite: (texture, coverage) => composite(pixels, texture, coverage),
 })

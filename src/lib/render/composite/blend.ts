@@ -1,4 +1,4 @@
-import { LANES } from './picture'
+import { LANES } from './raster'
 
 const HALVES = 0x00800080
 const { imul } = Math

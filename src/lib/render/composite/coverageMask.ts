@@ -1,6 +1,6 @@
 import type { Box } from '@lib/geometry'
 import { bandsOf } from '@lib/media/bands'
-import type { Contours } from './footprint'
+import type { Contours } from '../footprint'
 import {
   type Area,
   areaBounds,
@@ -9,8 +9,8 @@ import {
   NO_RUNS,
   NOWHERE,
   type Row,
-} from './masks/area'
-import type { Stencil } from './pictures/picture'
+} from '../masks/area'
+import type { CoverageMask } from './raster'
 
 /** Small enough to hold in Skia, and to paint between two touches. */
 const BAND_PIXELS = 1_000_000
@@ -46,7 +46,11 @@ function addRing(
   }
 }
 
-function stencilOf(contours: Contours, band: Box<'pixel'>, opacity: number): Stencil {
+function coverageMaskOf(
+  contours: Contours,
+  band: Box<'pixel'>,
+  opacity: number
+): CoverageMask {
   const runs: number[] = []
   let inside = NOWHERE
   for (const { area, alpha: strength } of contours) {
@@ -59,9 +63,9 @@ function stencilOf(contours: Contours, band: Box<'pixel'>, opacity: number): Ste
 }
 
 /** The part of the contours inside `box`, in bands. `opacity` runs from 0 to 1. */
-export function* stencilsOf(contours: Contours, box: Box<'pixel'>, opacity: number) {
+export function* coverageMasksOf(contours: Contours, box: Box<'pixel'>, opacity: number) {
   for (const band of bandsOf(box, BAND_PIXELS)) {
-    const stencil = stencilOf(contours, band, opacity)
-    if (stencil.runs.length > 0) yield stencil
+    const coverage = coverageMaskOf(contours, band, opacity)
+    if (coverage.runs.length > 0) yield coverage
   }
 }

@@ -7,15 +7,21 @@ import {
   MipmapMode,
   TileMode,
 } from '@shopify/react-native-skia/lib/module/skia/types'
-import { drawSheet, type SkiaApi } from '../sheet'
-import { type Coat, copyRun, eachStencilRun, SHORT_RUN, type Stencil } from './picture'
+import { drawOnSurface, type SkiaApi } from '../surface'
+import {
+  type CoverageMask,
+  copyRun,
+  eachCoverageRun,
+  SHORT_RUN,
+  type Texture,
+} from './raster'
 
-/** The stencil's box as black pixels with its alpha. */
-function stencilPixels(stencil: Stencil): Pixels {
-  const { box } = stencil
+/** The coverage's box as black pixels with its alpha. */
+function coveragePixels(coverage: CoverageMask): Pixels {
+  const { box } = coverage
   const pixels = blankPixels({ width: box.w, height: box.h })
   const words = wordsOf(pixels)
-  eachStencilRun(stencil, (y, start, end, alpha) => {
+  eachCoverageRun(coverage, (y, start, end, alpha) => {
     const offset = (y - box.y) * box.w - box.x
     if (end - start > SHORT_RUN) words.fill(alpha << 24, offset + start, offset + end)
     else for (let x = start; x < end; x++) words[offset + x] = alpha << 24
@@ -23,19 +29,27 @@ function stencilPixels(stencil: Stencil): Pixels {
   return pixels
 }
 
-export function layInSkia(pixels: Pixels, coat: Coat, stencil: Stencil, skia: SkiaApi) {
-  const { box } = stencil
+export function compositeInSkia(
+  pixels: Pixels,
+  texture: Texture,
+  coverage: CoverageMask,
+  skia: SkiaApi
+) {
+  const { box } = coverage
   const size = { width: box.w, height: box.h }
-  const painted = drawSheet(skia, size, (sheet) => {
-    const { canvas, paint, keep, imageOf } = sheet
-    canvas.drawImage(imageOf(stencilPixels(stencil)), 0, 0)
+  const painted = drawOnSurface(skia, size, (surface) => {
+    const { canvas, paint, keep, imageOf } = surface
+    canvas.drawImage(imageOf(coveragePixels(coverage)), 0, 0)
 
     canvas.save()
-    canvas.translate(coat.box.x - box.x, coat.box.y - box.y)
-    canvas.scale(coat.box.w / coat.image.width, coat.box.h / coat.image.height)
-    const filter = coat.isBlocky ? FilterMode.Nearest : FilterMode.Linear
+    canvas.translate(texture.box.x - box.x, texture.box.y - box.y)
+    canvas.scale(
+      texture.box.w / texture.image.width,
+      texture.box.h / texture.image.height
+    )
+    const filter = texture.isBlocky ? FilterMode.Nearest : FilterMode.Linear
     const { Clamp } = TileMode
-    const image = sheet.premultipliedImageOf(coat.image)
+    const image = surface.premultipliedImageOf(texture.image)
     paint.setShader(keep(image.makeShaderOptions(Clamp, Clamp, filter, MipmapMode.None)))
     paint.setBlendMode(BlendMode.SrcIn)
     canvas.drawPaint(paint)
@@ -48,7 +62,7 @@ export function layInSkia(pixels: Pixels, coat: Coat, stencil: Stencil, skia: Sk
 
   // Only the runs are copied back, since Skia rounds the colour of translucent pixels.
   const [source, target] = [wordsOf(painted), wordsOf(pixels)]
-  eachStencilRun(stencil, (y, start, end) => {
+  eachCoverageRun(coverage, (y, start, end) => {
     const from = (y - box.y) * box.w + start - box.x
     copyRun(source, from, target, y * pixels.width + start, end - start)
   })

@@ -2,10 +2,10 @@ import type { Box } from '@lib/geometry'
 import type { Pixels } from '@lib/media/pixels'
 import { wordsOf } from '@lib/media/pixels'
 import { isOpaque, mix, over, premultiplied, shareOf } from './blend'
-import { type Coat, copyRun, type Stencil } from './picture'
+import { type CoverageMask, copyRun, type Texture } from './raster'
 
-/** Rows of a coat, premultiplied and as wide as a stencil's box. */
-type Lines = Readonly<{
+/** Rows of a texture, premultiplied and as wide as a coverage's box. */
+type StretchedRows = Readonly<{
   words: Int32Array
   /** For each row of that box, where it falls among them, in 256ths of a line. */
   places: Int32Array
@@ -22,9 +22,9 @@ export function placer(start: number, length: number, count: number, isBlocky = 
 }
 
 export function linesOf(
-  { image, box, isBlocky }: Coat,
+  { image, box, isBlocky }: Texture,
   { x, y, w, h }: Box<'pixel'>
-): Lines {
+): StretchedRows {
   const placeX = placer(box.x, box.w, image.width, isBlocky)
   const placeY = placer(box.y, box.h, image.height, isBlocky)
   const first = placeY(y) >> 8
@@ -54,7 +54,11 @@ export function linesOf(
  * Pixels are mixed in line, two channels at a time and in 128ths: without a JIT, a call or a
  * product past 31 bits costs more than all the rest.
  */
-export function layLines(pixels: Pixels, lines: Lines, { box, runs }: Stencil) {
+export function layLines(
+  pixels: Pixels,
+  lines: StretchedRows,
+  { box, runs }: CoverageMask
+) {
   const { words, places, areOpaque } = lines
   const { x: left, y: top, w } = box
   const { width } = pixels
@@ -102,5 +106,8 @@ export function layLines(pixels: Pixels, lines: Lines, { box, runs }: Stencil) {
 }
 
 /** CanvasKit has no SIMD, so where scripts are compiled these loops are many times faster. */
-export const layInScript = (pixels: Pixels, coat: Coat, stencil: Stencil) =>
-  layLines(pixels, linesOf(coat, stencil.box), stencil)
+export const compositeInScript = (
+  pixels: Pixels,
+  texture: Texture,
+  coverage: CoverageMask
+) => layLines(pixels, linesOf(texture, coverage.box), coverage)

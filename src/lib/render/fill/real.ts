@@ -1,22 +1,22 @@
 import { type Box, boxToUnit, fittedWithin, type Size } from '@lib/geometry'
 import { type Pixels, wholeOf } from '@lib/media/pixels'
 import { TileMode } from '@shopify/react-native-skia/lib/module/skia/types'
+import { erasePixels } from '../composite/pixelRaster'
+import { sampled } from '../composite/sample'
 import { gridOf, solidArea } from '../footprint'
 import { boxArea, subtract } from '../masks/area'
 import { isGraded } from '../masks/maskArea'
-import { erasePixels } from '../pictures/pixelsPicture'
-import { sampled } from '../pictures/sample'
-import { drawSheet, type SkiaApi } from '../sheet'
-import type { Step } from '../steps'
+import type { PaintOp } from '../paintOps'
+import { drawOnSurface, type SkiaApi } from '../surface'
 import { fieldSizeOf, opaquePixels } from './field'
-import { type Ground, squaresOver } from './ground'
+import { type Fill, squaresOver } from './fill'
 import { filledField } from './holes'
 
 const LONGEST_SIDE = 640
 /** Sigma for each unit of size and strength. Scenery should only look out of focus. */
 const SCENERY_BLUR = 1 / 4000
 const SPOT_BLUR = 1 / 1600
-/** A blur this many pixels wide hides the steps of the small copy that it is made on. */
+/** A blur this many pixels wide hides the ops of the small copy that it is made on. */
 const SMALL_SIGMA = 2.5
 /** Skia makes no filter for a blur of next to nothing. */
 const LEAST_SIGMA = 0.3
@@ -25,27 +25,27 @@ const LEAST_SIGMA = 0.3
 function withoutHoles(skia: SkiaApi, pixels: Pixels) {
   const whole = wholeOf(pixels)
   const fill = opaquePixels(filledField(sampled(pixels, whole, fieldSizeOf(whole))))
-  return drawSheet(skia, pixels, ({ canvas, imageOf, drawScaled }) => {
+  return drawOnSurface(skia, pixels, ({ canvas, imageOf, drawScaled }) => {
     drawScaled(imageOf(fill), whole)
     canvas.drawImage(imageOf(pixels), 0, 0)
   })
 }
 
 const blurredPixels = (skia: SkiaApi, pixels: Pixels, sigma: number) =>
-  drawSheet(skia, pixels, ({ canvas, paint, keep, imageOf }) => {
+  drawOnSurface(skia, pixels, ({ canvas, paint, keep, imageOf }) => {
     paint.setImageFilter(
       keep(skia.ImageFilter.MakeBlur(sigma, sigma, TileMode.Clamp, null))
     )
     canvas.drawImage(imageOf(pixels), 0, 0, paint)
   })
 
-/** The ground under a region that only styles. `read` sees the picture after erasing. */
-export function realGround(
+/** The fill under a region that only styles. `read` sees the picture after erasing. */
+export function realFill(
   skia: SkiaApi,
-  { region, shape, frame }: Step,
+  { region, shape, frame }: PaintOp,
   size: Size,
   read: (box: Box<'pixel'>, size: Size) => Pixels
-): Ground {
+): Fill {
   const { mask } = region
   return {
     blurred(strength) {

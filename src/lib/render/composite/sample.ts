@@ -1,7 +1,7 @@
 import { type Box, clamp, type Size } from '@lib/geometry'
 import { blankPixels, type Pixels, wholeOf, wordsOf } from '@lib/media/pixels'
 import { type Area, areaBounds, boxArea, eachRun } from '../masks/area'
-import { LANES } from './picture'
+import { LANES } from './raster'
 
 /** Bounds the work, so a read of 200 MP costs no more than one of 2 MP. */
 const MOST_SAMPLES = 500_000

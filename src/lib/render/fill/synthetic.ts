@@ -1,6 +1,3 @@
-import { boxToUnit, clamp, type Size } from '@lib/geometry'
-import type { Pixels } from '@lib/media/pixels'
-import { imageFrom, wordOf } from '../coats'
 import {
   BLACK,
   brightnessOf,
@@ -9,24 +6,27 @@ import {
   mixed,
   shaded,
   WHITE,
-} from '../colour'
+} from '@lib/document/colour'
+import { boxToUnit, clamp, type Size } from '@lib/geometry'
+import type { Pixels } from '@lib/media/pixels'
+import type { Texture } from '../composite/raster'
 import { boxOnGrid, gridOf, smoothStep } from '../footprint'
 import { eachRun } from '../masks/area'
 import { isGraded, maskLevels } from '../masks/maskArea'
 import { noiseAt } from '../noise'
-import type { Coat } from '../pictures/picture'
-import { type Step, thicknessOf } from '../steps'
+import { type PaintOp, thicknessOf } from '../paintOps'
+import { imageFrom, wordOf } from '../texture'
+import { paintHead } from './face'
 import {
   blankField,
   blurField,
   brushFor,
+  type ColourField,
   colourAt,
   FINE,
-  type Field,
   opaquePixels,
 } from './field'
-import { type Ground, squaresOver } from './ground'
-import { paintHead } from './head'
+import { type Fill, squaresOver } from './fill'
 import { filledField } from './holes'
 
 /** How far the brightness of neighbouring squares differs, as it would in a real picture. */
@@ -40,7 +40,12 @@ function smudgeOn(surroundings: Pixels): Colour {
 }
 
 /** Full in the middle of the mask and fading to its edge, so that no seam shows. */
-function paintBlot(field: Field, { region, frame }: Step, size: Size, tint: Colour) {
+function paintBlot(
+  field: ColourField,
+  { region, frame }: PaintOp,
+  size: Size,
+  tint: Colour
+) {
   const { width, height } = field
   const inside = blankField(width, height)
   const grid = gridOf(field, boxToUnit(frame, size))
@@ -58,7 +63,7 @@ function paintBlot(field: Field, { region, frame }: Step, size: Size, tint: Colo
 }
 
 /** Around a subject, a fill from the surroundings would be a halo of the subject's colours. */
-function paintBackdrop(field: Field, seed: number, tint: Colour) {
+function paintBackdrop(field: ColourField, seed: number, tint: Colour) {
   const light = brushFor(field, shaded(tint, 1.2))
   const dark = brushFor(field, shaded(tint, 0.8))
   for (let cell = 0; cell < field.width * field.height; cell++) {
@@ -68,16 +73,16 @@ function paintBackdrop(field: Field, seed: number, tint: Colour) {
 }
 
 /**
- * The ground under an erasing region, made from nothing but its surroundings in the erased
+ * The fill under an erasing region, made from nothing but its surroundings in the erased
  * picture, its tint and its seed. `fill` is the surroundings alone.
  */
-export function inventedGround(
-  step: Step,
+export function syntheticFill(
+  op: PaintOp,
   size: Size,
   surroundings: Pixels,
   tint: Colour | undefined
-): Ground & { fill(): Coat } {
-  const { region, frame } = step
+): Fill & { fill(): Texture } {
+  const { region, frame } = op
 
   function sketch() {
     const field = filledField(surroundings)
@@ -89,12 +94,12 @@ export function inventedGround(
       )
     } else if (region.mask.invert && !isGraded(region.mask) && tint)
       paintBackdrop(field, region.seed, tint)
-    else paintBlot(field, step, size, tint ?? smudgeOn(surroundings))
+    else paintBlot(field, op, size, tint ?? smudgeOn(surroundings))
     return field
   }
 
-  function softened(field: Field, strength: number) {
-    const side = (thicknessOf(step, size) * field.width) / frame.w
+  function softened(field: ColourField, strength: number) {
+    const side = (thicknessOf(op, size) * field.width) / frame.w
     const sigma = clamp(side, 6, 30) * (0.03 + (0.075 * strength) / 100)
     return blurField(field, sigma)
   }

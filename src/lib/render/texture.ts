@@ -1,8 +1,8 @@
+import type { Colour } from '@lib/document/colour'
 import type { Box, Size } from '@lib/geometry'
 import type { Pixels } from '@lib/media/pixels'
 import { blankPixels, wordsOf } from '@lib/media/pixels'
-import type { Colour } from './colour'
-import type { Coat } from './pictures/picture'
+import type { Texture } from './composite/raster'
 
 /** A pixel as one number. `opacity` runs from 0 to 1. */
 export const wordOf = (colour: Colour, opacity = 1) =>
@@ -25,7 +25,7 @@ export function imageFrom(size: Size, wordAt: (x: number, y: number) => number):
   return image
 }
 
-export const flatCoat = (box: Box<'pixel'>, colour: Colour, opacity = 1): Coat => ({
+export const flatTexture = (box: Box<'pixel'>, colour: Colour, opacity = 1): Texture => ({
   image: imageFrom({ width: 1, height: 1 }, () => wordOf(colour, opacity)),
   box,
 })

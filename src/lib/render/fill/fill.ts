@@ -1,12 +1,12 @@
 import type { Box } from '@lib/geometry'
-import type { Coat } from '../pictures/picture'
+import type { Texture } from '../composite/raster'
 
 /** What an effect works from. Under an erasing region none of it is real. */
-export type Ground = Readonly<{
+export type Fill = Readonly<{
   /** `strength` runs up to 100. */
-  blurred(strength: number): Coat
+  blurred(strength: number): Texture
   /** One pixel for each square of that side, in pixels of the source. */
-  cells(side: number): Coat
+  cells(side: number): Texture
 }>
 
 /** Squares that cover the frame. They are fixed to the picture, so they stay still in a clip. */

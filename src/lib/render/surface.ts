@@ -21,7 +21,7 @@ export type SkiaApi = Omit<Skia, 'Recorder'>
 export type SkiaLoader = () => Promise<SkiaApi>
 
 /** A small CPU surface. Whatever is passed to `keep` is disposed of with it. */
-export type Sheet = Readonly<{
+export type Surface = Readonly<{
   skia: SkiaApi
   canvas: SkCanvas
   paint: SkPaint
@@ -33,7 +33,7 @@ export type Sheet = Readonly<{
   /** Paths are drawn as lines of this width, or filled when there is none. */
   setLine(width: number | undefined): void
   drawScaled(image: SkImage, box: Box<'pixel'>): void
-  drawAnother(size: Size, draw: (sheet: Sheet) => void): Pixels
+  drawAnother(size: Size, draw: (surface: Surface) => void): Pixels
 }>
 
 const layoutOf = ({ width, height }: Size, alphaType = AlphaType.Unpremul) => ({
@@ -48,13 +48,13 @@ function bytesOf(read: Uint8Array | Float32Array | null) {
   return read as Uint8Array
 }
 
-export function drawSheet(
+export function drawOnSurface(
   skia: SkiaApi,
   size: Size,
-  draw: (sheet: Sheet) => void
+  draw: (surface: Surface) => void
 ): Pixels {
   const kept: { dispose(): void }[] = []
-  const keep: Sheet['keep'] = (made) => {
+  const keep: Surface['keep'] = (made) => {
     if (!made) throw new Error('The picture could not be drawn')
     kept.push(made)
     return made
@@ -75,12 +75,12 @@ export function drawSheet(
     const paint = keep(skia.Paint())
     paint.setStrokeCap(StrokeCap.Round)
     canvas.clear(skia.Color('transparent'))
-    const setLine: Sheet['setLine'] = (width) => {
+    const setLine: Surface['setLine'] = (width) => {
       paint.setStyle(width ? PaintStyle.Stroke : PaintStyle.Fill)
       paint.setStrokeWidth(width ?? 0)
     }
     // Skia's call that takes a rectangle ignores mipmaps, so a shrunk sticker would alias.
-    const drawScaled: Sheet['drawScaled'] = (image, box) => {
+    const drawScaled: Surface['drawScaled'] = (image, box) => {
       canvas.save()
       canvas.translate(box.x, box.y)
       canvas.scale(box.w / image.width(), box.h / image.height())
@@ -97,7 +97,7 @@ export function drawSheet(
       rectOf,
       setLine,
       drawScaled,
-      drawAnother: (...args) => drawSheet(skia, ...args),
+      drawAnother: (...args) => drawOnSurface(skia, ...args),
     })
     const data = bytesOf(canvas.readPixels(0, 0, layoutOf(size)))
     return { width: size.width, height: size.height, data }

@@ -3,7 +3,7 @@ import type { Pixels } from '@lib/media/pixels'
 import type { Area } from '../masks/area'
 
 /** A small image to stretch over a box. */
-export type Coat = Readonly<{
+export type Texture = Readonly<{
   image: Pixels
   box: Box<'pixel'>
   /** Its pixels stay squares instead of blending into each other. */
@@ -11,23 +11,23 @@ export type Coat = Readonly<{
 }>
 
 /** Runs that never overlap, four numbers each: row, start, end, and alpha up to 255. */
-export type Stencil = Readonly<{ box: Box<'pixel'>; runs: readonly number[] }>
+export type CoverageMask = Readonly<{ box: Box<'pixel'>; runs: readonly number[] }>
 
 /** All that the renderer does to full-size pixels, wherever they are kept. */
-export type Picture = Size & {
+export type Raster = Size & {
   /** The box, averaged down to `size`. What lies off the picture is transparent. */
   read(box: Box<'pixel'>, size: Size): Pixels
   /** Leaves transparent black. */
   erase(area: Area): void
-  /** Paints the coat over the picture, through the stencil and nowhere else. */
-  lay(coat: Coat, stencil: Stencil): Promise<void> | void
+  /** Paints the texture over the picture, through the coverage and nowhere else. */
+  composite(texture: Texture, coverage: CoverageMask): Promise<void> | void
 }
 
 /** Picks two channels of such a number, with room above each for sums and products. */
 export const LANES = 0x00ff00ff
 
-export function eachStencilRun(
-  { runs }: Stencil,
+export function eachCoverageRun(
+  { runs }: CoverageMask,
   visit: (y: number, start: number, end: number, alpha: number) => void
 ) {
   for (let at = 0; at < runs.length; at += 4) {

@@ -1,0 +1,1 @@
+export { compositeInScript as composite } from './inScript'

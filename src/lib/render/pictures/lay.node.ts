@@ -1,1 +1,0 @@
-export { layInGraph as lay } from './layInGraph'

@@ -1,1 +1,0 @@
-export { layInScript as lay } from './layInScript'
