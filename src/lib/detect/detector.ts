@@ -10,6 +10,10 @@ export type DetectOptions = Readonly<{
   alreadyRead?: readonly Box[]
   /** A clip is looked at many times, so each look may do less than a photo's one. */
   isFrame?: boolean
+  /** Words and phrases that are flagged wherever they occur. */
+  keywords?: readonly string[]
+  /** What the picture says stays in memory under this key, for Find. */
+  readingKey?: string
 }>
 
 /** Sent once for each kind, as soon as it is known. Words come with the text. */

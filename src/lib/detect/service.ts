@@ -1,4 +1,4 @@
-import type { Size } from '@lib/geometry'
+import type { Point, Size } from '@lib/geometry'
 import type { Job } from '@lib/jobs/job'
 import { loadPhoto, loadStill } from '@lib/media/photo/stills'
 import { isHuge, REDUCED_SIDE, type Still } from '@lib/media/pixels'
@@ -6,6 +6,7 @@ import type { DetectOptions, KindReport } from './detector'
 import { FINDERS } from './finders'
 import { modelDetector } from './modelDetector'
 import { PYRAMID_MODELS } from './pyramid'
+import { occurrencesOf, recall, wordAt } from './text/reading'
 
 export type DetectRequest = Readonly<{ still: Still; options: DetectOptions }>
 
@@ -28,9 +29,35 @@ async function searchedPixels(still: Still) {
   return loadStill(still, searchedSide(size))
 }
 
+const keyOf = (still: Still) => ('path' in still ? still.path : still.key)
+
+async function detect({ still, options }: DetectRequest, job: Job<KindReport>) {
+  const readingKey = options.isFrame ? undefined : keyOf(still)
+  return detector.detect(await searchedPixels(still), { ...options, readingKey }, job)
+}
+
+/** What a picture says. It is read again only if it was not searched lately. */
+async function readingOf(still: Still, { signal }: Job) {
+  if (!recall(keyOf(still))) {
+    await detect({ still, options: { kinds: ['text'] } }, { signal, report() {} })
+  }
+  const reading = recall(keyOf(still))
+  if (!reading) throw new Error('The text in this picture could not be read.')
+  return reading
+}
+
 export const detectionJobs = {
-  detect: async ({ still, options }: DetectRequest, job: Job<KindReport>) =>
-    detector.detect(await searchedPixels(still), options, job),
+  detect,
+
+  /** Every occurrence of some words or phrases, as text detections. */
+  findText: async (
+    { still, phrases }: Readonly<{ still: Still; phrases: readonly string[] }>,
+    job: Job
+  ) => occurrencesOf(await readingOf(still, job), phrases),
+
+  /** The word at a point, which the caller may hold in memory but never store. */
+  textAt: async ({ still, point }: Readonly<{ still: Still; point: Point }>, job: Job) =>
+    wordAt(await readingOf(still, job), point),
 
   /** Loads the models ahead of time. One that fails is reported when it is needed. */
   async warmUp() {

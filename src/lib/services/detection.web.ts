@@ -8,6 +8,8 @@ const photos = workerService<PhotoWorkerJobs>('photo')
 
 export const detectionService: typeof detectionJobs = {
   warmUp: detection.warmUp,
+  findText: detection.findText,
+  textAt: detection.textAt,
 
   /** The photo worker lends its decode, so that the file is not decoded again. */
   async detect(request, job) {

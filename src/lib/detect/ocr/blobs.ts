@@ -1,17 +1,15 @@
 import type { Point } from '@lib/geometry'
-import { partOf, placeOn, type Strip } from './strip'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { partOf, placeOn } from './lineGeometry'
+import { OCR_THRESHOLDS } from './thresholds'
 
 /** One row's stretch of text on the locator's map; `weight` sums its probabilities. */
-export type Run = Readonly<{ row: number; from: number; to: number; weight: number }>
+export type PixelRun = Readonly<{ row: number; from: number; to: number; weight: number }>
 
-/** A strip that may hold text, and how sure the locator is. */
-export type Candidate = Strip & Readonly<{ score: number }>
+/** A rectangle that may hold text, and how sure the locator is. */
+export type LocatedLine = RotatedRect & Readonly<{ score: number }>
 
-/** The locator marks only the core of a line. This is how far the line reaches beyond it. */
-const UNSHRINK = 1.5
-const SURE = 0.9
-/** Below this, a blob is too round for its axis to tell its direction. */
-const LEAST_ELONGATION = 0.4
+const { blobs: BLOBS } = OCR_THRESHOLDS
 
 /** As the graphs give a map: where runs start and stop, in rows with one cell to spare. */
 export type RunMap = { edges: Int32Array; sums: Float32Array }
@@ -20,7 +18,7 @@ export function runsOf(
   { edges, sums }: { [Name in keyof RunMap]: { data: RunMap[Name] } },
   columns: number
 ) {
-  const runs: Run[] = []
+  const runs: PixelRun[] = []
   for (let at = 0; at < edges.data.length; at += 2) {
     const [start, stop] = [edges.data[at] as number, edges.data[at + 1] as number]
     const row = Math.floor(start / (columns + 1))
@@ -32,7 +30,7 @@ export function runsOf(
 }
 
 /** Groups the runs that touch. They come row by row, left to right. */
-export function blobsOf(runs: readonly Run[]): Run[][] {
+export function blobsOf(runs: readonly PixelRun[]): PixelRun[][] {
   const parents = runs.map((_, index) => index)
   function rootOf(index: number) {
     let root = index
@@ -42,16 +40,16 @@ export function blobsOf(runs: readonly Run[]): Run[][] {
   }
   let first = 0
   runs.forEach((run, index) => {
-    const isPassed = ({ row, to }: Run) =>
+    const isPassed = ({ row, to }: PixelRun) =>
       row < run.row - 1 || (row === run.row - 1 && to <= run.from)
-    while (isPassed(runs[first] as Run)) first++
+    while (isPassed(runs[first] as PixelRun)) first++
     for (let other = first; other < index; other++) {
-      const { row, from } = runs[other] as Run
+      const { row, from } = runs[other] as PixelRun
       if (row === run.row || from >= run.to) break
       parents[rootOf(other)] = rootOf(index)
     }
   })
-  const blobs = new Map<number, Run[]>()
+  const blobs = new Map<number, PixelRun[]>()
   runs.forEach((run, index) => {
     const blob = blobs.get(rootOf(index))
     if (blob) blob.push(run)
@@ -60,7 +58,7 @@ export function blobsOf(runs: readonly Run[]): Run[][] {
   return [...blobs.values()]
 }
 
-function axisOf(blob: readonly Run[]) {
+function axisOf(blob: readonly PixelRun[]) {
   let [area, weight, x, y, xx, xy, yy] = [0, 0, 0, 0, 0, 0, 0]
   for (const run of blob) {
     const length = run.to - run.from
@@ -76,25 +74,26 @@ function axisOf(blob: readonly Run[]) {
   const centre = { x: x / area, y: y / area }
   const [across, down] = [xx / area - centre.x ** 2, yy / area - centre.y ** 2]
   const skew = 2 * (xy / area - centre.x * centre.y)
-  const isElongated = Math.hypot(skew, across - down) > LEAST_ELONGATION * (across + down)
+  const isElongated =
+    Math.hypot(skew, across - down) > BLOBS.leastElongation * (across + down)
   const angle = isElongated ? Math.atan2(skew, across - down) / 2 : 0
   return { centre, angle, weight, score: weight / area }
 }
 
 /** The line of text around a blob. `toPicture` must keep angles. */
-export function candidateOf(
-  blob: readonly Run[],
+export function lineOfBlob(
+  blob: readonly PixelRun[],
   toPicture: (cell: Point<'pixel'>) => Point<'pixel'>
-): Candidate {
+): LocatedLine {
   const { centre, angle, weight, score } = axisOf(blob)
   const at = (x: number, y: number) => toPicture({ x: centre.x + x, y: centre.y + y })
   const [origin, ahead] = [at(0, 0), at(Math.cos(angle), Math.sin(angle))]
   const cell = Math.hypot(ahead.x - origin.x, ahead.y - origin.y)
   const axis = {
-    centre: origin,
+    ...origin,
     angle: Math.atan2(ahead.y - origin.y, ahead.x - origin.x),
-    length: 0,
-    height: 0,
+    w: 0,
+    h: 0,
   }
   let [left, right, top, bottom] = [Infinity, -Infinity, Infinity, -Infinity]
   for (const { row, from, to } of blob) {
@@ -108,8 +107,8 @@ export function candidateOf(
   }
   const core = partOf(axis, { left, right, top, bottom })
   // Ragged edges make the bounds too tall, and a bend makes the mean thickness too thin.
-  const thickness = (weight * cell ** 2) / core.length / Math.min(1, score / SURE)
-  const margin = (UNSHRINK * core.length * thickness) / (core.length + thickness)
-  const height = (core.height + thickness) / 2 + margin
-  return { ...core, length: core.length + margin, height, score }
+  const thickness = (weight * cell ** 2) / core.w / Math.min(1, score / BLOBS.solidScore)
+  const margin = (BLOBS.unshrink * core.w * thickness) / (core.w + thickness)
+  const height = (core.h + thickness) / 2 + margin
+  return { ...core, w: core.w + margin, h: height, score }
 }

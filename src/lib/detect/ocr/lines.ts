@@ -1,26 +1,36 @@
 import type { Search } from '../finder'
-import { inkRows } from './fit'
+import { changedLines, changedPart } from './changes'
+import { inkProfiles, inkRows } from './ink'
+import { rectContains } from './lineGeometry'
 import { locator } from './locate'
-import { isLegible, LOWEST, readAll } from './read'
+import { locateFinePrint, locateLines } from './locateLines'
+import { isLegible, readAll } from './read'
 import { recogniser } from './recognise'
 import { speckLocator } from './specks'
-import { type Line, stripContains } from './strip'
-import { finePrint, survey } from './survey'
-import { unreadPart, unreadStrips } from './unread'
+import type { TextLine } from './textLine'
+import { OCR_THRESHOLDS } from './thresholds'
 
-export const OCR_MODELS = [locator, inkRows, recogniser, speckLocator]
+export const OCR_MODELS = [locator, inkRows, recogniser, speckLocator, inkProfiles]
 
 /** Every piece of text in the picture that has not been read before, legible or not. */
-export async function linesIn(search: Search): Promise<Line[]> {
-  const part = unreadPart(search)
-  if (!part || Math.min(part.w, part.h) < LOWEST) return []
-  const lines = await readAll(search, unreadStrips(search, await survey(search, part)))
-  const small = await readAll(search, await finePrint(search, lines.filter(isLegible)))
-  const found = small.filter(isLegible)
-  const isReplaced = (line: Line) => {
-    const inside = found.filter(({ centre }) => stripContains(line, centre))
-    const covered = inside.reduce((sum, { length }) => sum + length, 0)
-    return !isLegible(line) && covered >= line.length
+export async function linesIn(search: Search): Promise<TextLine[]> {
+  const part = changedPart(search)
+  if (!part || Math.min(part.w, part.h) < OCR_THRESHOLDS.reading.lowest) return []
+  const lines = await readAll(
+    search,
+    changedLines(search, await locateLines(search, part))
+  )
+  const small = await readAll(
+    search,
+    await locateFinePrint(search, lines.filter(isLegible))
+  )
+  // An illegible line may have been several small ones.
+  const isReplaced = (line: TextLine) => {
+    const inside = small.filter((other) => isLegible(other) && rectContains(line, other))
+    return !isLegible(line) && inside.reduce((sum, { w }) => sum + w, 0) >= line.w
   }
-  return [...lines.filter((line) => !isReplaced(line)), ...small]
+  const kept = lines.filter((line) => !isReplaced(line))
+  const isNew = (other: TextLine) =>
+    isLegible(other) || !kept.some((line) => rectContains(line, other))
+  return [...kept, ...small.filter(isNew)]
 }

@@ -1,19 +1,13 @@
 import type { Point } from '@lib/geometry'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import type { Search } from '../finder'
 import type { Pyramid } from '../pyramid'
 import { tilesOf, viewOfCrop } from '../views'
-import { blobsOf, type Candidate, candidateOf, type RunMap, runsOf } from './blobs'
-import { cropOf } from './crop'
-import {
-  alignment,
-  extentOn,
-  partOf,
-  type Strip,
-  stripAround,
-  stripContains,
-} from './strip'
+import { blobsOf, type LocatedLine, lineOfBlob, type RunMap, runsOf } from './blobs'
+import { alignment, extentOn, lineAround, partOf, rectContains } from './lineGeometry'
+import { OCR_THRESHOLDS } from './thresholds'
 
 export const locator = model<RunMap & { hintEdges: Int32Array; hintSums: Float32Array }>(
   'locateText',
@@ -29,69 +23,70 @@ const TILE_OVERLAP = 48
 /** The map has one cell for this many pixels of the crop, each way. */
 const CELL = 2
 const HINT_CELL = 8
-const HINT_SCORE = 0.1
-const MOST_HINTS = 4
+const { blobs: BLOBS } = OCR_THRESHOLDS
 
 /** Everything like text in one turned part of the picture, seen at `scale`, however doubtful. */
-async function locateIn(picture: Pyramid, part: Strip, scale: number) {
+async function locateIn(picture: Pyramid, part: RotatedRect, scale: number) {
   const side = (length: number) =>
     SIDE_STEP * Math.max(1, Math.round((length * scale) / SIDE_STEP))
-  const size = { width: side(part.length), height: side(part.height) }
-  const { inputs, toPicture } = await viewOfCrop(picture, cropOf(part), size)
+  const size = { width: side(part.w), height: side(part.h) }
+  const { inputs, toPicture } = await viewOfCrop(picture, part, size)
   const map = await locator.run(inputs)
   const placed =
     (cell: number) =>
     ({ x, y }: Point<'pixel'>) =>
       toPicture({ x: x * cell, y: y * cell })
-  const candidatesOn = (runs: Parameters<typeof runsOf>[0], cell: number) =>
-    blobsOf(runsOf(runs, size.width / cell)).map((blob) =>
-      candidateOf(blob, placed(cell))
-    )
+  const linesOn = (runs: Parameters<typeof runsOf>[0], cell: number) =>
+    blobsOf(runsOf(runs, size.width / cell)).map((blob) => lineOfBlob(blob, placed(cell)))
 
-  const lines = candidatesOn(map, CELL)
+  const lines = linesOn(map, CELL)
   // In a whole scene the network can all but overlook a plate that it sees well close up.
-  const hints = candidatesOn({ edges: map.hintEdges, sums: map.hintSums }, HINT_CELL)
-    .filter(({ score }) => score < HINT_SCORE)
+  const hints = linesOn({ edges: map.hintEdges, sums: map.hintSums }, HINT_CELL)
+    .filter(({ score }) => score < BLOBS.hintScore)
     .sort((a, b) => b.score - a.score)
-    .slice(0, MOST_HINTS)
+    .slice(0, BLOBS.mostHints)
   return [...lines, ...hints.map((hint) => ({ ...hint, score: 0 }))]
 }
 
-function isSameLine(a: Strip, b: Strip) {
-  const [long, short] = a.length > b.length ? [a, b] : [b, a]
+function isSameLine(a: RotatedRect, b: RotatedRect) {
+  const [long, short] = a.w > b.w ? [a, b] : [b, a]
   const { left, right, top, bottom } = extentOn(long, short)
   return (
-    Math.abs(top + bottom) < 0.8 * long.height &&
-    left < long.length / 2 &&
-    right > -long.length / 2 &&
-    (Math.abs(alignment(a, b)) > 0.98 || stripContains(long, short.centre))
+    Math.abs(top + bottom) < 0.8 * long.h &&
+    left < long.w / 2 &&
+    right > -long.w / 2 &&
+    (Math.abs(alignment(a, b)) > 0.98 || rectContains(long, short))
   )
 }
 
 /** Joins the pieces of a line that neighbouring tiles each saw. */
-function withTile(known: readonly Candidate[], tile: readonly Candidate[]) {
+function withTile(known: readonly LocatedLine[], tile: readonly LocatedLine[]) {
   let earlier = known
-  const added = tile.map((candidate) => {
-    const pieces = earlier.filter((other) => isSameLine(other, candidate))
-    if (pieces.length === 0) return candidate
+  const added = tile.map((line) => {
+    const pieces = earlier.filter((other) => isSameLine(other, line))
+    if (pieces.length === 0) return line
     earlier = earlier.filter((other) => !pieces.includes(other))
-    const score = Math.max(candidate.score, ...pieces.map((piece) => piece.score))
-    return { ...stripAround([candidate, ...pieces]), score }
+    const score = Math.max(line.score, ...pieces.map((piece) => piece.score))
+    return { ...lineAround([line, ...pieces]), score }
   })
   return [...earlier, ...added]
 }
 
 /** The same for a part of any size, a tile at a time. */
-export async function locate({ picture, signal }: Search, part: Strip, scale: number) {
+export async function locate(
+  { picture, signal }: Search,
+  part: RotatedRect,
+  scale: number
+) {
   // Tiles are as long as they can be, so that few lines are cut.
-  const longest = Math.max(1.5 * Math.sqrt(TILE_AREA), TILE_AREA / (part.height * scale))
-  const across = Math.min(part.length * scale, longest)
+  const longest = Math.max(1.5 * Math.sqrt(TILE_AREA), TILE_AREA / (part.h * scale))
+  const across = Math.min(part.w * scale, longest)
   const most = { width: across / scale + 1, height: TILE_AREA / across / scale + 1 }
-  const size = { width: part.length, height: part.height }
-  let found: Candidate[] = []
+  const size = { width: part.w, height: part.h }
+  let found: LocatedLine[] = []
   for (const { x, y, w, h } of tilesOf(size, most, TILE_OVERLAP / scale)) {
     await checkpoint(signal)
-    const [left, top] = [x - part.length / 2, y - part.height / 2]
+    const [left, top] = [x - part.w / 2, y - part.h / 2]
     const tile = partOf(part, { left, top, right: left + w, bottom: top + h })
     found = withTile(found, await locateIn(picture, tile, scale))
   }

@@ -1,7 +1,7 @@
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { cropInputs } from '../crops'
-import { cropOf } from '../ocr/crop'
-import type { Extent, Strip } from '../ocr/strip'
+import type { Extent } from '../ocr/lineGeometry'
 import type { Pyramid } from '../pyramid'
 
 export const greyCrops = model<{ grey: Uint8Array }>('greyCrops')
@@ -63,14 +63,14 @@ function tonesOf(patch: Patch) {
 
 export async function groundOf(
   picture: Pyramid,
-  text: Strip,
+  text: RotatedRect,
   lineHeight: number
 ): Promise<Ground> {
   const cell = lineHeight / CELLS
-  const [along, down] = [text.length / cell / 2, text.height / cell / 2]
+  const [along, down] = [text.w / cell / 2, text.h / cell / 2]
   const width = 2 * Math.round(along + REACH.along * CELLS)
   const height = 2 * Math.round(down + REACH.down * CELLS)
-  const crop = cropOf({ ...text, length: width * cell, height: height * cell })
+  const crop = { ...text, w: width * cell, h: height * cell }
   const { grey } = await greyCrops.run(cropInputs(picture, [crop], { width, height }))
   const patch = {
     toneAt: (x: number, y: number) =>

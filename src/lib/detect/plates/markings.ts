@@ -1,10 +1,12 @@
-import { extentOn, type Line, type Strip, stripAround } from '../ocr/strip'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { extentOn, lineAround } from '../ocr/lineGeometry'
+import type { TextLine } from '../ocr/textLine'
 import { ILLEGIBLE, lineBelow } from '../text/layout'
 import { isOrdinaryText } from '../text/lexicon'
 
 /** One or two lines that read like a number plate. */
 export type Marking = Readonly<{
-  strip: Strip
+  strip: RotatedRect
   text: string
   lineHeight: number
   confidence: number
@@ -31,24 +33,24 @@ export function readsAsPlate(text: string) {
   )
 }
 
-function withLineUnder(line: Line, lines: readonly Line[]): Marking[] {
+function withLineUnder(line: TextLine, lines: readonly TextLine[]): Marking[] {
   const under = lineBelow(line, lines)
   if (!under) return []
-  const lineHeight = Math.max(line.height, under.height)
-  const isClose = extentOn(line, under).top - line.height / 2 < 0.35 * lineHeight
-  if (!isClose || Math.min(line.height, under.height) < 0.55 * lineHeight) return []
+  const lineHeight = Math.max(line.h, under.h)
+  const isClose = extentOn(line, under).top - line.h / 2 < 0.35 * lineHeight
+  if (!isClose || Math.min(line.h, under.h) < 0.55 * lineHeight) return []
   const confidence = Math.min(line.confidence, under.confidence)
   const text = `${line.text} ${under.text}`
-  return [{ strip: stripAround([line, under]), text, lineHeight, confidence }]
+  return [{ strip: lineAround([line, under]), text, lineHeight, confidence }]
 }
 
 /** Pairs come first, as on motorcycles and lorries, and then the largest print. */
-export function markingsOf(lines: readonly Line[]): Marking[] {
+export function markingsOf(lines: readonly TextLine[]): Marking[] {
   const short = lines
     .filter(({ text }) => text !== ILLEGIBLE && text.length <= LONGEST_LINE)
-    .sort((a, b) => b.height - a.height)
+    .sort((a, b) => b.h - a.h)
   return [
     ...short.flatMap((line) => withLineUnder(line, short)),
-    ...short.map((line) => ({ ...line, strip: line, lineHeight: line.height })),
+    ...short.map((line) => ({ ...line, strip: line, lineHeight: line.h })),
   ].filter(({ text }) => readsAsPlate(text))
 }

@@ -1,5 +1,5 @@
 import { canBeSurname } from './lexicon'
-import type { Page } from './page'
+import type { TextPage } from './page'
 import { digitsOf } from './patterns'
 
 const LOOKALIKES = 'OoDQIil|ZzSsGbB'
@@ -7,7 +7,7 @@ const DIGITS_MEANT = '000011112255668'
 const NUMBER_LIKE = /(?<![A-Za-z])[\dOoDQIil|ZzSsGbB]{3,}(?![A-Za-z])/g
 
 /** The page with letters among digits turned into the digits that they resemble. */
-export const asNumbers = (page: Page): Page => ({
+export const asNumbers = (page: TextPage): TextPage => ({
   ...page,
   text: page.text.replace(NUMBER_LIKE, (run) =>
     digitsOf(run).length * 2 >= run.length
@@ -20,7 +20,7 @@ export const asNumbers = (page: Page): Page => ({
 const LOST_CAPITAL = /(?<=^[A-Z][a-z]+ )[cjkopsuvwz][a-z]+$/gm
 
 /** The page with the usual slips in words put right: "Nels0n", "0LIVER", "lsabel", "DanieI". */
-export const asWords = (page: Page): Page => ({
+export const asWords = (page: TextPage): TextPage => ({
   ...page,
   text: page.text
     .replace(/(?<=[a-z]{2})0(?!\d)|(?<=[A-Za-z])0(?=[a-z])|(?<=[a-z])6(?=[a-z])/g, 'o')
@@ -39,8 +39,10 @@ export const asWords = (page: Page): Page => ({
 /** The same for all spellings that the recogniser confuses, with or without spaces. */
 export const keyOf = (text: string) =>
   text
+    .normalize('NFKD')
     .toLowerCase()
+    .replace(/[ıłøđß]/g, (letter) => 'ilods'.charAt('ıłøđß'.indexOf(letter)))
     .replace(/[l1|]/g, 'i')
     .replace(/0/g, 'o')
     .replace(/rn/g, 'm')
-    .replace(/[^a-z\d]/g, '')
+    .replace(/[^a-z\d\u4e00-\u9fff]/g, '')

@@ -1,14 +1,15 @@
 import { expect, it } from 'vitest'
 import { typedLines } from '../../../../test/typedLines'
-import { type Line, pointOn } from '../ocr/strip'
+import { pointOn } from '../ocr/lineGeometry'
+import type { TextLine } from '../ocr/textLine'
 import { wholeLines } from './layout'
 
 /** Two pieces of one line, cut by characters. */
 function piecesOf(text: string, firstEnd: number, secondStart: number) {
-  const [first] = typedLines(text.slice(0, firstEnd)) as [Line]
-  const [second] = typedLines(text.slice(secondStart)) as [Line]
-  const pitch = first.length / firstEnd
-  return [{ ...second, centre: pointOn(second, secondStart * pitch, 0) }, first]
+  const [first] = typedLines(text.slice(0, firstEnd)) as [TextLine]
+  const [second] = typedLines(text.slice(secondStart)) as [TextLine]
+  const pitch = first.w / firstEnd
+  return [{ ...second, ...pointOn(second, secondStart * pitch, 0) }, first]
 }
 
 it.each([

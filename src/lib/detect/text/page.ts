@@ -1,29 +1,34 @@
 import type { TextSubtype } from '@lib/document/finding'
-import type { Line } from '../ocr/strip'
+import { TEXT_LABEL_SUBTYPES, type TextLabel } from '@lib/document/textLabels'
+import type { TextLine } from '../ocr/textLine'
 import { paragraphsOf } from './layout'
+import { unreadLines } from './legibility'
 
 /** Offsets into a page's text. */
-export type Span = Readonly<{ start: number; end: number }>
-export type Match = Span & Readonly<{ subtype: TextSubtype }>
-export type PageLine = Line & Span
+export type TextSpan = Readonly<{ start: number; end: number }>
+export type TextMatch = TextSpan & Readonly<{ subtype: TextSubtype; label?: TextLabel }>
+/** An unread line is handwritten, or in a script that the recogniser only guesses at. */
+export type PageLine = TextLine & TextSpan & Readonly<{ isUnread: boolean }>
 
 /**
  * Everything that was read, as one string, so that a pattern can follow a value onto
  * its next line. Lines of a paragraph are parted by "\n", and paragraphs by "\n¶\n".
  */
-export type Page = Readonly<{
+export type TextPage = Readonly<{
   text: string
   lines: readonly PageLine[]
 }>
 
 const PARAGRAPH_END = '¶\n'
 
-export function pageOf(read: readonly Line[]): Page {
+export function pageOf(read: readonly TextLine[]): TextPage {
+  const unread = unreadLines(read)
   const lines: PageLine[] = []
   let text = ''
   for (const paragraph of paragraphsOf(read)) {
     for (const line of paragraph) {
-      lines.push({ ...line, start: text.length, end: text.length + line.text.length })
+      const [start, end] = [text.length, text.length + line.text.length]
+      lines.push({ ...line, start, end, isUnread: unread.has(line) })
       text += `${line.text}\n`
     }
     text += PARAGRAPH_END
@@ -31,18 +36,27 @@ export function pageOf(read: readonly Line[]): Page {
   return { text, lines }
 }
 
-export const textOf = (page: Page, { start, end }: Span) => page.text.slice(start, end)
+export const textOf = (page: TextPage, { start, end }: TextSpan) =>
+  page.text.slice(start, end)
 
-export const overlap = (a: Span, b: Span) => a.start < b.end && b.start < a.end
+export const overlap = (a: TextSpan, b: TextSpan) => a.start < b.end && b.start < a.end
 
-export const lineAt = (page: Page, offset: number) =>
+export const lineAt = (page: TextPage, offset: number) =>
   page.lines.find(({ end }) => offset <= end) as PageLine
 
-export const fillsLine = (page: Page, { start, end }: Span) => {
+export const fillsLine = (page: TextPage, { start, end }: TextSpan) => {
   const line = lineAt(page, start)
   return !/\w/.test(page.text.slice(line.start, start) + page.text.slice(end, line.end))
 }
 
+/** What a value is: a subtype, or a finer label, which has one. */
+export type ValueType = TextSubtype | TextLabel
+
+const isLabel = (type: ValueType): type is TextLabel => type in TEXT_LABEL_SUBTYPES
+
 export const as =
-  (subtype: TextSubtype) =>
-  ({ start, end }: Span): Match => ({ subtype, start, end })
+  (type: ValueType) =>
+  ({ start, end }: TextSpan): TextMatch =>
+    isLabel(type)
+      ? { subtype: TEXT_LABEL_SUBTYPES[type], label: type, start, end }
+      : { subtype: type, start, end }

@@ -1,9 +1,9 @@
-import type { Span } from './page'
+import type { TextSpan } from './page'
 
-export type Found = Span & Readonly<{ text: string }>
+export type Token = TextSpan & Readonly<{ text: string }>
 
 /** A pattern's first group, if it has one, must end the match, and is what gets returned. */
-function foundIn(match: RegExpExecArray): Found {
+function foundIn(match: RegExpExecArray): Token {
   const text = match[1] ?? match[0]
   const end = match.index + match[0].length
   return { start: end - text.length, end, text }
@@ -12,7 +12,7 @@ function foundIn(match: RegExpExecArray): Found {
 /** Every match of a global pattern. `matchAll` would copy it, and so compile it again. */
 export function findAll(text: string, pattern: RegExp) {
   if (!pattern.global) throw new TypeError(`${pattern} is not global`)
-  const found: Found[] = []
+  const found: Token[] = []
   pattern.lastIndex = 0
   for (let match = pattern.exec(text); match; match = pattern.exec(text)) {
     found.push(foundIn(match))
@@ -31,7 +31,7 @@ export function findAt(text: string, pattern: RegExp, offset: number) {
 export const digitsOf = (text: string) => text.replace(/\D/g, '')
 
 /** The same stretch, in a text that starts `offset` characters earlier. */
-export const shifted = (found: Found, offset: number): Found => ({
+export const shifted = (found: Token, offset: number): Token => ({
   text: found.text,
   start: found.start + offset,
   end: found.end + offset,

@@ -3,7 +3,7 @@
  * Italian, Portuguese, Dutch, Polish and Swedish. Accents, spaces and punctuation do not
  * count, and "number", "no" or "#" may follow any label.
  */
-export const LABELS = {
+export const CAPTIONS = {
   name: `
     name, names, full name, first name, last name, middle name, given name, given names,
     family name, surname, forename, forenames, maiden name, name on card, name on account,
@@ -98,4 +98,4 @@ export const LABELS = {
     artikel, artikelnummer, rechnungsnummer, betrag, facture, factura, fattura`,
 } as const
 
-export type LabelKind = keyof typeof LABELS
+export type CaptionKind = keyof typeof CAPTIONS

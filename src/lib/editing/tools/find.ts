@@ -6,13 +6,13 @@ import { moveAtFrame } from '@lib/document/edits/keyframes'
 import { refuseIfLocked } from '@lib/document/edits/layers'
 import type { Finding } from '@lib/document/finding'
 import { KINDS } from '@lib/document/kinds'
+import { newMask } from '@lib/document/mask'
 import { boundsOf, centreOf, type Point } from '@lib/geometry'
 import { gapBetween, gapToPolygon, nearest } from '../canvas/plane'
 import { adjustingDrag, movingDrag } from './adjust'
 import { boxMask, drawnLayer, drawnShape, shapingDrag } from './drawn'
 import { gapToMask, layerAt, MASK_REACH, placedFindings } from './placed'
 import type { Outcome, Tool, ToolContext } from './tool'
-import { barOver } from './wordBar'
 
 /** Where heads overlap, the one whose middle is nearest is the one that was meant. */
 function findingAt({ scene, frameMs, shown }: ToolContext, point: Point, reach: number) {
@@ -34,7 +34,7 @@ function hideWord(
   const { words, shown } = context
   const word = nearest(words, (each) => gapToPolygon(point, each, shown), reach)
   const naming = { label: 'Hide word', noun: 'Word', effect: KINDS.text.effect }
-  return word && drawnLayer(context, barOver(word, context.scene.size), naming)
+  return word && drawnLayer(context, newMask('rect', { points: word }), naming)
 }
 
 /** A word that has its bar already is selected, and not hidden twice. */

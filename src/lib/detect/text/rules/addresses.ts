@@ -1,5 +1,5 @@
 import { lineAbove } from '../layout'
-import { as, lineAt, type Page, type Span } from '../page'
+import { as, lineAt, type TextPage, type TextSpan } from '../page'
 import { anyOf, findAll, findAt } from '../patterns'
 import { HOUSE, isStreetName, streetsIn } from './streets'
 
@@ -65,7 +65,11 @@ function continuesOn(nextLine: string, soFar: string) {
 }
 
 /** Takes in the flat, town and postcode after a street, up to the next thing in `taken`. */
-export function addressFrom(page: Page, seed: Span, taken: readonly Span[]): Span {
+export function addressFrom(
+  page: TextPage,
+  seed: TextSpan,
+  taken: readonly TextSpan[]
+): TextSpan {
   let { end } = seed
   for (let count = 0; count < MOST_PARTS; count++) {
     const part = findAt(page.text, NEXT_PART, end)
@@ -80,20 +84,24 @@ export function addressFrom(page: Page, seed: Span, taken: readonly Span[]): Spa
 }
 
 /** Extends a span backwards by the first of the patterns that ends where it starts. */
-function reachingBack(page: Page, span: Span, patterns: readonly RegExp[]): Span {
+function reachingBack(
+  page: TextPage,
+  span: TextSpan,
+  patterns: readonly RegExp[]
+): TextSpan {
   const before = page.text.slice(Math.max(0, span.start - LONGEST_REACH), span.start)
   const reach = patterns.map((pattern) => pattern.exec(before)?.[0]).find(Boolean)
   return { start: span.start - (reach?.length ?? 0), end: span.end }
 }
 
-function streetAbove(page: Page, town: Span): Span[] {
+function streetAbove(page: TextPage, town: TextSpan): TextSpan[] {
   const above = lineAbove(lineAt(page, town.start), page.lines)
   return above && (STREET_LINE.test(above.text) || isStreetName(above.text))
     ? [above]
     : []
 }
 
-export function addresses(page: Page, taken: readonly Span[]) {
+export function addresses(page: TextPage, taken: readonly TextSpan[]) {
   const towns = [
     ...findAll(page.text, POSTCODE).map((code) =>
       reachingBack(page, code, [STREET_BEFORE, TOWN_BEFORE])

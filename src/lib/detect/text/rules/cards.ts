@@ -1,5 +1,5 @@
-import { as, type Page } from '../page'
-import { digitsOf, type Found, findAll, shifted } from '../patterns'
+import { as, type TextPage } from '../page'
+import { digitsOf, findAll, shifted, type Token } from '../patterns'
 
 const DIGIT_RUN = /(?<![\d+])\d+(?:[ .\n-]{1,2}\d+)*/g
 const MASKED = /(?:[*xX#.]{4}[ -]?){1,3}\d{4}\b/g
@@ -28,7 +28,7 @@ const looksLikeCard = (text: string) =>
   PRINTED_LAYOUT.test(text) || (ISSUED.test(digitsOf(text)) && !/\b\d{1,2}\b/.test(text))
 
 /** A run of digits may hold more than the card, such as its expiry date, or two cards. */
-function cardsIn(run: Found): Found[] {
+function cardsIn(run: Token): Token[] {
   if (WITH_STRAY_DIGIT.test(run.text)) return [run]
   const groups = findAll(run.text, /\d+/g)
   const stretches = groups.flatMap(({ start }, first) =>
@@ -38,7 +38,7 @@ function cardsIn(run: Found): Found[] {
       .map(({ end }) => ({ start, end, text: run.text.slice(start, end) }))
       .filter(({ text }) => /^\d{4}/.test(text) && !/\b\d{1,2}\D/.test(text))
   )
-  const isWhole = ({ text }: Found) => run.text.split('\n').includes(text)
+  const isWhole = ({ text }: Token) => run.text.split('\n').includes(text)
   return stretches
     .filter(
       (stretch) =>
@@ -48,7 +48,7 @@ function cardsIn(run: Found): Found[] {
     .map((card) => shifted(card, run.start))
 }
 
-export const cards = (page: Page) =>
+export const cards = (page: TextPage) =>
   [...findAll(page.text, DIGIT_RUN).flatMap(cardsIn), ...findAll(page.text, MASKED)].map(
     as('card')
   )

@@ -1,5 +1,5 @@
 import { isOrdinaryWord } from '../lexicon'
-import { as, type Page, type Span } from '../page'
+import { as, type TextPage, type TextSpan } from '../page'
 import { findAll, findAt } from '../patterns'
 
 /** The recogniser may add a space beside "@" or a dot, or lose the dot, and a line may wrap. */
@@ -15,7 +15,7 @@ const WRAPPED_END = /\.?\n(?:[a-z\d-]*\.[a-z.]+\b|[a-z]{1,3}$|[b-z]\b)/my
 /** An underscore lies under the line, and is often read as a space. */
 const LOST_START = /(?<![\w@.-])([a-z][a-z\d.]*)(?:_? _?|[._]\n)$/
 
-function withLostParts(page: Page, { start, end }: Span): Span {
+function withLostParts(page: TextPage, { start, end }: TextSpan): TextSpan {
   const before = LOST_START.exec(page.text.slice(Math.max(0, start - 32), start))
   const isLost = before && (before[0].includes('_') || !isOrdinaryWord(before[1] ?? ''))
   const rest =
@@ -23,5 +23,5 @@ function withLostParts(page: Page, { start, end }: Span): Span {
   return { start: isLost ? start - before[0].length : start, end: rest ? rest.end : end }
 }
 
-export const emails = (page: Page) =>
+export const emails = (page: TextPage) =>
   findAll(page.text, EMAIL).map((email) => as('email')(withLostParts(page, email)))

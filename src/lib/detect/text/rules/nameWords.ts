@@ -5,8 +5,8 @@ import {
   isGivenName,
   isOrdinaryText,
 } from '../lexicon'
-import { lineAt, type Page, type Span } from '../page'
-import { anyOf, type Found, findAll, shifted } from '../patterns'
+import { lineAt, type TextPage, type TextSpan } from '../page'
+import { anyOf, findAll, shifted, type Token } from '../patterns'
 
 export const TITLES = anyOf(`
   mr, mrs, ms, miss, mx, dr, prof, herr, herrn, frau, mme, mlle, monsieur, madame, sr, sra,
@@ -22,15 +22,15 @@ const CODE = /[^\s,;:<>()]*(?:[\d_=@]|[a-z][./][a-z])[^\s,;:<>()]*/g
 const JOINT = new RegExp(`^[ -]?(?:${PARTICLES}[ -]){0,2}$`)
 const LONGEST_NAME = 5
 
-export const isInitial = ({ text }: Found) => text.length === 1
-export const isUnfamiliar = ({ text }: Found) => text.length > 2 && !isOrdinaryText(text)
+export const isInitial = ({ text }: Token) => text.length === 1
+export const isUnfamiliar = ({ text }: Token) => text.length > 2 && !isOrdinaryText(text)
 
-export const spanOf = (words: readonly Found[]): Span => ({
+export const spanOf = (words: readonly Token[]): TextSpan => ({
   start: words[0]?.start ?? 0,
   end: words.at(-1)?.end ?? 0,
 })
 
-function areJoined(text: string, before: Found, word: Found) {
+function areJoined(text: string, before: Token, word: Token) {
   const gap = text.slice(before.end, word.start)
   // Only a sentence wraps in the middle of a name; in a list, the next line is something else.
   if (gap === '\n')
@@ -42,9 +42,9 @@ function areJoined(text: string, before: Found, word: Found) {
 }
 
 /** Capitalised words that follow one another, titles left out. */
-export function runsIn(text: string): Found[][] {
+export function runsIn(text: string): Token[][] {
   const prose = text.replace(CODE, (code) => '~'.repeat(code.length))
-  const runs: Found[][] = []
+  const runs: Token[][] = []
   for (const word of findAll(prose, WORD)) {
     if (TITLE.test(word.text)) continue
     const run = runs.at(-1)
@@ -56,7 +56,7 @@ export function runsIn(text: string): Found[][] {
 }
 
 /** The first word, and those after it that can belong to the same name. */
-export function withSurnames(run: readonly Found[]) {
+export function withSurnames(run: readonly Token[]) {
   const name = run.slice(0, 1)
   for (const word of run.slice(1, LONGEST_NAME)) {
     const isExpected = name.length === 1 && name.every(({ text }) => isGivenName(text))
@@ -71,7 +71,7 @@ const LEAD_IN = new RegExp(`^(?:${TITLES}\\.? ?)?(?:${PARTICLES} ){0,2}$`, 'i')
 const WHOLE_NAME = /^[A-Za-z.'-]+(?:(?:, ?| ?\/ ?| )[A-Za-z.'-]+){0,4}$/
 
 /** The name at a place where a label, a greeting or the layout says to expect one. */
-export function nameAt(page: Page, offset: number): Span | null {
+export function nameAt(page: TextPage, offset: number): TextSpan | null {
   const { end } = lineAt(page, offset)
   const rest = page.text.slice(offset, end)
   const runs = runsIn(rest).map((run) => run.map((word) => shifted(word, offset)))
@@ -81,7 +81,7 @@ export function nameAt(page: Page, offset: number): Span | null {
   const words = runs.flat()
   const isAllName =
     WHOLE_NAME.test(rest) && !/ [a-z]{4}| (?:is|and|at|on|in|to|for|has|was) /.test(rest)
-  const isTelling = (word: Found) => word.text.length > 1 && !isOrdinaryText(word.text)
+  const isTelling = (word: Token) => word.text.length > 1 && !isOrdinaryText(word.text)
   if (isAllName && (words.some(isTelling) || isGivenName(first.text))) {
     return { start: first.start, end: spanOf(words).end }
   }

@@ -8,8 +8,16 @@ import {
   isOrdinaryText,
   isOrdinaryWord,
 } from '../lexicon'
-import { as, fillsLine, lineAt, type Match, type Page, type Span, textOf } from '../page'
-import { anyOf, type Found, findAll } from '../patterns'
+import {
+  as,
+  fillsLine,
+  lineAt,
+  type TextMatch,
+  type TextPage,
+  type TextSpan,
+  textOf,
+} from '../page'
+import { anyOf, findAll, type Token } from '../patterns'
 import {
   isInitial,
   isUnfamiliar,
@@ -50,8 +58,8 @@ const NOT_PEOPLE = new RegExp(
 const WELL_READ = 0.85
 
 /** How much a run of words looks like a name with nothing around it to say so. */
-function readsAsName(page: Page, name: readonly Found[], isInGerman: boolean) {
-  const [first] = name as [Found]
+function readsAsName(page: TextPage, name: readonly Token[], isInGerman: boolean) {
+  const [first] = name as [Token]
   const surnames = name.slice(1).filter((word) => !isInitial(word))
   if (surnames.length === 0) {
     // Short words in capitals are mostly codes, such as those of airports.
@@ -68,9 +76,9 @@ function readsAsName(page: Page, name: readonly Found[], isInGerman: boolean) {
   return canOpen && standsOut && lineAt(page, first.start).confidence > WELL_READ
 }
 
-function unannounced(page: Page) {
+function unannounced(page: TextPage) {
   const isInGerman = isGerman(page.text)
-  const found: Span[] = []
+  const found: TextSpan[] = []
   for (const run of runsIn(page.text)) {
     for (let at = 0; at < run.length; at++) {
       const name = withSurnames(run.slice(at))
@@ -83,7 +91,7 @@ function unannounced(page: Page) {
   return found
 }
 
-function announced(page: Page) {
+function announced(page: TextPage) {
   const greeted = findAll(page.text, GREETING)
     .filter(
       ({ text, end }) =>
@@ -108,12 +116,12 @@ function announced(page: Page) {
   return [...[...greeted, ...signed].flatMap((at) => nameAt(page, at) ?? []), ...titled]
 }
 
-const holdsName = ({ text }: Found) =>
+const holdsName = ({ text }: Token) =>
   text.split(/[ /]+/).some((word) => word.length > 3 && !isOrdinaryText(word)) ||
   isGivenName(text.split(/ ?\/ ?/)[1]?.split(' ')[0] ?? '')
 
 /** Whoever is named just before or above an address, a number, an email address or a handle. */
-function byDetails(page: Page, details: readonly Span[]) {
+function byDetails(page: TextPage, details: readonly TextSpan[]) {
   return details.flatMap(({ start }) => {
     const line = lineAt(page, start)
     if (start > line.start) {
@@ -126,7 +134,7 @@ function byDetails(page: Page, details: readonly Span[]) {
   })
 }
 
-export function names(page: Page, found: readonly Match[]) {
+export function names(page: TextPage, found: readonly TextMatch[]) {
   const handles = HANDLES.flatMap((pattern) => findAll(page.text, pattern))
   const details = found.filter(
     ({ subtype }) => !['name', 'secret', 'booking'].includes(subtype)
@@ -145,7 +153,7 @@ export function names(page: Page, found: readonly Match[]) {
 const ANY_WORD = /[A-Z]?[a-z]{2,}|[A-Z]{3,}(?![a-z])/g
 
 /** Any word of a name or of an email's mailbox, wherever else it appears. */
-export function namesAgain(page: Page, found: readonly Match[]) {
+export function namesAgain(page: TextPage, found: readonly TextMatch[]) {
   const known = new Set(
     found
       .filter(({ subtype }) => subtype === 'name' || subtype === 'email')

@@ -1,6 +1,6 @@
 import { type CountryCode, isValidPhoneNumber } from 'libphonenumber-js/min'
-import { as, type Page } from '../page'
-import { digitsOf, type Found, findAll, shifted } from '../patterns'
+import { as, type TextPage } from '../page'
+import { digitsOf, findAll, shifted, type Token } from '../patterns'
 
 const NUMBER =
   /(?:\(?\+ ?|\(|(?<![\d$/#-]|\d[.,]|[A-Z](?<!TEL)))\d(?:(?:[ ().\n/-]{0,2}| [/-] )\d)+/g
@@ -37,7 +37,7 @@ function isPhone(text: string) {
 }
 
 /** Digits on the next line finish a number only if it is too short without them. */
-function phonesIn({ start, text }: Found): Found[] {
+function phonesIn({ start, text }: Token): Token[] {
   const [line = '', next] = text.split('\n')
   const wrapped = `${line}\n${next}`
   const isComplete = line.includes('+') ? isValidPhoneNumber(line) : isPhone(line)
@@ -57,5 +57,5 @@ const inOneLine = (line: string, offset: number) =>
     .filter(({ text }) => isPhone(text))
     .map((found) => shifted(found, offset))
 
-export const phones = (page: Page) =>
+export const phones = (page: TextPage) =>
   findAll(page.text, NUMBER).flatMap(phonesIn).map(as('phone'))

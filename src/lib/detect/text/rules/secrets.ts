@@ -1,8 +1,8 @@
-import type { Line } from '../../ocr/strip'
+import type { TextLine } from '../../ocr/textLine'
 import { lineAbove, lineBelow, lineBeside } from '../layout'
 import { isOrdinaryWord } from '../lexicon'
-import { as, type Page, type Span } from '../page'
-import { anyOf, digitsOf, type Found, findAll, findAt } from '../patterns'
+import { as, type TextPage, type TextSpan } from '../page'
+import { anyOf, digitsOf, findAll, findAt, type Token } from '../patterns'
 
 const TOKEN_PREFIXES = anyOf(
   String.raw`[spr]k[_ ](?:[lL]ive|test)[_ ], sk-, gh[pousr][_ ], github_pat_, glpat-, xox[abprs]-,
@@ -45,7 +45,7 @@ const CODE_FIRST =
 const LONG_TOKEN = /[\w+/-]{10,}=*/g
 
 /** Changes between digits, capitals and small letters more often than words and paths do. */
-function looksRandom({ text }: Found) {
+function looksRandom({ text }: Token) {
   const runs = text.match(/[A-Z]?[a-z]+|[A-Z]+|\d+/g) ?? []
   const inWords = runs.filter((run) => run.length > 3 && isOrdinaryWord(run)).join('')
   const isMixed =
@@ -56,8 +56,8 @@ function looksRandom({ text }: Found) {
 }
 
 /** The code lines of a passport. Their runs of "<" often break them into illegible pieces. */
-function machineReadable({ lines }: Page) {
-  const isCode = ({ text }: Line) =>
+function machineReadable({ lines }: TextPage) {
+  const isCode = ({ text }: TextLine) =>
     /^[A-Z\d<>? ]+$/.test(text) && !/[A-Z] [A-Z]{3}/.test(text)
   return lines
     .filter(
@@ -70,10 +70,7 @@ function machineReadable({ lines }: Page) {
       const near = [lineAbove, lineBelow, lineBeside].flatMap(
         (find) => find(line, lines) ?? []
       )
-      return [
-        line,
-        ...near.filter((other) => isCode(other) && other.length > 4 * other.height),
-      ]
+      return [line, ...near.filter((other) => isCode(other) && other.w > 4 * other.h)]
     })
 }
 
@@ -85,7 +82,7 @@ const endsKey = (word: string) =>
   (/^.[a-z]+$/.test(word) && isOrdinaryWord(word))
 
 /** A key goes on past the spaces that the recogniser puts into it, and onto further lines. */
-export function wholeKey<S extends Span>({ text }: Page, key: S): S {
+export function wholeKey<S extends TextSpan>({ text }: TextPage, key: S): S {
   let { end } = key
   for (
     let piece = findAt(text, NEXT_PIECE, end);
@@ -99,7 +96,7 @@ export function wholeKey<S extends Span>({ text }: Page, key: S): S {
   return { ...key, end: rest?.end ?? end }
 }
 
-export function secrets(page: Page) {
+export function secrets(page: TextPage) {
   const matchesOf = (patterns: RegExp[]) =>
     patterns.flatMap((pattern) => findAll(page.text, pattern))
   return [
@@ -110,7 +107,7 @@ export function secrets(page: Page) {
 }
 
 /** Long strings that no label or prefix explains. */
-export const randomStrings = (page: Page) =>
+export const randomStrings = (page: TextPage) =>
   findAll(page.text, LONG_TOKEN)
     .filter(looksRandom)
     .map((token) => as('secret')(wholeKey(page, token)))

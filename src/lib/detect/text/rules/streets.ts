@@ -1,4 +1,4 @@
-import { anyOf, type Found, findAll } from '../patterns'
+import { anyOf, findAll, type Token } from '../patterns'
 
 const PLAIN_TYPES = anyOf(
   'street, road, avenue, lane, drive, crescent, terrace, boulevard'
@@ -51,7 +51,7 @@ const SURE_TYPE = new RegExp(`(?:${PLAIN_TYPES}|[ \\n]${SHORT_TYPES})$`, 'i')
 const ANY_TYPE = new RegExp(`^${TYPES}$`, 'i')
 
 /** A type that is also a word, or the end of one, needs its capital. */
-function endsInType({ text }: Pick<Found, 'text'>) {
+function endsInType({ text }: Pick<Token, 'text'>) {
   const lastWord = /[A-Z][a-z]+$|[A-Z]+$/.exec(text)?.[0] ?? ''
   return SURE_TYPE.test(text) || ANY_TYPE.test(lastWord)
 }

@@ -1,26 +1,26 @@
 import type { TextSubtype } from '@lib/document/finding'
-import type { Label } from '../labels'
+import type { Caption } from '../captions'
 import { isOrdinaryWord } from '../lexicon'
-import { as, lineAt, type Match, type Page, type Span, textOf } from '../page'
-import { digitsOf, type Found, findAt } from '../patterns'
-import type { LabelKind } from '../vocabulary'
+import { as, lineAt, type TextMatch, type TextPage, type TextSpan, textOf } from '../page'
+import { digitsOf, findAt, type Token } from '../patterns'
+import type { CaptionKind } from '../vocabulary'
 import { addressFrom } from './addresses'
 import { nameAt } from './nameWords'
 import { wholeKey } from './secrets'
 
 /** Where a label's value may start. `words` is the page with its spelling mended. */
-export type Place = Readonly<{
-  page: Page
-  words: Page
+export type ValueSite = Readonly<{
+  page: TextPage
+  words: TextPage
   offset: number
-  label: Label
-  taken: readonly Span[]
+  label: Caption
+  taken: readonly TextSpan[]
 }>
-type Reader = (place: Place) => Span | null
-type Check = (value: Found, place: Place) => boolean
+type ValueReader = (place: ValueSite) => TextSpan | null
+type ValueTest = (value: Token, place: ValueSite) => boolean
 
 const shaped =
-  (pattern: RegExp, ...checks: Check[]): Reader =>
+  (pattern: RegExp, ...checks: ValueTest[]): ValueReader =>
   (place) => {
     const value = findAt(place.page.text, pattern, place.offset)
     return value && checks.every((check) => check(value, place)) ? value : null
@@ -32,16 +32,16 @@ const isPlainEnglish = (text: string) =>
   text.split(/[ ,.?!']+/).every((word) => word.length < 2 || isOrdinaryWord(word))
 
 const hasDigits =
-  (count: number): Check =>
+  (count: number): ValueTest =>
   ({ text }) =>
     digitsOf(text).length >= count && !DATE_OR_PRICE.test(text)
 const hasLength =
-  (count: number): Check =>
+  (count: number): ValueTest =>
   ({ text }) =>
     text.length >= count
-const isExplicit: Check = (_, { label }) => label.isExplicit
-const isUnusual: Check = ({ text }) => !isPlainEnglish(text)
-const isNoSentence: Check = ({ text }) => !/ [a-z]+ [a-z]|: /.test(text)
+const isExplicit: ValueTest = (_, { label }) => label.isExplicit
+const isUnusual: ValueTest = ({ text }) => !isPlainEnglish(text)
+const isNoSentence: ValueTest = ({ text }) => !/ [a-z]+ [a-z]|: /.test(text)
 
 /** Groups of capitals and digits. After the first, a group has a digit or is very short. */
 const REFERENCE =
@@ -54,7 +54,7 @@ const WORD_LIST = /(?:(?:\d+\.? ?)?[a-z]{3,8}[ \n]){5,23}(?:\d+\.? ?)?[a-z]{3,8}
 const MEANS_PASSWORD = /^pw|passw|phrase|wort|passe|sena|senha|woord/i
 
 /** Words alone are a password only where nothing else can be meant. */
-const isPassword: Check = ({ text, end }, { page, label, offset }) => {
+const isPassword: ValueTest = ({ text, end }, { page, label, offset }) => {
   const isWords = /^[A-Za-z][a-z -]*[.,?!:]*$|^[A-Z ]+$/.test(text)
   if (!isWords) return !DATE_OR_PRICE.test(text) && /[\d_!@#$%&*+]|[a-z][A-Z]/.test(text)
   const labelText = textOf(page, label)
@@ -66,26 +66,28 @@ const isPassword: Check = ({ text, end }, { page, label, offset }) => {
   return isAssigned && end === lineAt(page, offset).end
 }
 
-const name: Reader = ({ words, offset, label }) =>
+const name: ValueReader = ({ words, offset, label }) =>
   label.isExplicit || label.kind === 'name' ? nameAt(words, offset) : null
 
-const key: Reader = (place) => {
+const key: ValueReader = (place) => {
   const start = shaped(/\S{4,}/y, isPassword)(place)
   return start && wholeKey(place.page, start)
 }
 
-const isAddress: Check = ({ text }) => {
+const isAddress: ValueTest = ({ text }) => {
   const hasNumber = /^\d.*[A-Z][A-Za-z]{2}|[A-Za-z]{3}.*\d[A-Za-z]?(?:,|$)/.test(text)
   const isTown = /^[A-Z]\S*(?: \S+){0,2}$/.test(text) && !isPlainEnglish(text)
   return (hasNumber || isTown) && !/[$%@]/.test(text)
 }
 
-const address: Reader = (place) => {
+const address: ValueReader = (place) => {
   const line = shaped(/[A-Za-z\d#][^\n:]{2,}$/my, isExplicit, isAddress)(place)
   return line && addressFrom(place.words, line, place.taken)
 }
 
-const VALUES: Readonly<Record<LabelKind, readonly [TextSubtype, ...Reader[]] | null>> = {
+const VALUES: Readonly<
+  Record<CaptionKind, readonly [TextSubtype, ...ValueReader[]] | null>
+> = {
   name: ['name', name],
   party: ['name', name],
   username: ['name', shaped(/[\w.-]{3,}$/my, isExplicit, isUnusual)],
@@ -116,17 +118,17 @@ const VALUES: Readonly<Record<LabelKind, readonly [TextSubtype, ...Reader[]] | n
 }
 
 /** Handwriting or another script, where a label promises a value, is taken to be that value. */
-function illegible({ page, offset, label }: Place) {
+function illegible({ page, offset, label }: ValueSite) {
   const line = lineAt(page, offset)
   const isPromised =
     label.isExplicit && label.kind !== 'party' && offset === label.valueStarts[0]
-  return isPromised && line.confidence < 0.7 && line.length > 2 * line.height
+  return isPromised && line.confidence < 0.7 && line.w > 2 * line.h
     ? { start: offset, end: line.end }
     : null
 }
 
 /** The value at a place, if what is there has the shape that its label calls for. */
-export function valueAt(place: Place): Match | null {
+export function valueAt(place: ValueSite): TextMatch | null {
   const [subtype, ...readers] = VALUES[place.label.kind] ?? []
   if (!subtype) return null
   for (const read of [...readers, illegible]) {

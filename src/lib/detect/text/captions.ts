@@ -1,12 +1,12 @@
 import { keyOf } from './confusions'
 import { lineAbove, lineBelow, lineBeside } from './layout'
-import { lineAt, type Page, type PageLine, type Span } from './page'
+import { lineAt, type PageLine, type TextPage, type TextSpan } from './page'
 import { anyOf, findAll, findAt, listOf } from './patterns'
-import { LABELS, type LabelKind } from './vocabulary'
+import { CAPTIONS, type CaptionKind } from './vocabulary'
 
-export type Label = Span &
+export type Caption = TextSpan &
   Readonly<{
-    kind: LabelKind
+    kind: CaptionKind
     /** Set out as a label, by a colon or by standing alone, rather than a word in a sentence. */
     isExplicit: boolean
     /** Where its value may start, likeliest first. */
@@ -17,8 +17,8 @@ const LONGEST_LABEL = 28
 const MOST_WORDS_BEFORE = 2
 
 const KINDS = new Map(
-  Object.entries(LABELS).flatMap(([kind, labels]) =>
-    listOf(labels).map((label) => [keyOf(label), kind as LabelKind] as const)
+  Object.entries(CAPTIONS).flatMap(([kind, labels]) =>
+    listOf(labels).map((label) => [keyOf(label), kind as CaptionKind] as const)
   )
 )
 
@@ -45,14 +45,14 @@ function kindOf(text: string) {
 }
 
 /** The cells that may hold the value of a label that stands alone. */
-function cellsNear(line: PageLine, { lines }: Page) {
+function cellsNear(line: PageLine, { lines }: TextPage) {
   // A label that wraps has its value beside its first line.
   const firstLine = /^[a-z]/.test(line.text) ? lineAbove(line, lines) : undefined
   const beside = lineBeside(line, lines) ?? (firstLine && lineBeside(firstLine, lines))
   return [beside, lineBelow(line, lines)]
 }
 
-function labelAt(page: Page, span: Span, named: LabelKind, place: number) {
+function captionAt(page: TextPage, span: TextSpan, named: CaptionKind, place: number) {
   const link = findAt(page.text, LINK, span.end)
   if (!link) return []
   const { end } = link
@@ -73,9 +73,9 @@ function labelAt(page: Page, span: Span, named: LabelKind, place: number) {
   return [{ ...span, end, kind, isExplicit, valueStarts }]
 }
 
-function labelsIn(page: Page, line: PageLine) {
+function captionsIn(page: TextPage, line: PageLine) {
   const words = findAll(line.text, WORD)
-  const labels: Label[] = []
+  const labels: Caption[] = []
   words.forEach(({ start }, place) => {
     if (line.start + start < (labels.at(-1)?.end ?? 0)) return
     const ends = words.slice(place, place + 4).reverse()
@@ -83,11 +83,12 @@ function labelsIn(page: Page, line: PageLine) {
       const kind = end - start <= LONGEST_LABEL && kindOf(line.text.slice(start, end))
       if (!kind) continue
       const span = { start: line.start + start, end: line.start + end }
-      labels.push(...labelAt(page, span, kind, place))
+      labels.push(...captionAt(page, span, kind, place))
       return
     }
   })
   return labels
 }
 
-export const labelsOf = (page: Page) => page.lines.flatMap((line) => labelsIn(page, line))
+export const captionsOf = (page: TextPage) =>
+  page.lines.flatMap((line) => captionsIn(page, line))

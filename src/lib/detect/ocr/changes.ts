@@ -1,3 +1,4 @@
+// A clip's frame is read again only where it changed.
 import {
   areaOf,
   type Box,
@@ -7,20 +8,19 @@ import {
   cornersOf,
   intersection,
 } from '@lib/geometry'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { wholeOf } from '@lib/media/pixels'
 import type { Search } from '../finder'
-import { extentOn, type Strip, stripBounds } from './strip'
+import { extentOn, lineBounds } from './lineGeometry'
+import { OCR_THRESHOLDS } from './thresholds'
 
-/** In line heights: how far a label may be above or below its value. */
-const CONTEXT = 2.5
-/** In shares of the picture's shorter side, so that a line is not cut where the change ends. */
-const MARGIN = 0.1
+const { changes: CHANGES } = OCR_THRESHOLDS
 
 const readBoxes = ({ options, picture }: Search) =>
   (options.alreadyRead ?? []).map((box) => boxToPixels(box, picture))
 
 /** The bounds of what `alreadyRead` leaves, or null if it leaves nothing. */
-export function unreadPart(search: Search): Box<'pixel'> | null {
+export function changedPart(search: Search): Box<'pixel'> | null {
   const whole = wholeOf(search.picture)
   const boxes = readBoxes(search)
   const cuts = (ends: number[], length: number) =>
@@ -41,31 +41,31 @@ export function unreadPart(search: Search): Box<'pixel'> | null {
       return { x, y, w: right - x, h: bottom - y }
     })
   )
-  const unread = cells.filter(
+  const changed = cells.filter(
     ({ x, y, w, h }) =>
       !boxes.some((box) => contains(box, { x: x + w / 2, y: y + h / 2 }))
   )
-  if (unread.length === 0) return null
+  if (changed.length === 0) return null
   // Whole rows, since a value's label may be at the other side of the picture.
-  const { y, h } = boundsOf(unread.flatMap(cornersOf))
-  const margin = MARGIN * Math.min(whole.w, whole.h)
+  const { y, h } = boundsOf(changed.flatMap(cornersOf))
+  const margin = CHANGES.margin * Math.min(whole.w, whole.h)
   return intersection(whole, { ...whole, y: y - margin, h: h + 2 * margin })
 }
 
-/** The strips that have changed, and their neighbours, which may be their labels. */
-export function unreadStrips(search: Search, strips: readonly Strip[]) {
+/** The lines that have changed, and their neighbours, which may be their labels. */
+export function changedLines(search: Search, lines: readonly RotatedRect[]) {
   const boxes = readBoxes(search)
-  const changed = strips.filter((strip) => {
-    const bounds = intersection(stripBounds(strip), wholeOf(search.picture))
+  const changed = lines.filter((line) => {
+    const bounds = intersection(lineBounds(line), wholeOf(search.picture))
     return !boxes.some(
       (box) => areaOf(intersection(box, bounds)) >= 0.99 * areaOf(bounds)
     )
   })
-  if (changed.length === strips.length) return strips
-  return strips.filter((strip) =>
+  if (changed.length === lines.length) return lines
+  return lines.filter((line) =>
     changed.some((other) => {
-      const { top, bottom } = extentOn(other, strip)
-      return Math.abs(top + bottom) / 2 < CONTEXT * other.height
+      const { top, bottom } = extentOn(other, line)
+      return Math.abs(top + bottom) / 2 < CHANGES.context * other.h
     })
   )
 }
