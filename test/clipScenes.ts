@@ -9,7 +9,6 @@ const boxLayer = (id: string, box: Box, effect: Effect): Layer => ({
   order: 0,
   name: id,
   locked: false,
-  solo: false,
   visible: true,
   effect,
   mask: newMask('rect', { points: cornersOf(box) }),

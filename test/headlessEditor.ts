@@ -5,7 +5,7 @@ import type { ProjectState } from '@lib/document/projectState'
 import { pointerOnPicture } from '@lib/editing/canvas/pictureInput'
 import { DOUBLE_TAP_MS } from '@lib/editing/canvas/pointer'
 import { FITTED, type Viewport } from '@lib/editing/canvas/viewport'
-import type { Point, Size } from '@lib/geometry'
+import { type Point, type Size, WHOLE_PICTURE } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
 import { importFile } from '@lib/workflow/import'
 import { insertProject } from '@state/database/saveProject'
@@ -41,15 +41,22 @@ export async function openHeadless(
       viewport = next
     },
   }
-  const pointer = pointerOnPicture({ view, picture: work.project }, camera, {
-    ...toolInput,
-    tap(point, seen) {
-      working = toolInput.tap(point, seen)
+  const stage = { view, picture: work.project, crop: WHOLE_PICTURE }
+  const holds: boolean[] = []
+  const pointer = pointerOnPicture(
+    stage,
+    camera,
+    {
+      ...toolInput,
+      tap(point, seen) {
+        working = toolInput.tap(point, seen)
+      },
+      dragEnd() {
+        working = toolInput.dragEnd()
+      },
     },
-    dragEnd() {
-      working = toolInput.dragEnd()
-    },
-  })
+    (isHeld) => holds.push(isHeld)
+  )
 
   function press(point: Point<'screen'>) {
     pointer.down(point, 1)
@@ -59,6 +66,7 @@ export async function openHeadless(
   return {
     ...camera,
     pointer,
+    holds,
     press,
     async tap(spots: string) {
       for (const spot of spotsOf(spots)) {

@@ -1,13 +1,15 @@
+import { backgroundMask } from '@lib/document/backgroundMask'
+import { bitmapOf } from '@lib/document/bitmap'
 import { type Layer, layersOf } from '@lib/document/document'
 import { newEffect } from '@lib/document/effect'
-import type { Finding } from '@lib/document/finding'
+import type { Finding, Person } from '@lib/document/finding'
 import type { FindingKind } from '@lib/document/kinds'
 import { newMask } from '@lib/document/mask'
 import type { ProjectState } from '@lib/document/projectState'
 import { regionsOf } from '@lib/document/regions'
 import type { ToolName } from '@lib/editing/tools/names'
 import { DEFAULT_TOOL_SETTINGS, type ToolSettings } from '@lib/editing/tools/settings'
-import { type Box, cornersOf } from '@lib/geometry'
+import { type Box, cornersOf, WHOLE_PICTURE } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
 import { loadStill } from '@lib/media/photo/stills'
 import { copyOf } from '@lib/media/pixels'
@@ -76,6 +78,34 @@ export const findingAt = (id: string, kind: FindingKind, bbox: Box): Finding => 
   frameMs: null,
   keyframes: [],
 })
+
+const GRID = { width: 200, height: 150 }
+
+/** Someone 80 wide and as tall as the view, whose left side is at `x`. `width` takes in others. */
+export function personAt(x: number, width = 80): Person {
+  const cells = Array.from({ length: GRID.width * GRID.height }, (_, at) => {
+    const place = (at % GRID.width) * 2
+    return Number(place >= x && place < x + width)
+  })
+  return {
+    bbox: boxOf(x, 0, 80, 300),
+    bitmap: bitmapOf(cells, GRID),
+    head: boxOf(x + 10, 20, 60, 70),
+    face: boxOf(x + 20, 40, 40, 40),
+  }
+}
+
+/** A face for each person, and a background whose subject is the first of them. */
+export const groupOf = (people: readonly Person[]): Finding[] => [
+  ...people.flatMap(({ face }, index) =>
+    face ? findingAt(`face${index}`, 'face', face) : []
+  ),
+  {
+    ...findingAt('background', 'background', WHOLE_PICTURE),
+    mask: backgroundMask(people, 0),
+    people,
+  },
+]
 
 export const layers = () => layersOf(editorState().scene.document)
 export const stepLabels = () => editorState().history.steps.map(({ label }) => label)

@@ -25,6 +25,11 @@ const PACKAGES = {
     integrity:
       'sha512-IxYxNhwE5VwOm52L1yoFWYLP7q9Pd+NJjzOC5tlepfvEGaY3o9hslhUrx9BgseqdfZtKSDtd/4NfCSMjNzQalA==',
   },
+  pose: {
+    id: '@mediapipe/pose@0.5.1675469404',
+    integrity:
+      'sha512-DFZsNWTsSphRIZppnUCuunzBiHP2FdJXR9ehc7mMi4KG+oPaOH0Em3d6kr7Py+TSyTXC1doH88KcF28k2sBxsQ==',
+  },
   hands: {
     id: '@mediapipe/hands@0.4.1675469240',
     integrity:

@@ -1,17 +1,24 @@
 import { BarTextScale } from '@components/common/TextScale'
 import { Playback } from '@components/video/Playback'
+import { cropOf } from '@lib/document/crop'
 import { previewRegionsOf } from '@lib/document/regions'
 import type { PictureInput } from '@lib/editing/canvas/pictureInput'
+import { HANDLE_REACH } from '@lib/editing/tools/handles'
+import type { ToolName } from '@lib/editing/tools/names'
+import { TOOLS } from '@lib/editing/tools/tools'
+import { type Box, WHOLE_PICTURE } from '@lib/geometry'
 import { setView, useEditor } from '@state/editor/store'
 import { toolInput, useTools } from '@state/editor/tools'
 import { produce } from 'immer'
 import { useMemo, useState } from 'react'
 import Svg from 'react-native-svg'
 import { YStack } from 'tamagui'
+import { CropMarks } from './CropMarks'
 import { FindingOutlines } from './FindingOutlines'
+import { PeopleOutlines } from './PeopleOutlines'
 import { SoloBanner } from './SoloBanner'
 import { ToolMarks } from './ToolMarks'
-import { ZoomablePicture } from './ZoomablePicture'
+import { NO_REGIONS, ZoomablePicture } from './ZoomablePicture'
 
 const pause = () => setView({ playing: false })
 const nothing = () => {}
@@ -34,23 +41,40 @@ function useStillFrameMs() {
   return frameMs ?? last
 }
 
-function useRegions(frameMs: number) {
+/** Subjects are chosen on the original, and a crop on the whole picture. */
+function useRegions(frameMs: number, tool: ToolName) {
   const scene = useEditor((state) => state.scene)
+  const soloLayerId = useEditor((state) => state.soloLayerId)
   const trial = useTools((state) => state.trial)
+  const [isCropping, isChoosing] = [tool === 'crop', tool === 'subject']
   return useMemo(() => {
-    const document = trial ? produce(scene.document, trial.change) : scene.document
-    return previewRegionsOf({ ...scene, document }, frameMs)
-  }, [scene, trial, frameMs])
+    if (isChoosing) return NO_REGIONS
+    const tried = trial ? produce(scene.document, trial.change) : scene.document
+    const document = isCropping ? { ...tried, crop: undefined } : tried
+    return previewRegionsOf({ ...scene, document }, frameMs, soloLayerId)
+  }, [scene, trial, frameMs, soloLayerId, isCropping, isChoosing])
+}
+
+function Overlay({ frame, isCurrent }: { frame: Box<'screen'>; isCurrent: boolean }) {
+  const tool = useEditor((state) => state.tool)
+  const showsFindings = useEditor(({ panel }) => tool === 'find' && panel !== 'effects')
+  if (tool === 'crop') return <CropMarks frame={frame} />
+  if (tool === 'subject') return <PeopleOutlines frame={frame} />
+  return (
+    <>
+      {showsFindings && <FindingOutlines frame={frame} />}
+      <ToolMarks frame={frame} isCurrent={isCurrent} />
+    </>
+  )
 }
 
 export function EditorCanvas() {
   const project = useEditor((state) => state.project)
   const playing = useEditor((state) => state.playing)
-  const showsFindings = useEditor(
-    ({ tool, panel }) => tool === 'find' && panel !== 'effects'
-  )
+  const tool = useEditor((state) => state.tool)
+  const crop = useEditor(({ scene }) => cropOf(scene.document))
   const frameMs = useStillFrameMs()
-  const regions = useRegions(frameMs)
+  const regions = useRegions(frameMs, tool)
   const spotlight = useEditor((state) => state.spotlight)
 
   return (
@@ -60,14 +84,16 @@ export function EditorCanvas() {
         project={project}
         frameMs={frameMs}
         regions={regions}
+        crop={tool === 'crop' ? WHOLE_PICTURE : crop}
+        margin={tool === 'crop' ? HANDLE_REACH : 0}
         input={playing ? PAUSING : toolInput}
+        holdToCompare={!playing && TOOLS[tool].isForViewing}
         spotlight={spotlight}
         cover={playing && <Playback />}
         overlay={(frame, view, isCurrent) =>
           !playing && (
             <Svg {...view}>
-              {showsFindings && <FindingOutlines frame={frame} />}
-              <ToolMarks frame={frame} isCurrent={isCurrent} />
+              <Overlay frame={frame} isCurrent={isCurrent} />
             </Svg>
           )
         }

@@ -1,6 +1,8 @@
 import { type ColourName, useColours } from '@components/common/useColours'
 import { Path } from 'react-native-svg'
 
+export const HANDLE_SIZE = 14
+
 type Props = { path: string; colour: ColourName }
 type OutlineProps = Props & { dashed?: boolean; width?: number }
 

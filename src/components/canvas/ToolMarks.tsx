@@ -2,7 +2,7 @@ import { useColours } from '@components/common/useColours'
 import type { Mask } from '@lib/document/mask'
 import { dotsPath, linePath, outlinePath } from '@lib/editing/canvas/outline'
 import { handlesOf } from '@lib/editing/tools/handles'
-import { selectionOf } from '@lib/editing/tools/placed'
+import { isFresh, selectionOf } from '@lib/editing/tools/placed'
 import type { Sketch } from '@lib/editing/tools/tool'
 import { TOOLS } from '@lib/editing/tools/tools'
 import type { Box, Point } from '@lib/geometry'
@@ -10,9 +10,8 @@ import { useEditor } from '@state/editor/store'
 import { useTools } from '@state/editor/tools'
 import { memo, useMemo } from 'react'
 import { G, Path } from 'react-native-svg'
-import { Dots, Outline } from './Marks'
+import { Dots, HANDLE_SIZE, Outline } from './Marks'
 
-const HANDLE = 14
 const SPLIT_HANDLE = 9
 const ACTIVE_HANDLE = 20
 
@@ -34,7 +33,7 @@ function Handles({ mask, frame }: Framed & { mask: Mask }) {
   return (
     <>
       <Dots path={dotsPath(splits, frame)} colour="outline" size={SPLIT_HANDLE} />
-      <Dots path={dotsPath(mask.points, frame)} colour="onScrim" size={HANDLE} />
+      <Dots path={dotsPath(mask.points, frame)} colour="onScrim" size={HANDLE_SIZE} />
       <Dots path={dotsPath(active, frame)} colour="outline" size={ACTIVE_HANDLE} />
     </>
   )
@@ -45,16 +44,19 @@ function Selection({ frame }: Framed) {
   const frameMs = useEditor((state) => state.frameMs)
   const selectedLayerId = useEditor((state) => state.selectedLayerId)
   const hasHandles = useEditor((state) => TOOLS[state.tool].hasHandles)
+  const freshLayerId = useTools((state) => state.freshLayerId)
   const selection = useMemo(
     () => selectionOf({ scene, frameMs, selectedLayerId }),
     [scene, frameMs, selectedLayerId]
   )
   if (!selection) return null
-  const { mask } = selection.placement
+  const { layer, placement } = selection
+  const { mask } = placement
+  const isAdjustable = hasHandles && !layer.locked && !isFresh(layer, freshLayerId)
   return (
     <>
       <MaskOutline mask={mask} frame={frame} />
-      {hasHandles && !selection.layer.locked && <Handles mask={mask} frame={frame} />}
+      {isAdjustable && <Handles mask={mask} frame={frame} />}
     </>
   )
 }
@@ -63,7 +65,7 @@ function OpenOutline({ points, frame }: Framed & { points: readonly Point[] }) {
   return (
     <>
       <Outline path={linePath(points, frame)} colour="onScrim" />
-      <Dots path={dotsPath(points, frame)} colour="onScrim" size={HANDLE} />
+      <Dots path={dotsPath(points, frame)} colour="onScrim" size={HANDLE_SIZE} />
       <Dots
         path={dotsPath(points.slice(0, 1), frame)}
         colour="outline"
@@ -75,6 +77,7 @@ function OpenOutline({ points, frame }: Framed & { points: readonly Point[] }) {
 
 function SketchMarks({ sketch, frame }: Framed & { sketch: Sketch }) {
   const colourOf = useColours()
+  if ('crop' in sketch) return null
   if ('placed' in sketch) return <OpenOutline points={sketch.placed} frame={frame} />
   if ('stroke' in sketch) {
     const { points, width, erases } = sketch.stroke

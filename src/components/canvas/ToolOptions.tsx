@@ -3,6 +3,7 @@ import { useEditor } from '@state/editor/store'
 import type { ComponentType } from 'react'
 import { YStack } from 'tamagui'
 import { BrushOptions } from './options/BrushOptions'
+import { CropOptions } from './options/CropOptions'
 import { FocusOptions } from './options/FocusOptions'
 import { MaskBar } from './options/MaskBar'
 import { PenOptions, ShapeOptions } from './options/ShapeOptions'
@@ -15,8 +16,8 @@ function FindOptions() {
     <MaskBar
       hint={
         isClip
-          ? 'Tap an outline to switch it, or drag it to correct it.\nDrag a box to hide more.'
-          : 'Tap an outline to switch it.\nTap a word or drag a box to hide it.'
+          ? 'Tap an outline to hide or show it, or drag to correct it.\nDrag a box to hide more.'
+          : 'Tap an outline to hide or show it.\nTap a word or drag a box to hide it.'
       }
     />
   )
@@ -24,6 +25,7 @@ function FindOptions() {
 
 const OPTIONS: Readonly<Record<ToolName, ComponentType>> = {
   find: FindOptions,
+  crop: CropOptions,
   subject: SubjectOptions,
   brush: BrushOptions,
   shapes: ShapeOptions,

@@ -12,20 +12,21 @@ import {
   spotlighting,
   transformBetween,
 } from '@lib/editing/canvas/viewport'
-import type { Box, Size } from '@lib/geometry'
+import { type Box, type Size, WHOLE_PICTURE } from '@lib/geometry'
 import { type ReactNode, useEffect, useMemo, useRef, useState } from 'react'
 import { ActivityIndicator, StyleSheet, View } from 'react-native'
 import { GestureDetector } from 'react-native-gesture-handler'
 import Animated, { useAnimatedStyle } from 'react-native-reanimated'
 import { YStack } from 'tamagui'
 import { Anchored } from './Anchored'
+import type { BackdropKind } from './Backdrop'
 import { CornerButton } from './CornerButton'
 import { RenderedPicture } from './RenderedPicture'
 import { useMouseZoom } from './useMouseZoom'
 import { usePictureGestures } from './usePictureGestures'
 import { useViewport } from './useViewport'
 
-const NO_REGIONS: readonly Region[] = []
+export const NO_REGIONS: readonly Region[] = []
 
 type Props = {
   project: Project
@@ -33,6 +34,11 @@ type Props = {
   /** Keep it memoised: a new array is rendered anew. */
   regions: readonly Region[]
   label: string
+  /** The only part to show. Keep it memoised. */
+  crop?: Box
+  /** Room around the fitted picture, in screen points. */
+  margin?: number
+  backdrop?: BackdropKind
   /** Pressing and holding shows the original. */
   holdToCompare?: boolean
   /** Takes one finger's taps and drags. Without it, one finger pans. */
@@ -47,10 +53,11 @@ type Props = {
 
 function Picture({ view, ...props }: Props & { view: Size }) {
   const { project, frameMs, regions, input, spotlight } = props
+  const { crop = WHOLE_PICTURE, margin = 0, backdrop = 'checkerboard' } = props
   const { width, height } = project
   const stage = useMemo<Stage>(
-    () => ({ view, picture: { width, height } }),
-    [view, width, height]
+    () => ({ view, picture: { width, height }, crop, margin }),
+    [view, width, height, crop, margin]
   )
   const { settled, control } = useViewport(stage)
   const [isHeld, setHeld] = useState(false)
@@ -68,6 +75,9 @@ function Picture({ view, ...props }: Props & { view: Size }) {
     control.glideTo(spotlighting(spotlight, stage))
     return () => control.glideTo(FITTED)
   }, [spotlight, control, stage])
+
+  // A new crop is shown whole.
+  useEffect(() => () => control.glideTo(FITTED), [crop])
 
   const { live } = control
   const zoomed = useAnimatedStyle(
@@ -93,8 +103,12 @@ function Picture({ view, ...props }: Props & { view: Size }) {
           style={StyleSheet.absoluteFill}
         >
           <Animated.View style={[StyleSheet.absoluteFill, styles.untouchable, zoomed]}>
-            {preview && <RenderedPicture preview={preview} stage={stage} />}
-            {original && <RenderedPicture preview={original} stage={stage} />}
+            {preview && (
+              <RenderedPicture preview={preview} stage={stage} backdrop={backdrop} />
+            )}
+            {original && (
+              <RenderedPicture preview={original} stage={stage} backdrop={backdrop} />
+            )}
             {props.cover && (
               <YStack
                 position="absolute"
@@ -107,7 +121,7 @@ function Picture({ view, ...props }: Props & { view: Size }) {
               </YStack>
             )}
             <Anchored viewport={settled} stage={stage}>
-              {preview && props.overlay?.(frame, view, isCurrent)}
+              {preview && !original && props.overlay?.(frame, view, isCurrent)}
             </Anchored>
           </Animated.View>
         </View>

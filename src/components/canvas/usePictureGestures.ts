@@ -1,19 +1,15 @@
 import { type PictureInput, pointerOnPicture } from '@lib/editing/canvas/pictureInput'
 import type { Stage } from '@lib/editing/canvas/viewport'
-import { useMemo } from 'react'
+import { useEffect, useMemo } from 'react'
 import { Gesture } from 'react-native-gesture-handler'
 import type { ViewportControl } from './useViewport'
 
-const HOLD_MS = 250
-
-function oneFinger(stage: Stage, control: ViewportControl, input?: PictureInput) {
-  const camera = { viewport: () => control.live.get(), glideTo: control.glideTo }
-  const pointer = pointerOnPicture(stage, camera, input)
+function oneFinger(pointer: ReturnType<typeof pointerOnPicture>, takesTouch: boolean) {
   // It reads raw touches, because a Pan's own events leave out the start of a drag. With
   // no input it never takes the touch, so a page around the picture still scrolls.
   return Gesture.Pan()
     .runOnJS(true)
-    .manualActivation(!input)
+    .manualActivation(!takesTouch)
     .onTouchesDown(({ changedTouches: [touch], numberOfTouches }) => {
       if (touch) pointer.down(touch, numberOfTouches)
     })
@@ -37,7 +33,7 @@ function panAndZoom({ pan, zoom, settle }: ViewportControl, fingersToPan: number
   return [pinch, drag]
 }
 
-type Options = {
+type GestureOptions = {
   stage: Stage
   control: ViewportControl
   input: PictureInput | undefined
@@ -52,18 +48,20 @@ export function usePictureGestures({
   input,
   pansFreely,
   onHold,
-}: Options) {
-  return useMemo(() => {
-    const hold = Gesture.LongPress()
-      .enabled(onHold !== undefined)
-      .runOnJS(true)
-      .minDuration(HOLD_MS)
-      .onStart(() => onHold?.(true))
-      .onFinalize(() => onHold?.(false))
-    return Gesture.Simultaneous(
-      oneFinger(stage, control, input),
-      ...panAndZoom(control, pansFreely ? 1 : 2),
-      hold
-    )
-  }, [stage, control, input, pansFreely, onHold])
+}: GestureOptions) {
+  const pointer = useMemo(() => {
+    const camera = { viewport: () => control.live.get(), glideTo: control.glideTo }
+    return pointerOnPicture(stage, camera, input, onHold)
+  }, [stage, control, input, onHold])
+  // Its successor would not know that a finger is down, and the original would stay in view.
+  useEffect(() => pointer.cancel, [pointer])
+
+  return useMemo(
+    () =>
+      Gesture.Simultaneous(
+        oneFinger(pointer, input !== undefined),
+        ...panAndZoom(control, pansFreely ? 1 : 2)
+      ),
+    [pointer, control, input, pansFreely]
+  )
 }

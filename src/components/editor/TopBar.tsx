@@ -1,19 +1,19 @@
 import { Button } from '@components/common/Button'
 import { IconButton } from '@components/common/IconButton'
 import { BackButton, Bar } from '@components/common/Screen'
-import { moveTo, setView, useEditor } from '@state/editor/store'
-import { closeOpenOutline } from '@state/editor/tools'
+import { setView, useEditor } from '@state/editor/store'
+import { finishDraft, redo, undo, useCanRedo, useCanUndo } from '@state/editor/tools'
 import { router } from 'expo-router'
 import { View } from 'tamagui'
 
 export function TopBar() {
   const projectId = useEditor(({ project }) => project.id)
-  const position = useEditor(({ history }) => history.position)
-  const stepCount = useEditor(({ history }) => history.steps.length)
+  const canUndo = useCanUndo()
+  const canRedo = useCanRedo()
   const showsHistory = useEditor(({ panel }) => panel === 'history')
 
   function openExport() {
-    closeOpenOutline()
+    finishDraft()
     setView({ playing: false })
     router.navigate(`/project/${projectId}/export`)
   }
@@ -25,16 +25,16 @@ export function TopBar() {
       <IconButton
         icon="corner-up-left"
         label="Undo"
+        disabled={!canUndo}
         repeatable
-        disabled={position === 0}
-        onPress={() => moveTo(position - 1)}
+        onPress={undo}
       />
       <IconButton
         icon="corner-up-right"
         label="Redo"
+        disabled={!canRedo}
         repeatable
-        disabled={position === stepCount}
-        onPress={() => moveTo(position + 1)}
+        onPress={redo}
       />
       <IconButton
         icon="clock"

@@ -4,16 +4,11 @@ import { useIsTextLarge } from '@components/common/TextScale'
 import { NameDialog } from '@components/form/NameDialog'
 import { useAddPresetMutation } from '@hooks/mutations/useAddPresetMutation'
 import { type Layer, layersOf } from '@lib/document/document'
-import {
-  addLayer,
-  mirroredCopyOf,
-  reorderLayer,
-  soloLayer,
-} from '@lib/document/edits/layers'
+import { addLayer, mirroredCopyOf, reorderLayer } from '@lib/document/edits/layers'
 import { invertMask } from '@lib/document/edits/masks'
 import { deleteLayer } from '@lib/document/edits/visibility'
 import { placeLayer } from '@lib/editing/tools/placed'
-import { commit, editorState, useEditor } from '@state/editor/store'
+import { commit, editorState, setView, useEditor } from '@state/editor/store'
 import { applyOutcome } from '@state/editor/tools'
 import { showMessage } from '@state/messages'
 import { useState } from 'react'
@@ -25,6 +20,7 @@ type Props = { layer: Layer; onBack(): void; onCopy(): void }
 
 export function LayerActions({ layer, onBack, onCopy }: Props) {
   const scene = useEditor((state) => state.scene)
+  const isSolo = useEditor((state) => state.soloLayerId === layer.id)
   const [isNaming, setNaming] = useState(false)
   const isTextLarge = useIsTextLarge()
   const addPreset = useAddPresetMutation()
@@ -49,9 +45,9 @@ export function LayerActions({ layer, onBack, onCopy }: Props) {
 
   const actions: Action[] = [
     {
-      label: layer.solo ? 'Show all layers' : 'Solo',
+      label: isSolo ? 'Show all layers' : 'Solo',
       icon: 'target',
-      onPress: () => commit(soloLayer(layer, !layer.solo)),
+      onPress: () => setView({ soloLayerId: isSolo ? null : layer.id }),
     },
     { label: 'Invert mask', icon: 'repeat', onPress: () => commit(invertMask(layer.id)) },
     { label: 'Duplicate mirrored', icon: 'columns', onPress: duplicate },

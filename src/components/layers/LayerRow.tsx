@@ -3,22 +3,34 @@ import { IconButton } from '@components/common/IconButton'
 import { Body, Caption } from '@components/common/Text'
 import { useIsTextLarge } from '@components/common/TextScale'
 import { TOUCH_SIZE, Touch } from '@components/common/Touch'
+import { isShownAsSubject } from '@lib/document/choices'
 import { lockLayer } from '@lib/document/edits/layers'
 import { showLayer } from '@lib/document/edits/visibility'
 import { EFFECTS } from '@lib/render/effects'
 import { commit, editorState, setView, useEditor } from '@state/editor/store'
+import { applyOutcome } from '@state/editor/tools'
 import Sortable from 'react-native-sortables'
 import { XStack, YStack } from 'tamagui'
 
 export function LayerRow({ id, onActions }: { id: string; onActions(): void }) {
   const layer = useEditor((state) => state.scene.document.layers[id])
   const isSelected = useEditor((state) => state.selectedLayerId === id)
+  const isSolo = useEditor((state) => state.soloLayerId === id)
+  const isSubject = useEditor(({ scene }) =>
+    isShownAsSubject(scene.document, layer?.detectionId ?? '')
+  )
   const isTextLarge = useIsTextLarge()
   if (!layer) return null
-  const { name, locked, visible, solo, effect } = layer
+  const { name, locked, visible, effect } = layer
   const effectName = EFFECTS[effect.type].label
-  const note = [solo && 'Solo', !effect.erases && 'Style only'].filter(Boolean).join(', ')
-  const select = () => setView({ selectedLayerId: id })
+  const note = [
+    isSolo && 'Solo',
+    isSubject && 'Shown as the subject',
+    !effect.erases && 'Style only',
+  ]
+    .filter(Boolean)
+    .join(', ')
+  const select = () => applyOutcome({ select: id })
 
   return (
     <XStack

@@ -55,7 +55,7 @@ export const MODEL_CREDITS: readonly ModelCredit[] = [
   },
   {
     ...GOOGLE,
-    name: 'Selfie segmentation',
+    name: 'Selfie segmentation and BlazePose',
     job: 'People and background',
     trainedOn: "Google's own pictures",
   },

@@ -1,4 +1,4 @@
-import type { Size } from '@lib/geometry'
+import { clamp, type Point, type Size } from '@lib/geometry'
 import type { Bitmap } from './mask'
 
 /** Cells that are not zero are on. */
@@ -28,6 +28,25 @@ function paint(cells: Uint8Array, { runs }: Bitmap) {
 /** One byte a cell: 255 where it is on. */
 export const cellsOf = (bitmap: Bitmap) =>
   paint(new Uint8Array(bitmap.width * bitmap.height), bitmap)
+
+export function isOnAt({ width, height, runs }: Bitmap, { x, y }: Point) {
+  const cell = (share: number, count: number) =>
+    clamp(Math.floor(share * count), 0, count - 1)
+  let left = cell(y, height) * width + cell(x, width)
+  const run = runs.findIndex((length) => {
+    left -= length
+    return left < 0
+  })
+  return run % 2 === 1
+}
+
+/** The middle of the first cell that is on. */
+export function firstPointOf({ width, height, runs: [cell = 0] }: Bitmap): Point {
+  return {
+    x: ((cell % width) + 0.5) / width,
+    y: (Math.floor(cell / width) + 0.5) / height,
+  }
+}
 
 /** The same area on a grid that is at least as fine. */
 function refined(bitmap: Bitmap, size: Size) {

@@ -1,3 +1,4 @@
+import { findingsInCrop } from './crop'
 import type { Choice, Document, Scene } from './document'
 import type { Finding } from './finding'
 import { type FindingKind, KINDS } from './kinds'
@@ -10,11 +11,25 @@ const defaultChoice = ({ kind, ruledOut }: Finding): Choice => {
   }
 }
 
-export const choiceOf = (document: Document, finding: Finding) =>
+const SHOWN: Choice = { enabled: false, reviewState: 'confirmed' }
+
+/** What the user chose, which is what is stored. */
+export const ownChoiceOf = (document: Document, finding: Finding) =>
   document.choices[finding.id] ?? defaultChoice(finding)
 
-export const pendingFindings = ({ document, findings }: Scene) =>
-  findings.filter((finding) => choiceOf(document, finding).reviewState === 'pending')
+export const isShownAsSubject = ({ subject, choices }: Document, findingId: string) =>
+  subject !== undefined &&
+  choices[subject.findingId]?.enabled === true &&
+  subject.faceIds.includes(findingId)
+
+/** The choice in force: the user's own, unless a blurred background shows this face. */
+export const choiceOf = (document: Document, finding: Finding) =>
+  isShownAsSubject(document, finding.id) ? SHOWN : ownChoiceOf(document, finding)
+
+export const pendingFindings = (scene: Scene) =>
+  findingsInCrop(scene).filter(
+    (finding) => choiceOf(scene.document, finding).reviewState === 'pending'
+  )
 
 export const isDefaultChoice = (finding: Finding, { enabled, reviewState }: Choice) => {
   const start = defaultChoice(finding)

@@ -1,4 +1,4 @@
-import type { Size } from '@lib/geometry'
+import type { Box, Size } from '@lib/geometry'
 import type { Effect } from './effect'
 import type { Finding } from './finding'
 import type { Keyframe } from './keyframe'
@@ -12,7 +12,6 @@ export type Layer = Readonly<{
   order: number
   name: string
   locked: boolean
-  solo: boolean
   visible: boolean
   effect: Effect
   mask: Mask
@@ -26,6 +25,9 @@ export type Layer = Readonly<{
 export type ReviewState = 'pending' | 'confirmed' | 'dismissed'
 export type Choice = Readonly<{ enabled: boolean; reviewState: ReviewState }>
 
+/** The faces that a blurred background shows while it is on, whatever their own choices. */
+type Subject = Readonly<{ findingId: string; faceIds: readonly string[] }>
+
 /** Everything that the user decides about a project, and so everything that undo restores. */
 export type Document = Readonly<{
   layers: Readonly<Record<string, Layer>>
@@ -35,6 +37,9 @@ export type Document = Readonly<{
   looks: Readonly<Partial<Record<FindingKind, Effect>>>
   /** The metadata fields that an export keeps. */
   kept: Readonly<Partial<Record<MetadataKey, true>>>
+  /** The part of a photo that an export keeps. Without it, all of it. */
+  crop?: Box
+  subject?: Subject
 }>
 
 /** All that decides what a project's picture looks like. */

@@ -7,7 +7,14 @@ import type { TextLabel } from './textLabels'
 export type TextSubtype =
   'name' | 'address' | 'card' | 'email' | 'phone' | 'secret' | 'booking'
 
-export type Person = Readonly<{ bbox: Box; bitmap: Bitmap }>
+export type Person = Readonly<{
+  bbox: Box
+  /** What stays sharp when they are the subject, with anyone who could not be told apart. */
+  bitmap: Bitmap
+  /** What is erased when they are not. Projects of format 1 lack it, and erase the bitmap. */
+  head?: Box
+  face?: Box
+}>
 
 /** What a detector saw in one picture. It never holds recognised text. */
 export type Detection = Readonly<{

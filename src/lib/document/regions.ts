@@ -1,5 +1,6 @@
 import { areaOf, type Box, intersection } from '@lib/geometry'
-import { choiceOf, lookOf, seedOf } from './choices'
+import { choiceOf, isShownAsSubject, lookOf, seedOf } from './choices'
+import { cutOffRegions } from './crop'
 import { type Layer, layersOf, type Scene } from './document'
 import type { Finding } from './finding'
 import { KINDS } from './kinds'
@@ -84,6 +85,13 @@ function layerRegions(
   })
 }
 
+/** The layers that an export paints, bottom first. */
+export const layersInForce = ({ document }: Scene) =>
+  layersOf(document).filter(
+    ({ visible, detectionId }) =>
+      visible && !isShownAsSubject(document, detectionId ?? '')
+  )
+
 /** What an export hides, bottom first. A finding that is on counts even with no layer. */
 export function regionsOf(scene: Scene, frameMs = 0): Region[] {
   const layers = layersOf(scene.document)
@@ -92,18 +100,22 @@ export function regionsOf(scene: Scene, frameMs = 0): Region[] {
   const unapplied = scene.findings.filter(
     (finding) => !applied.has(finding.id) && choiceOf(scene.document, finding).enabled
   )
-  const visible = layers.filter((layer) => layer.visible)
   return [
     ...unapplied.flatMap((finding) =>
       findingRegions(scene, finding, undefined, frameMs, spared)
     ),
-    ...layerRegions(scene, visible, frameMs, spared),
+    ...layerRegions(scene, layersInForce(scene), frameMs, spared),
+    ...cutOffRegions(scene.document),
   ]
 }
 
-/** What the editor shows: the same, unless some layers are soloed. */
-export function previewRegionsOf(scene: Scene, frameMs = 0): Region[] {
-  const soloed = layersOf(scene.document).filter(({ solo }) => solo)
-  if (soloed.length === 0) return regionsOf(scene, frameMs)
-  return layerRegions(scene, soloed, frameMs, facesLeftVisible(scene, frameMs))
+/** What the editor shows: the same, unless a layer is soloed. */
+export function previewRegionsOf(
+  scene: Scene,
+  frameMs = 0,
+  soloLayerId: string | null = null
+): Region[] {
+  const soloed = scene.document.layers[soloLayerId ?? '']
+  if (!soloed) return regionsOf(scene, frameMs)
+  return layerRegions(scene, [soloed], frameMs, facesLeftVisible(scene, frameMs))
 }

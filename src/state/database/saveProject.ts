@@ -1,4 +1,4 @@
-import { choiceOf } from '@lib/document/choices'
+import { ownChoiceOf } from '@lib/document/choices'
 import type { Keyframe } from '@lib/document/keyframe'
 import { METADATA_KEYS } from '@lib/document/metadata'
 import { hasSameThumbnail, type ProjectState } from '@lib/document/projectState'
@@ -64,7 +64,7 @@ const TABLE_WRITERS = [
   tableWriter(tables.detections, 'id', ({ findings, history }) =>
     findings.map((finding, order) => {
       const { keyframes: _, people = null, ...detection } = finding
-      return { ...detection, people, order, ...choiceOf(history.document, finding) }
+      return { ...detection, people, order, ...ownChoiceOf(history.document, finding) }
     })
   ),
   tableWriter(tables.layers, 'id', (state) =>

@@ -5,7 +5,7 @@ import { refreshThumbnail } from '../library'
 import { showError } from '../messages'
 import { pauseSearch, resumeSearch } from './search'
 import { editorState, editorStore, saveNow, setView, showProject } from './store'
-import { closeOpenOutline } from './tools'
+import { finishDraft } from './tools'
 
 /** The thumbnail follows once editing rests, so it is right even if the app is killed. */
 const THUMBNAIL_REST_MS = 1500
@@ -69,7 +69,7 @@ export const openProject = (id: string) =>
 
     async function stop() {
       pauseSearch()
-      closeOpenOutline()
+      finishDraft()
       await Promise.all([stopFollowing(), saveNow().catch(showError)])
     }
     stopSession = stop

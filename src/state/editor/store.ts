@@ -1,6 +1,7 @@
 import type { Scene } from '@lib/document/document'
 import type { Edit } from '@lib/document/edit'
 import { atPosition } from '@lib/document/history'
+import type { FindingKind } from '@lib/document/kinds'
 import { edited, type ProjectState, sceneOf } from '@lib/document/projectState'
 import type { Spotlight } from '@lib/editing/canvas/spotlight'
 import type { ToolName } from '@lib/editing/tools/names'
@@ -12,12 +13,16 @@ import { showError } from '../messages'
 export type Panel = 'detection' | 'effects' | 'layers' | 'history' | 'metadata'
 
 /** What the user is looking at and holding. None of it is stored. */
-type View = Readonly<{
+type EditorView = Readonly<{
   frameMs: number
   playing: boolean
   tool: ToolName
   panel: Panel | null
   selectedLayerId: string | null
+  /** The only layer that the canvas shows. */
+  soloLayerId: string | null
+  /** Kinds that start off, whose group in the sheet is open. Only then are they outlined. */
+  openKinds: readonly FindingKind[]
   /** The finding that the canvas zooms to. */
   spotlight: Spotlight | null
   search: Readonly<{ progress: number; secondsLeft: number | null }> | null
@@ -25,15 +30,17 @@ type View = Readonly<{
 }>
 
 export type EditorState = ProjectState &
-  View &
+  EditorView &
   Readonly<{ scene: Scene; autosave: Autosave }>
 
-const FIRST_VIEW: View = {
+const FIRST_VIEW: EditorView = {
   frameMs: 0,
   playing: false,
   tool: 'find',
   panel: null,
   selectedLayerId: null,
+  soloLayerId: null,
+  openKinds: [],
   spotlight: null,
   search: null,
   saveError: null,
@@ -51,14 +58,14 @@ export const editorState = () => opened(editorStore.getState())
 export const useEditor = <Part>(select: (state: EditorState) => Part) =>
   useStore(editorStore, (state) => select(opened(state)))
 
-export const setView = (view: Partial<View>) => editorStore.setState(view)
+export const setView = (view: Partial<EditorView>) => editorStore.setState(view)
 
-export function showProject(work: ProjectState) {
+export function showProject(projectState: ProjectState) {
   const state = {
     ...FIRST_VIEW,
-    ...work,
-    scene: sceneOf(work),
-    autosave: autosaveFrom(work),
+    ...projectState,
+    scene: sceneOf(projectState),
+    autosave: autosaveFrom(projectState),
   }
   editorStore.setState(state, true)
 }
@@ -76,16 +83,22 @@ export async function saveNow() {
 }
 
 /** Every change to what is stored goes through here, and is saved at once. */
-export function changeProject(change: (work: ProjectState) => ProjectState) {
+export function changeProject(change: (projectState: ProjectState) => ProjectState) {
   const before = editorState()
   const after = { ...before, ...change(before) }
   const { document } = after.history
   const isSameScene =
     after.findings === before.findings && document === before.history.document
+  const ifStillThere = (id: string | null) => document.layers[id ?? '']?.id ?? null
+  // Solo would keep a new layer out of sight.
+  const hasNewLayer = Object.keys(document.layers).some(
+    (id) => !(id in before.history.document.layers)
+  )
   editorStore.setState({
     ...after,
     scene: isSameScene ? before.scene : sceneOf(after),
-    selectedLayerId: document.layers[before.selectedLayerId ?? '']?.id ?? null,
+    selectedLayerId: ifStillThere(before.selectedLayerId),
+    soloLayerId: hasNewLayer ? null : ifStillThere(before.soloLayerId),
   })
   // The failure stays on screen through `saveError`, until a later save works.
   saveNow().catch(() => {})
@@ -94,7 +107,7 @@ export function changeProject(change: (work: ProjectState) => ProjectState) {
 /** Makes one step of history. A refused edit shows why, and gives false. */
 export function commit(edit: Edit) {
   try {
-    changeProject((work) => edited(work, edit))
+    changeProject((projectState) => edited(projectState, edit))
     return true
   } catch (error) {
     showError(error)
@@ -104,4 +117,7 @@ export function commit(edit: Edit) {
 
 /** Restores the state after `position` steps. */
 export const moveTo = (position: number) =>
-  changeProject((work) => ({ ...work, history: atPosition(work.history, position) }))
+  changeProject((projectState) => ({
+    ...projectState,
+    history: atPosition(projectState.history, position),
+  }))

@@ -6,6 +6,8 @@ import { invertMask } from '@lib/document/edits/masks'
 import { deleteLayer } from '@lib/document/edits/visibility'
 import type { Mask } from '@lib/document/mask'
 import { removePoint } from '@lib/editing/tools/adjust'
+import { isFresh } from '@lib/editing/tools/placed'
+import { TOOLS } from '@lib/editing/tools/tools'
 import { commit, editorState, setView, useEditor } from '@state/editor/store'
 import { useTools } from '@state/editor/tools'
 import { OptionRow } from './OptionRow'
@@ -26,11 +28,14 @@ export function MaskBar({ hint, leaveLabel = 'Done', suits }: Props) {
     (state) => state.scene.document.layers[state.selectedLayerId ?? '']
   )
   const activePoint = useTools((state) => state.activePoint)
+  const freshLayerId = useTools((state) => state.freshLayerId)
+  const hasHandles = useEditor((state) => TOOLS[state.tool].hasHandles)
   if (!layer || suits?.(layer.mask) === false) return <OptionRow text={hint} />
   const removal = activePoint === null ? undefined : removePoint(layer, activePoint)
+  const awaitsTap = hasHandles && isFresh(layer, freshLayerId)
 
   return (
-    <OptionRow text={titleOf(layer)}>
+    <OptionRow text={titleOf(layer) + (awaitsTap ? '\nTap it to edit' : '')}>
       {removal ? (
         <Button
           look="secondary"

@@ -5,7 +5,8 @@ import { canClose, type OutlineKind } from '@lib/editing/tools/pen'
 import {
   applyOutcome,
   changeSettings,
-  closeOpenOutline,
+  finishDraft,
+  undo,
   useTools,
 } from '@state/editor/tools'
 import { MaskBar } from './MaskBar'
@@ -32,18 +33,13 @@ function OutlineBar({ kind, hint }: { kind: OutlineKind; hint: string }) {
     return <MaskBar hint={hint} suits={(mask) => kind !== 'path' || mask.kind === kind} />
   return (
     <OptionRow text="Not hidden until closed">
-      <IconButton
-        icon="delete"
-        size={19}
-        label="Remove last point"
-        onPress={() => applyOutcome({ placed: placed.slice(0, -1) })}
-      />
+      <IconButton icon="delete" size={19} label="Remove last point" onPress={undo} />
       <Button look="plain" compact label="Cancel" onPress={() => applyOutcome({})} />
       <Button
         compact
         label="Close shape"
         disabled={!canClose(placed)}
-        onPress={() => closeOpenOutline()}
+        onPress={() => finishDraft()}
       />
     </OptionRow>
   )
@@ -64,7 +60,7 @@ export function ShapeOptions() {
           options={SHAPES}
           value={shape}
           onChange={(next) => {
-            closeOpenOutline()
+            finishDraft()
             changeSettings({ shape: next })
             applyOutcome({ select: null })
           }}

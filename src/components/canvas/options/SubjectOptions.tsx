@@ -3,12 +3,11 @@ import { setView } from '@state/editor/store'
 import { OptionRow } from './OptionRow'
 
 export const SubjectOptions = () => (
-  <OptionRow text="Tap the person who stays sharp.">
+  <OptionRow text="Blue people stay sharp, faces too. Tap someone to add or remove them.">
     <Button
-      look="plain"
       compact
-      label="Cancel"
-      onPress={() => setView({ tool: 'find' })}
+      label="Done"
+      onPress={() => setView({ tool: 'find', panel: 'detection' })}
     />
   </OptionRow>
 )

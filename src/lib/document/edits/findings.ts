@@ -1,47 +1,13 @@
 import { castDraft, type Draft } from 'immer'
-import { choiceOf, isDefaultChoice, lookOf, seedOf } from '../choices'
-import { type Document, layerOfFinding, layersOf, type Scene } from '../document'
+import { choiceOf, lookOf, seedOf } from '../choices'
+import { type Document, layersOf, type Scene } from '../document'
 import type { Edit } from '../edit'
 import type { Effect } from '../effect'
 import type { Finding } from '../finding'
 import { FINDING_KINDS, type FindingKind, KINDS } from '../kinds'
 import { newId } from '../newId'
 import { counted, findingNames, midSentence } from '../wording'
-import { unlockedLayer } from './layers'
-
-/** Settles a finding: text that is switched by hand has been looked at, so it is reviewed. */
-export function setChoice(document: Draft<Document>, finding: Finding, enabled: boolean) {
-  const isDismissed = KINDS[finding.kind].needsReview && !enabled
-  const choice = {
-    enabled,
-    reviewState: isDismissed ? 'dismissed' : 'confirmed',
-  } as const
-  const current = choiceOf(document, finding)
-  if (current.enabled === enabled && current.reviewState === choice.reviewState) return
-  if (isDefaultChoice(finding, choice)) delete document.choices[finding.id]
-  else document.choices[finding.id] = choice
-}
-
-export function unlockedLayerOf(
-  document: Draft<Document>,
-  scene: Scene,
-  finding: Finding
-) {
-  const layer = layerOfFinding(scene.document, finding.id)
-  return layer && unlockedLayer(document, layer.id)
-}
-
-export function switchFinding(
-  document: Draft<Document>,
-  scene: Scene,
-  finding: Finding,
-  enabled: boolean
-) {
-  const isChange = choiceOf(document, finding).enabled !== enabled
-  const layer = isChange ? unlockedLayerOf(document, scene, finding) : undefined
-  if (layer) layer.visible = enabled
-  setChoice(document, finding, enabled)
-}
+import { setChoice, switchFinding, unlockedLayerOf } from './choices'
 
 function summaryOf(findings: readonly Finding[]) {
   return FINDING_KINDS.flatMap((kind) => {
@@ -82,7 +48,6 @@ export function addFindingLayers(
       order: finding.kind === 'background' ? top + 1 : bottom + index,
       name: names.get(finding.id) as string,
       locked: false,
-      solo: false,
       visible: true,
       effect: lookOf(scene.document, finding.kind),
       mask: finding.mask,

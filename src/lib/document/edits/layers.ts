@@ -14,7 +14,7 @@ export type NewLayer = Omit<Layer, 'order'>
 
 export function newLayer(name: string, mask: Mask, effect: Effect): NewLayer {
   const id = newId()
-  const flags = { locked: false, solo: false, visible: true }
+  const flags = { locked: false, visible: true }
   const origin = { detectionId: null, keyframes: [], seed: seedOf(id) }
   return { id, name, mask, effect, ...flags, ...origin }
 }
@@ -45,15 +45,11 @@ export function unlockedLayer(document: Draft<Document>, id: string) {
   return layer
 }
 
-/** Puts a layer on top. It ends any solo, which would keep the new layer out of sight. */
+/** Puts a layer on top. */
 export const addLayer = (label: string, layer: NewLayer): Edit => ({
   label,
   change(document) {
-    let top = 0
-    for (const other of Object.values(document.layers)) {
-      top = Math.max(top, other.order)
-      other.solo = false
-    }
+    const top = layersOf(document).at(-1)?.order ?? 0
     document.layers[layer.id] = castDraft({ ...layer, order: top + 1 })
   },
 })
@@ -84,14 +80,6 @@ export const lockLayer = ({ id, name }: Layer, locked: boolean): Edit => ({
   label: `${locked ? 'Lock' : 'Unlock'} ${name}`,
   change(document) {
     layerIn(document, id).locked = locked
-  },
-})
-
-export const soloLayer = ({ id, name }: Layer, solo: boolean): Edit => ({
-  label: solo ? `Solo ${name}` : 'End solo',
-  change(document) {
-    for (const layer of Object.values(document.layers))
-      layer.solo = solo && layer.id === id
   },
 })
 

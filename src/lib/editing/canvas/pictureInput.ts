@@ -28,14 +28,20 @@ export type PictureInput = {
 type Camera = { viewport(): Viewport; glideTo(viewport: Viewport): void }
 
 /** Takes a view's pointer events. Double taps go to the camera, and the rest to the input. */
-export function pointerOnPicture(stage: Stage, camera: Camera, input?: PictureInput) {
+export function pointerOnPicture(
+  stage: Stage,
+  camera: Camera,
+  input?: PictureInput,
+  hold?: (isHeld: boolean) => void
+) {
   const frameNow = () => frameOf(camera.viewport(), stage)
   function located(point: Point<'screen'>): [Point, CanvasView] {
     const frame = frameNow()
     const shown = { width: frame.w, height: frame.h }
-    return [unitPointIn(frame, point), { shown, visible: visiblePart(frame, stage.view) }]
+    return [unitPointIn(frame, point), { shown, visible: visiblePart(frame, stage) }]
   }
   return recognisePointer({
+    hold,
     wantsDoubleTap: () => input?.wantsDoubleTap() ?? true,
     tap: (point) => input?.tap(...located(point)),
     doubleTap: (point) => camera.glideTo(doubleTapped(camera.viewport(), point, stage)),

@@ -3,7 +3,7 @@ import type { Point } from '@lib/geometry'
 type ScreenPoint = Point<'screen'>
 
 export type PointerListener = {
-  /** When true, a tap is held back until it is clear that no second one follows. */
+  /** When true, a tap waits until it is clear that no second one follows. */
   wantsDoubleTap(): boolean
   tap(point: ScreenPoint): void
   doubleTap(point: ScreenPoint): void
@@ -11,11 +11,16 @@ export type PointerListener = {
   dragMove(point: ScreenPoint): void
   dragEnd(): void
   dragCancel(): void
+  /** A finger has rested, or has stopped resting. With this, a rest is never a tap. */
+  hold?: ((isHeld: boolean) => void) | undefined
 }
 
 const TAP_SLOP = 6
+/** A resting finger creeps. */
+const HOLD_SLOP = 16
 const DOUBLE_TAP_SLOP = 24
 export const DOUBLE_TAP_MS = 250
+export const HOLD_MS = 350
 
 const gap = (a: ScreenPoint, b: ScreenPoint) => Math.hypot(a.x - b.x, a.y - b.y)
 
@@ -25,39 +30,61 @@ const gap = (a: ScreenPoint, b: ScreenPoint) => Math.hypot(a.x - b.x, a.y - b.y)
  */
 export function recognisePointer(listener: PointerListener) {
   let press: { start: ScreenPoint; isDrag: boolean } | null = null
-  let heldTap: { point: ScreenPoint; timer: ReturnType<typeof setTimeout> } | null = null
+  let holdTimer: ReturnType<typeof setTimeout> | undefined
+  let isHolding = false
+  let pendingTap: { point: ScreenPoint; timer: ReturnType<typeof setTimeout> } | null =
+    null
 
-  function takeHeldTap() {
-    const tap = heldTap
-    heldTap = null
+  function takePendingTap() {
+    const tap = pendingTap
+    pendingTap = null
     clearTimeout(tap?.timer)
     return tap?.point
   }
 
-  function releaseHeldTap() {
-    const point = takeHeldTap()
+  function releasePendingTap() {
+    const point = takePendingTap()
     if (point) listener.tap(point)
   }
 
+  function beginHold() {
+    releasePendingTap()
+    isHolding = true
+    listener.hold?.(true)
+  }
+
+  /** Gives whether the finger had come to rest. */
+  function endHold() {
+    clearTimeout(holdTimer)
+    if (!isHolding) return false
+    isHolding = false
+    listener.hold?.(false)
+    return true
+  }
+
   function cancel() {
+    endHold()
     if (!press) return
-    releaseHeldTap()
+    releasePendingTap()
     if (press.isDrag) listener.dragCancel()
     press = null
   }
 
   function down(point: ScreenPoint, fingerCount: number) {
     if (fingerCount > 1) return cancel()
-    if (heldTap && gap(heldTap.point, point) > DOUBLE_TAP_SLOP) releaseHeldTap()
-    clearTimeout(heldTap?.timer)
+    if (pendingTap && gap(pendingTap.point, point) > DOUBLE_TAP_SLOP) releasePendingTap()
+    clearTimeout(pendingTap?.timer)
+    endHold()
     press = { start: point, isDrag: false }
+    if (listener.hold) holdTimer = setTimeout(beginHold, HOLD_MS)
   }
 
   function move(point: ScreenPoint) {
     if (!press) return
     if (!press.isDrag) {
-      if (gap(press.start, point) <= TAP_SLOP) return
-      releaseHeldTap()
+      if (gap(press.start, point) <= (isHolding ? HOLD_SLOP : TAP_SLOP)) return
+      endHold()
+      releasePendingTap()
       press.isDrag = true
       listener.dragStart(press.start)
     }
@@ -69,10 +96,12 @@ export function recognisePointer(listener: PointerListener) {
     if (!press) return
     const { start, isDrag } = press
     press = null
+    if (endHold()) return
     if (isDrag) listener.dragEnd()
-    else if (takeHeldTap()) listener.doubleTap(start)
+    else if (takePendingTap()) listener.doubleTap(start)
     else if (!listener.wantsDoubleTap()) listener.tap(start)
-    else heldTap = { point: start, timer: setTimeout(releaseHeldTap, DOUBLE_TAP_MS) }
+    else
+      pendingTap = { point: start, timer: setTimeout(releasePendingTap, DOUBLE_TAP_MS) }
   }
 
   return { down, move, up, cancel }

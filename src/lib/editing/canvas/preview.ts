@@ -1,6 +1,6 @@
 import type { Project } from '@lib/document/project'
 import type { Region } from '@lib/document/region'
-import { type Box, boxToPixels, boxToUnit, WHOLE_PICTURE } from '@lib/geometry'
+import { type Box, boxToPixels, boxToUnit } from '@lib/geometry'
 import type { Job } from '@lib/jobs/job'
 import type { Pixels } from '@lib/media/pixels'
 import { wholePixels } from '@lib/render/masks/shapes'
@@ -9,22 +9,24 @@ import { MEDIA } from '@lib/workflow/media'
 import { FITTED, frameOf, type Stage, type Viewport, visiblePart } from './viewport'
 
 /** What is pictured. Two previews show the same state when they share this object. */
-export type Subject = Readonly<{
+export type PreviewContent = Readonly<{
   project: Project
   frameMs: number
   regions: readonly Region[]
 }>
 
 export type Preview = Readonly<{
-  subject: Subject
+  content: PreviewContent
   viewport: Viewport
+  crop: Box
+  /** All of the crop. */
   whole: Pixels
   wholeSide: number
   /** The part in view, sharp, when zoomed in. */
   detail: Readonly<{ pixels: Pixels; window: Box }> | null
 }>
 
-type View = Readonly<{ stage: Stage; viewport: Viewport; density: number }>
+type PreviewSettings = Readonly<{ stage: Stage; viewport: Viewport; density: number }>
 
 /** Behind a detail, the whole picture shows only for the length of a pinch. */
 const BACKDROP_SIDE = 640
@@ -32,15 +34,15 @@ const LONGEST_SIDE = 2048
 
 /**
  * Both parts are made before either is shown, so no part of the picture lags behind. Only a
- * draft of the part in view may be reported sooner, and it keeps the last preview's subject.
+ * draft of the part in view may be reported sooner, and it keeps the last preview's content.
  */
 export async function renderView(
-  subject: Subject,
-  { stage, viewport, density }: View,
+  content: PreviewContent,
+  { stage, viewport, density }: PreviewSettings,
   last: Preview | undefined,
   { signal, report }: Job<Preview>
 ): Promise<Preview> {
-  const { project, frameMs, regions } = subject
+  const { project, frameMs, regions } = content
   const size = stage.picture
   const frame = frameOf(viewport, stage)
   const isZoomed = viewport.zoom > FITTED.zoom
@@ -58,12 +60,13 @@ export async function renderView(
       signal,
       report(pixels) {
         const part = drafted(pixels)
-        if (part && last?.viewport === viewport) report({ ...last, ...part })
+        if (part && last?.viewport === viewport && last.crop === stage.crop)
+          report({ ...last, ...part })
       },
     })
   }
 
-  const visible = boxToPixels(visiblePart(frame, stage.view), size)
+  const visible = boxToPixels(visiblePart(frame, stage), size)
   const window = boxToUnit(wholePixels(visible), size)
   const detail = isZoomed
     ? {
@@ -74,11 +77,15 @@ export async function renderView(
       }
     : null
 
-  const wholeSide = isZoomed ? BACKDROP_SIDE : sideOf(WHOLE_PICTURE)
-  if (last?.subject === subject && last.wholeSide >= wholeSide)
+  const wholeSide = isZoomed ? BACKDROP_SIDE : sideOf(stage.crop)
+  if (
+    last?.content === content &&
+    last.crop === stage.crop &&
+    last.wholeSide >= wholeSide
+  )
     return { ...last, viewport, detail }
-  const whole = await render(WHOLE_PICTURE, wholeSide, (pixels) =>
+  const whole = await render(stage.crop, wholeSide, (pixels) =>
     isZoomed ? null : { whole: pixels }
   )
-  return { subject, viewport, whole, wholeSide, detail }
+  return { content, viewport, crop: stage.crop, whole, wholeSide, detail }
 }

@@ -19,7 +19,7 @@ import {
   withHandleAt,
   withPointsSpliced,
 } from './handles'
-import { gapToMask, type PlacedLayer, selectionOf } from './placed'
+import { adjustableOf, gapToMask, type PlacedLayer, selectionOf } from './placed'
 import type { Drag, Outcome, ToolContext } from './tool'
 
 /** In screen points. A box with a shorter side could not be taken hold of again. */
@@ -103,7 +103,7 @@ function handleUnder({ shown }: ToolContext, mask: Mask, point: Point) {
 
 /** A drag that takes hold of the selected mask, by a handle or as a whole. */
 export function adjustingDrag(context: ToolContext, start: Point): Drag | undefined {
-  const placed = selectionOf(context)
+  const placed = adjustableOf(context)
   if (!placed) return undefined
   const { mask } = placed.placement
   const handle = handleUnder(context, mask, start)
@@ -118,10 +118,18 @@ export function adjustingDrag(context: ToolContext, start: Point): Drag | undefi
   }))
 }
 
+/** A tap on a fresh mask brings out its handles. */
+function tapOnFreshMask(context: ToolContext, point: Point): Outcome | undefined {
+  const fresh = selectionOf(context)
+  const isOnIt = fresh && gapToMask(point, fresh.placement.mask, context.shown) === 0
+  return isOnIt ? { select: fresh.layer.id } : undefined
+}
+
 /** A tap on a point picks it, and a tap on the middle of an edge adds one. */
-export function tapOnHandle(context: ToolContext, point: Point): Outcome | undefined {
-  const placed = selectionOf(context)
-  if (!placed || !hasFreePoints(placed.placement.mask)) return undefined
+export function tapOnSelection(context: ToolContext, point: Point): Outcome | undefined {
+  const placed = adjustableOf(context)
+  if (!placed) return tapOnFreshMask(context, point)
+  if (!hasFreePoints(placed.placement.mask)) return undefined
   const { mask } = placed.placement
   const handle = handleUnder(context, mask, point)
   if (!handle) return undefined

@@ -1,4 +1,4 @@
-import { choiceOf } from '@lib/document/choices'
+import { choiceOf, lookOf } from '@lib/document/choices'
 import { type Layer, layerOfFinding } from '@lib/document/document'
 import type { Edit } from '@lib/document/edit'
 import { addFindingLayers, switchFindings } from '@lib/document/edits/findings'
@@ -11,13 +11,19 @@ import { boundsOf, centreOf, type Point } from '@lib/geometry'
 import { gapBetween, gapToPolygon, nearest } from '../canvas/plane'
 import { adjustingDrag, movingDrag } from './adjust'
 import { boxMask, drawnLayer, drawnShape, shapingDrag } from './drawn'
-import { gapToMask, layerAt, MASK_REACH, placedFindings } from './placed'
+import { gapToMask, layerAt, MASK_REACH, outlinedFindings } from './placed'
 import type { Outcome, Tool, ToolContext } from './tool'
 
 /** Where heads overlap, the one whose middle is nearest is the one that was meant. */
-function findingAt({ scene, frameMs, shown }: ToolContext, point: Point, reach: number) {
-  const near = placedFindings(scene, frameMs).filter(
-    ({ mask }) => gapToMask(point, mask, shown) <= reach
+function findingAt(
+  context: ToolContext,
+  point: Point,
+  reach: number,
+  test: (finding: Finding) => boolean = () => true
+) {
+  const { shown } = context
+  const near = outlinedFindings(context).filter(
+    ({ finding, mask }) => test(finding) && gapToMask(point, mask, shown) <= reach
   )
   return nearest(
     near,
@@ -26,35 +32,70 @@ function findingAt({ scene, frameMs, shown }: ToolContext, point: Point, reach: 
   )
 }
 
-function hideWord(
+type TapHandler = (
   context: ToolContext,
   point: Point,
   reach: number
-): Outcome | undefined {
-  const { words, shown } = context
+) => Outcome | undefined
+
+const hideWord: TapHandler = (context, point, reach) => {
+  const { words, shown, scene } = context
   const word = nearest(words, (each) => gapToPolygon(point, each, shown), reach)
-  const naming = { label: 'Hide word', noun: 'Word', effect: KINDS.text.effect }
-  return word && drawnLayer(context, newMask('rect', { points: word }), naming)
+  if (!word) return undefined
+  const naming = {
+    label: 'Hide word',
+    noun: 'Word',
+    effect: lookOf(scene.document, 'text'),
+  }
+  return {
+    ...drawnLayer(context, newMask('rect', { points: word }), naming),
+    tappedWord: centreOf(boundsOf(word)),
+  }
 }
 
-/** A word that has its bar already is selected, and not hidden twice. */
-function selectDrawn(context: ToolContext, point: Point, reach: number) {
-  const layer = layerAt(context, point, reach)?.layer
-  const isOverPoint =
-    layer?.detectionId === null && !layer.mask.invert && !layer.mask.bitmap
-  return isOverPoint && layer.effect.erases ? { select: layer.id } : undefined
+/** What the user drew lies on top, so a tap on it is not meant for what is underneath. */
+const selectDrawn: TapHandler = (context, point, reach) => {
+  const isDrawnCover = ({ detectionId, mask, effect }: Layer) =>
+    detectionId === null && !mask.invert && !mask.bitmap && effect.erases
+  const placed = layerAt(context, point, reach, isDrawnCover)
+  return placed && { select: placed.layer.id }
 }
 
-function tapWithin(context: ToolContext, point: Point, reach: number) {
-  const { scene } = context
-  const onWord = () =>
-    selectDrawn(context, point, reach) ?? hideWord(context, point, reach)
-  const finding = findingAt(context, point, reach)?.finding
-  if (!finding) return onWord()
-  const { enabled } = choiceOf(scene.document, finding)
-  const switched = { edit: switchFindings(scene, [finding], !enabled), select: null }
-  // A hand's outline takes in whatever it holds, such as a card.
-  return finding.kind === 'hand' && !enabled ? (onWord() ?? switched) : switched
+const toggleFinding =
+  (startsOn: boolean): TapHandler =>
+  (context, point, reach) => {
+    const { scene } = context
+    const isOfGroup = ({ kind }: Finding) => KINDS[kind].startsOn === startsOn
+    const finding = findingAt(context, point, reach, isOfGroup)?.finding
+    if (!finding) return undefined
+    const hides = !choiceOf(scene.document, finding).enabled
+    return {
+      edit: switchFindings(scene, [finding], hides),
+      select: null,
+      tappedWord: hides && finding.textSubtype ? point : null,
+    }
+  }
+
+/**
+ * Who takes a tap, in order, and from how far. A near miss hides a word sooner than it shows
+ * a finding. Hands and screens come last, as their outlines take in other things.
+ */
+const TAP_ORDER: readonly (readonly [TapHandler, number])[] = [
+  [selectDrawn, 0],
+  [toggleFinding(true), 0],
+  [hideWord, 0],
+  [selectDrawn, MASK_REACH],
+  [hideWord, MASK_REACH],
+  [toggleFinding(true), MASK_REACH],
+  [toggleFinding(false), MASK_REACH],
+]
+
+function tap(context: ToolContext, point: Point): Outcome {
+  for (const [handler, reach] of TAP_ORDER) {
+    const outcome = handler(context, point, reach)
+    if (outcome) return outcome
+  }
+  return { select: null }
 }
 
 /** A keyframe needs a layer, so a finding that has none gets one in the same step. */
@@ -83,9 +124,7 @@ function trackedDrag(context: ToolContext, start: Point) {
 }
 
 export const find: Tool = {
-  tap: (context, point) =>
-    tapWithin(context, point, 0) ??
-    tapWithin(context, point, MASK_REACH) ?? { select: null },
+  tap,
   drag: (context, start) =>
     adjustingDrag(context, start) ??
     trackedDrag(context, start) ??
@@ -95,5 +134,5 @@ export const find: Tool = {
       (mask) => drawnShape(context, mask, { noun: 'Box' })
     ),
   hasHandles: true,
-  allowsDoubleTap: true,
+  isForViewing: true,
 }

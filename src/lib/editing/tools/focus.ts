@@ -55,5 +55,5 @@ export const focus: Tool = {
       (mask) => placeFocus(context, mask)
     ),
   hasHandles: true,
-  allowsDoubleTap: false,
+  isForViewing: false,
 }

@@ -1,1 +1,2 @@
-export type ToolName = 'find' | 'subject' | 'brush' | 'shapes' | 'pen' | 'wand' | 'focus'
+export type ToolName =
+  'find' | 'crop' | 'subject' | 'brush' | 'shapes' | 'pen' | 'wand' | 'focus'

@@ -1,7 +1,7 @@
 import { newMask } from '@lib/document/mask'
 import type { Point } from '@lib/geometry'
 import { gapBetween, nearest } from '../canvas/plane'
-import { adjustingDrag, tapOnHandle } from './adjust'
+import { adjustingDrag, tapOnSelection } from './adjust'
 import { drawnLayer } from './drawn'
 import { HANDLE_REACH } from './handles'
 import type { Drag, EditingContext, Outcome, Tool, ToolContext } from './tool'
@@ -24,7 +24,7 @@ export function placePoint(
 ): Outcome {
   const { placed, shown } = context
   const [first] = placed
-  if (!first) return tapOnHandle(context, point) ?? { placed: [point], select: null }
+  if (!first) return tapOnSelection(context, point) ?? { placed: [point], select: null }
   const closes = canClose(placed) && gapBetween(first, point, shown) <= CLOSING_REACH
   return closes ? closeOutline(context, kind) : { placed: [...placed, point] }
 }
@@ -46,5 +46,5 @@ export const pen: Tool = {
   tap: (context, point) => placePoint(context, point, 'path'),
   drag: (context, start) => adjustingDrag(context, start) ?? placingDrag(context, start),
   hasHandles: true,
-  allowsDoubleTap: false,
+  isForViewing: false,
 }

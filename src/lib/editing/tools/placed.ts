@@ -1,9 +1,12 @@
-import { type Layer, layerOfFinding, layersOf, type Scene } from '@lib/document/document'
+import { choiceOf } from '@lib/document/choices'
+import { isCutOff } from '@lib/document/crop'
+import { type Layer, layerOfFinding, type Scene } from '@lib/document/document'
 import type { Finding } from '@lib/document/finding'
+import { KINDS } from '@lib/document/kinds'
 import type { Mask } from '@lib/document/mask'
 import { bitmapBounds } from '@lib/document/motion'
 import { type Placement, placementAt } from '@lib/document/placement'
-import { placeFinding } from '@lib/document/regions'
+import { layersInForce, placeFinding } from '@lib/document/regions'
 import { trackOfLayer } from '@lib/document/track'
 import { cornersOf, type Point, type Size } from '@lib/geometry'
 import { isGraded } from '@lib/render/masks/maskArea'
@@ -34,17 +37,42 @@ export function selectionOf({
   return layer?.visible ? placeLayer(scene, layer, frameMs) : undefined
 }
 
-/** The findings that have an outline in this frame: all but the background. */
+/** Just drawn, so a drag on or near it draws another. A focus hides nothing, and is exempt. */
+export const isFresh = (layer: Layer, freshLayerId: string | null) =>
+  layer.id === freshLayerId && !isGraded(layer.mask)
+
+/** The selected layer, if a drag may take hold of it. */
+export function adjustableOf(context: ToolContext) {
+  const selection = selectionOf(context)
+  return selection && isFresh(selection.layer, context.freshLayerId)
+    ? undefined
+    : selection
+}
+
+/** The findings that have a place in this frame: all but the background. */
 export function placedFindings(scene: Scene, frameMs: number): PlacedFinding[] {
   const layers = new Map(
     Object.values(scene.document.layers).map((layer) => [layer.detectionId, layer])
   )
   return scene.findings.flatMap((finding) => {
-    if (finding.kind === 'background') return []
+    if (!KINDS[finding.kind].isObject || isCutOff(scene, finding)) return []
     const placement = placeFinding(scene, finding, frameMs, layers.get(finding.id))
     return placement ? { finding, mask: placement.mask } : []
   })
 }
+
+/** Those that are outlined and take taps. A kind that starts off waits until it is asked for. */
+export const outlinedFindings = ({
+  scene,
+  frameMs,
+  openKinds,
+}: Pick<ToolContext, 'scene' | 'frameMs' | 'openKinds'>) =>
+  placedFindings(scene, frameMs).filter(
+    ({ finding }) =>
+      KINDS[finding.kind].startsOn ||
+      openKinds.includes(finding.kind) ||
+      choiceOf(scene.document, finding).enabled
+  )
 
 /** The polygon around a mask's shape. A brush or focus mask has none. */
 function polygonOf(mask: Mask): readonly Point[] {
@@ -64,11 +92,15 @@ export function gapToMask(point: Point, mask: Mask, shown: Size) {
   return Math.max(0, Math.min(gapToPolygon(point, polygonOf(mask), shown), ...toStrokes))
 }
 
-/** The topmost visible layer under a point. */
-export function layerAt(context: ToolContext, point: Point, reach = MASK_REACH) {
-  const { scene, frameMs, shown } = context
-  const placed = layersOf(scene.document)
-    .filter(({ visible }) => visible)
+/** The topmost layer under a point, of those that an export paints and that pass `test`. */
+export function layerAt(
+  { scene, frameMs, shown }: ToolContext,
+  point: Point,
+  reach = MASK_REACH,
+  test: (layer: Layer) => boolean = () => true
+) {
+  const placed = layersInForce(scene)
+    .filter(test)
     .reverse()
     .flatMap((layer) => placeLayer(scene, layer, frameMs) ?? [])
   return nearest(

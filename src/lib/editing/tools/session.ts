@@ -34,7 +34,7 @@ export function toolSession(host: ToolHost) {
 
   return {
     settle,
-    wantsDoubleTap: () => TOOLS[host.tool()].allowsDoubleTap,
+    wantsDoubleTap: () => TOOLS[host.tool()].isForViewing,
     tap: (point: Point, view: CanvasView) =>
       settle(() => TOOLS[host.tool()].tap(host.context(view), point)),
     dragStart(point: Point, view: CanvasView) {

@@ -1,7 +1,7 @@
 import { newMask } from '@lib/document/mask'
 import type { Point } from '@lib/geometry'
 import { aroundEllipse } from '../canvas/plane'
-import { adjustingDrag, tapOnHandle } from './adjust'
+import { adjustingDrag, tapOnSelection } from './adjust'
 import { boxMask, drawnShape, shapingDrag, thinned } from './drawn'
 import { placePoint, placingDrag } from './pen'
 import { layerAt } from './placed'
@@ -41,10 +41,12 @@ export const shapes: Tool = {
   tap(context, point) {
     if (context.settings.shape === 'polygon') return placePoint(context, point, 'polygon')
     return (
-      tapOnHandle(context, point) ?? { select: layerAt(context, point)?.layer.id ?? null }
+      tapOnSelection(context, point) ?? {
+        select: layerAt(context, point)?.layer.id ?? null,
+      }
     )
   },
   drag: (context, start) => adjustingDrag(context, start) ?? drawingDrag(context, start),
   hasHandles: true,
-  allowsDoubleTap: false,
+  isForViewing: false,
 }

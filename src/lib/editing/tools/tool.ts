@@ -1,8 +1,9 @@
 import type { Scene } from '@lib/document/document'
 import type { Edit } from '@lib/document/edit'
 import type { Word } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import type { Mask, Stroke } from '@lib/document/mask'
-import type { Point } from '@lib/geometry'
+import type { Box, Point } from '@lib/geometry'
 import type { Still } from '@lib/media/pixels'
 import type { CanvasView } from '../canvas/pictureInput'
 import type { ToolName } from './names'
@@ -14,9 +15,18 @@ export type ToolMemory = Readonly<{
   placed: readonly Point[]
   /** The point of the selected mask that was last tapped. */
   activePoint: number | null
+  /** Where a tap has just hidden a word. */
+  tappedWord: Point | null
+  /** The rectangle that the Crop tool shows, until the tool is put down. */
+  draftCrop: Box | null
 }>
 
-export const NO_MEMORY: ToolMemory = { placed: [], activePoint: null }
+export const NO_MEMORY: ToolMemory = {
+  placed: [],
+  activePoint: null,
+  tappedWord: null,
+  draftCrop: null,
+}
 
 /** What there is to know without the canvas, as the panels and the options row do. */
 export type EditingContext = ToolMemory &
@@ -26,6 +36,9 @@ export type EditingContext = ToolMemory &
     isClip: boolean
     frameMs: number
     selectedLayerId: string | null
+    /** A mask that was just drawn. It takes no drag until it is tapped. */
+    freshLayerId: string | null
+    openKinds: readonly FindingKind[]
     settings: ToolSettings
     still(): Promise<Still>
   }>
@@ -34,7 +47,10 @@ export type ToolContext = EditingContext & CanvasView
 
 /** What a drag shows until it ends. A moved mask stays the same object, to draw it cheaply. */
 export type Sketch = Readonly<
-  { mask: Mask; offset?: Point } | { stroke: Stroke } | { placed: readonly Point[] }
+  | { mask: Mask; offset?: Point }
+  | { stroke: Stroke }
+  | { placed: readonly Point[] }
+  | { crop: Box }
 >
 
 /** All that one gesture does: at most one step of history. Memory left out is cleared. */
@@ -58,6 +74,6 @@ export type Tool = Readonly<{
   drag?(context: ToolContext, start: Point): Drag | undefined
   /** Whether the selected mask shows handles. */
   hasHandles: boolean
-  /** Its taps wait a moment, so that a double tap can zoom instead. */
-  allowsDoubleTap: boolean
+  /** A double tap zooms, so its taps wait a moment, and holding shows the original. */
+  isForViewing: boolean
 }>

@@ -1,4 +1,5 @@
 import { brush } from './brush'
+import { crop } from './crop'
 import { find } from './find'
 import { focus } from './focus'
 import type { ToolName } from './names'
@@ -10,6 +11,7 @@ import { wand } from './wand'
 
 export const TOOLS: Readonly<Record<ToolName, Tool>> = {
   find,
+  crop,
   subject,
   brush,
   shapes,

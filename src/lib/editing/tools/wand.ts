@@ -80,5 +80,5 @@ export const wand: Tool = {
     )
   },
   hasHandles: false,
-  allowsDoubleTap: false,
+  isForViewing: false,
 }

@@ -1,10 +1,13 @@
+import { applyFindings, switchFindings } from '@lib/document/edits/findings'
 import { lockLayer } from '@lib/document/edits/layers'
 import { invertMask } from '@lib/document/edits/masks'
 import { boundsOf } from '@lib/geometry'
 import { expect, test } from 'vitest'
 import { pathThrough } from '../../../../test/spots'
 import {
+  boxOf,
   expectExport,
+  findingAt,
   lastMessage,
   layers,
   openTestCard,
@@ -23,13 +26,12 @@ test('a stroke hides its path from the very first point, and a tap hides a dot',
     visible: '37,50 100,63 100,100 313,100',
   })
   expect(stepLabels()).toEqual(['Brush stroke', 'Brush stroke'])
-  expect(layers()).toHaveLength(1)
 })
 
-test('a later stroke stores only itself in history', async () => {
+test('a stroke that touches the last joins its layer, and stores only itself in history', async () => {
   const editor = await openTestCard('brush')
   await editor.drag('50,50 150,50')
-  await editor.drag('50,100 150,100')
+  await editor.drag('50,70 150,150')
   const paths = editorState().history.steps[1]?.redo.map(({ path }) => path.slice(2))
   expect(paths).toEqual([['mask', 'strokes', 1]])
 })
@@ -44,7 +46,7 @@ test('the brush keeps its size on screen, so it is finer when zoomed in', async 
 test('the eraser bares a mask again, and says so when there is none', async () => {
   const editor = await openTestCard('brush', { eraser: true, brushSize: 20 })
   await editor.drag('100,20 100,80')
-  expect(lastMessage()).toMatch(/Start on a mask/)
+  expect(lastMessage()).toMatch(/Draw over a mask/)
   changeSettings({ eraser: false })
   await editor.drag('50,50 150,50')
   changeSettings({ eraser: true })
@@ -106,9 +108,44 @@ test('a locked layer refuses a stroke and says so', async () => {
   const editor = await openTestCard('brush')
   await editor.drag('50,50 150,50')
   commit(lockLayer(topLayer(), true))
-  await editor.drag('50,150 150,150')
+  await editor.drag('100,50 100,150')
   expect(lastMessage()).toMatch(/Brush 1.* is locked/)
   await expectExport({ visible: '100,150' })
+})
+
+test.each(['300,200 350,200', '150,70 350,200'])(
+  'the stroke %s, away from the selected shape, stays when the shape is moved',
+  async (path) => {
+    const editor = await openTestCard('pen')
+    await editor.tap('100,50 200,50 150,120 100,50')
+    setView({ tool: 'brush' })
+    await editor.drag(path)
+    setView({ tool: 'shapes' })
+    await editor.tap('118,56')
+    await editor.drag('150,80 70,200')
+    await expectExport({ hidden: '350,200 70,190', visible: '110,53' })
+  }
+)
+
+const FACE = findingAt('face', 'face', boxOf(40, 40, 60, 60))
+const withFace = (state) => ({ ...state, findings: [FACE] })
+
+test('a stroke away from the selected face stays when that face is shown', async () => {
+  const editor = await openTestCard('brush', {}, withFace)
+  commit(applyFindings(editorState().scene))
+  setView({ selectedLayerId: topLayer().id })
+  await editor.drag('200,70 260,70')
+  commit(switchFindings(editorState().scene, [FACE], false))
+  await expectExport({ hidden: '230,70', visible: '70,70' })
+})
+
+test('the eraser works on a face before Apply, in one step, whatever is selected', async () => {
+  const editor = await openTestCard('brush', { brushSize: 70 }, withFace)
+  await editor.drag('200,70 260,70')
+  changeSettings({ eraser: true })
+  await editor.drag('10,70 50,70')
+  await expectExport({ hidden: '230,70 90,70', visible: '48,70' })
+  expect(stepLabels()).toEqual(['Brush stroke', 'Eraser stroke'])
 })
 
 test('paint never joins a focus layer, which would not remove what it covers', async () => {

@@ -8,7 +8,6 @@ import {
   mirroredCopyOf,
   reorderLayer,
   setEffect,
-  soloLayer,
 } from '@lib/document/edits/layers'
 import { changeMask, invertMask } from '@lib/document/edits/masks'
 import { deleteLayer, showLayer } from '@lib/document/edits/visibility'
@@ -24,7 +23,8 @@ import {
   stepLabels,
   topLayer,
 } from '../../../../test/toolTesting'
-import { commit, editorState, moveTo } from '../store'
+import { commit, editorState, moveTo, setView } from '../store'
+import { redo, undo } from '../tools'
 
 const scene = () => editorState().scene
 const names = () => layers().map(({ name }) => name)
@@ -86,14 +86,19 @@ test('a locked layer refuses every edit that would change it', async () => {
   expect(scene().document).toBe(before)
 })
 
-test('solo shows one layer, leaves the export alone, and ends when another is drawn', async () => {
+test('solo shows one layer, leaves the export and the redo steps alone, and ends when another is drawn', async () => {
   const { editor, boxes } = await openThreeBoxes()
-  commit(soloLayer(boxes[0], true))
-  commit(soloLayer(boxes[1], true))
-  expect(previewRegionsOf(scene()).map(({ id }) => id)).toEqual([boxes[1].id])
+  const shownIds = () =>
+    previewRegionsOf(scene(), 0, editorState().soloLayerId).map(({ id }) => id)
+  undo()
+  setView({ soloLayerId: boxes[1].id })
+  expect(shownIds()).toEqual([boxes[1].id])
+  await expectExport({ hidden: '50,50 180,50', visible: '310,50' })
+  redo()
   await expectExport({ hidden: '50,50 180,50 310,50' })
+  setView({ soloLayerId: boxes[0].id })
   await editor.drag('20,140 80,200')
-  expect(previewRegionsOf(scene())).toHaveLength(4)
+  expect(shownIds()).toHaveLength(4)
 })
 
 test("hiding, showing or deleting a finding's layer switches the finding in the same step", async () => {

@@ -9,7 +9,7 @@ import {
   topLayer,
 } from '../../../../test/toolTesting'
 import { commit, setView } from '../store'
-import { useTools } from '../tools'
+import { undo, useTools } from '../tools'
 
 test.each([
   ['rect', '200,150 100,50', '102,52 198,148', '98,100 150,152'],
@@ -38,6 +38,7 @@ test.each(['rect', 'ellipse'] as const)(
   async (shape) => {
     const editor = await openTestCard('shapes', { shape })
     await editor.drag('100,50 160,110')
+    await editor.tap('130,80')
     await editor.drag('165,115 225,175')
     await expectExport({ hidden: '102,110 218,110 160,168', visible: '222,110 160,172' })
     await editor.drag('160,110 260,110')
@@ -49,6 +50,7 @@ test.each(['rect', 'ellipse'] as const)(
 test('points are added, moved and removed, down to three', async () => {
   const editor = await openTestCard('shapes')
   await editor.drag('100,100 200,200')
+  await editor.tap('150,150')
   await editor.drag('150,100 150,40')
   await expectExport({ hidden: '150,50' })
   await editor.drag('200,200 280,200')
@@ -66,6 +68,7 @@ test('points are added, moved and removed, down to three', async () => {
 test('a handle is as easy to reach on screen at any zoom, and no easier', async () => {
   const editor = await openTestCard('shapes')
   await editor.drag('100,50 200,150')
+  await editor.tap('150,100')
   editor.glideTo({ zoom: 8, x: 0.5, y: 0.5 })
   await editor.drag('212,162 292,162')
   await editor.drag('330,200 380,250')
@@ -93,7 +96,7 @@ test('the pen hides nothing until it is closed, and its points move before and a
   await editor.tap('100,50 200,50 200,150 100,150')
   await editor.drag('200,150 300,150')
   expect(stepLabels()).toEqual([])
-  await editor.tap('104,54')
+  await editor.tap('104,54 150,100')
   await editor.drag('100,150 40,150')
   await expectExport({ hidden: '150,100 280,145 50,145', visible: '280,60' })
   expect(stepLabels()).toEqual(['Pen path', 'Move point'])
@@ -110,6 +113,26 @@ test.each([{ tool: 'brush' }, { panel: 'effects' }] as const)(
     expect(useTools.getState().placed).toEqual([])
   }
 )
+
+test.each(['100,70 300,90', '150,60 300,120', '200,70 120,110'])(
+  'the drag %s, by a box just drawn, draws another and leaves that one alone',
+  async (path) => {
+    const editor = await openTestCard('shapes')
+    await editor.drag('100,50 200,70')
+    await editor.drag(path)
+    await expectExport({ hidden: '101,51 199,69 101,69 199,51' })
+    expect(stepLabels()).toEqual(['Rectangle', 'Rectangle'])
+  }
+)
+
+test('Undo takes back the last point of an open outline, and no mask', async () => {
+  const editor = await openTestCard('pen')
+  await editor.tap('20,20 80,20 50,80 20,20')
+  await editor.tap('100,50 200,50 200,150 100,150')
+  undo()
+  await editor.tap('100,50')
+  await expectExport({ hidden: '50,40 190,100', visible: '110,140' })
+})
 
 test('changing tool drops points that surround nothing', async () => {
   const editor = await openTestCard('pen')

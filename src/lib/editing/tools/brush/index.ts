@@ -6,7 +6,7 @@ import { thinned } from '../drawn'
 import type { Drag, Tool, ToolContext } from '../tool'
 import { snappedToEdge } from './edges'
 import { pulledTowards } from './stabiliser'
-import { strokeOutcome, targetOf } from './target'
+import { strokeOutcome } from './target'
 
 // In screen points.
 const LEAST_STEP = 2
@@ -22,7 +22,7 @@ const strokeOf = (
 })
 
 /** The line that the brush has followed. Until the picture has loaded, nothing snaps. */
-function trail(context: ToolContext, start: Point) {
+function brushPath(context: ToolContext, start: Point) {
   const { settings, shown } = context
   const points = [start]
   const snapped: Point[] = []
@@ -53,8 +53,7 @@ function trail(context: ToolContext, start: Point) {
 
 function strokeDrag(context: ToolContext, start: Point): Drag {
   const { settings, shown } = context
-  const target = targetOf(context, start)
-  const line = trail(context, start)
+  const line = brushPath(context, start)
   const isPulled = settings.stabiliser && !settings.straight
   let pointer = start
 
@@ -62,7 +61,7 @@ function strokeDrag(context: ToolContext, start: Point): Drag {
     // The stabiliser lags behind, and the stroke must still reach where the finger lifted.
     line.add(pointer)
     const points = thinned(line.points(), THINNING, shown)
-    return strokeOutcome(context, target, strokeOf(context, points))
+    return strokeOutcome(context, strokeOf(context, points))
   }
 
   return {
@@ -77,9 +76,8 @@ function strokeDrag(context: ToolContext, start: Point): Drag {
 }
 
 export const brush: Tool = {
-  tap: (context, point) =>
-    strokeOutcome(context, targetOf(context, point), strokeOf(context, [point])),
+  tap: (context, point) => strokeOutcome(context, strokeOf(context, [point])),
   drag: strokeDrag,
   hasHandles: false,
-  allowsDoubleTap: false,
+  isForViewing: false,
 }
