@@ -1,36 +1,11 @@
-import { type Box, boxToPixels, clamp, grown, type Size } from '@lib/geometry'
-import { bitmapOf, cellsOf, isOnAt, unionOfBitmaps } from './bitmap'
+import { type Box, grown } from '@lib/geometry'
+import { bitmapOf, cellsOf, fillOval, fillUnder, isOnAt, unionOfBitmaps } from './bitmap'
 import type { Person } from './finding'
 import { type Bitmap, type Mask, newMask } from './mask'
 import { anchorOf } from './subject'
 
 /** An oval this many times a face's box takes in brows, chin and cheeks. */
 const FACE_OVAL = 1.25
-
-/** Sets every cell that the oval inside a box touches. */
-export function fillOval(cells: Uint8Array, grid: Size, box: Box, value: number) {
-  const { x, y, w, h } = boxToPixels(box, grid)
-  const column = (place: number) => clamp(place, 0, grid.width)
-  const last = Math.min(grid.height, y + h)
-  for (let row = Math.max(0, Math.floor(y)); row < last; row++) {
-    const fromMiddle = Math.max(0, Math.abs(row + 0.5 - y - h / 2) - 0.5) / (h / 2)
-    const half = (w / 2) * Math.sqrt(Math.max(0, 1 - fromMiddle ** 2))
-    const start = row * grid.width
-    cells.fill(
-      value,
-      start + column(Math.floor(x + w / 2 - half)),
-      start + column(Math.ceil(x + w / 2 + half))
-    )
-  }
-}
-
-function clearUnder(cells: Uint8Array, { runs }: Bitmap) {
-  let start = 0
-  runs.forEach((length, index) => {
-    if (index % 2 === 1) cells.fill(0, start, start + length)
-    start += length
-  })
-}
 
 /** Hair gives way to a subject who stands in front of it. A face gives way to nothing. */
 function erasedHeads(
@@ -48,7 +23,7 @@ function erasedHeads(
     box && fillOval(cells, sharp, box, value)
 
   for (const { head } of others) fill(head, 1)
-  clearUnder(cells, sharp)
+  fillUnder(cells, sharp, 0)
   for (const person of others) {
     if (person.face) fill(grown(person.face, FACE_OVAL), 1)
     else if (isOnAt(sharp, anchorOf(person))) fill(person.head, 1)

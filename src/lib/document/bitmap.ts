@@ -1,4 +1,4 @@
-import { clamp, type Point, type Size } from '@lib/geometry'
+import { type Box, boxToPixels, clamp, type Point, type Size } from '@lib/geometry'
 import type { Bitmap } from './mask'
 
 /** Cells that are not zero are on. */
@@ -16,10 +16,11 @@ export function bitmapOf(cells: ArrayLike<number>, { width, height }: Size): Bit
   return { width, height, runs }
 }
 
-function paint(cells: Uint8Array, { runs }: Bitmap) {
+/** Sets the cells that are on in the bitmap. */
+export function fillUnder(cells: Uint8Array, { runs }: Bitmap, value = 255) {
   let start = 0
   runs.forEach((length, index) => {
-    if (index % 2 === 1) cells.fill(255, start, start + length)
+    if (index % 2 === 1) cells.fill(value, start, start + length)
     start += length
   })
   return cells
@@ -27,7 +28,24 @@ function paint(cells: Uint8Array, { runs }: Bitmap) {
 
 /** One byte a cell: 255 where it is on. */
 export const cellsOf = (bitmap: Bitmap) =>
-  paint(new Uint8Array(bitmap.width * bitmap.height), bitmap)
+  fillUnder(new Uint8Array(bitmap.width * bitmap.height), bitmap)
+
+/** Sets every cell that the oval inside a box touches. */
+export function fillOval(cells: Uint8Array, grid: Size, box: Box, value: number) {
+  const { x, y, w, h } = boxToPixels(box, grid)
+  const column = (place: number) => clamp(place, 0, grid.width)
+  const last = Math.min(grid.height, y + h)
+  for (let row = Math.max(0, Math.floor(y)); row < last; row++) {
+    const fromMiddle = Math.max(0, Math.abs(row + 0.5 - y - h / 2) - 0.5) / (h / 2)
+    const half = (w / 2) * Math.sqrt(Math.max(0, 1 - fromMiddle ** 2))
+    const start = row * grid.width
+    cells.fill(
+      value,
+      start + column(Math.floor(x + w / 2 - half)),
+      start + column(Math.ceil(x + w / 2 + half))
+    )
+  }
+}
 
 export function isOnAt({ width, height, runs }: Bitmap, { x, y }: Point) {
   const cell = (share: number, count: number) =>
@@ -66,6 +84,8 @@ function refined(bitmap: Bitmap, size: Size) {
 export function unionOfBitmaps(bitmaps: readonly Bitmap[]) {
   const [finest, ...rest] = [...bitmaps].sort((a, b) => b.width - a.width)
   if (!finest) return null
-  const cells = rest.map((each) => refined(each, finest)).reduce(paint, cellsOf(finest))
+  const cells = rest
+    .map((each) => refined(each, finest))
+    .reduce((all, each) => fillUnder(all, each), cellsOf(finest))
   return bitmapOf(cells, finest)
 }

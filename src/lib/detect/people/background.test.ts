@@ -1,59 +1,70 @@
 import { backgroundMask } from '@lib/document/backgroundMask'
-import { cellsOf } from '@lib/document/bitmap'
+import { isOnAt } from '@lib/document/bitmap'
 import type { Detection } from '@lib/document/finding'
-import type { Bitmap } from '@lib/document/mask'
-import { centreOf, type Point } from '@lib/geometry'
+import { isSubjectIn } from '@lib/document/subject'
+import { centreOf, contains, type Point } from '@lib/geometry'
 import sharp from 'sharp'
 import { beforeAll, expect, test } from 'vitest'
 import { blank, detectedIn } from '../../../../test/detecting'
 import { samplePhoto } from '../../../../test/samplePhotos'
-import { NOBODY, ownersOf } from './owners'
-
-const isOn = (bitmap: Bitmap | null, { x, y }: Point) =>
-  bitmap !== null &&
-  cellsOf(bitmap)[
-    Math.floor(y * bitmap.height) * bitmap.width + Math.floor(x * bitmap.width)
-  ] !== 0
+import { figuresOf } from './figures'
+import { outlined } from './outlines'
 
 let faces: Point[]
-let backgrounds: Detection[]
+let background: Detection
 
 beforeAll(async () => {
   const found = await detectedIn(sharp(samplePhoto(6)), ['face', 'background'])
   faces = found.filter(({ kind }) => kind === 'face').map(({ bbox }) => centreOf(bbox))
-  backgrounds = found.filter(({ kind }) => kind === 'background')
+  background = found.find(({ kind }) => kind === 'background')
 })
 
-test('keeps one of four people who touch, erases the others and leaves the scenery', () => {
-  expect(backgrounds).toHaveLength(1)
-  const { mask } = backgrounds[0] as Detection
-  expect(mask).toMatchObject({ kind: 'subject', invert: true })
-  expect(faces.filter((face) => isOn(mask.bitmap, face))).toHaveLength(1)
-  expect(faces.filter((face) => isOn(mask.alwaysErased, face))).toHaveLength(3)
-  expect(
-    [mask.bitmap, mask.alwaysErased].some((each) => isOn(each, { x: 0.3, y: 0.04 }))
-  ).toBe(false)
+test('keeps one of four people who touch, erases the other heads and no scenery', () => {
+  const { bitmap, alwaysErased } = background.mask
+  expect(background.mask).toMatchObject({ kind: 'subject', invert: true })
+  expect(faces.filter((face) => isOnAt(bitmap, face))).toHaveLength(1)
+  expect(faces.filter((face) => isOnAt(alwaysErased, face))).toHaveLength(3)
+  expect([bitmap, alwaysErased].some((each) => isOnAt(each, { x: 0.3, y: 0.04 }))).toBe(
+    false
+  )
+  expect(faces.some(({ x }) => isOnAt(alwaysErased, { x, y: 0.95 }))).toBe(false)
 })
 
-test('anyone can be made the subject, and the rest are then erased', () => {
-  const { people = [] } = backgrounds[0] as Detection
+test('anyone can be the subject, with their body, and the other heads are then erased', () => {
+  const { people } = background
   for (const face of faces) {
-    const mask = backgroundMask(
-      people,
-      people.findIndex(({ bitmap }) => isOn(bitmap, face))
-    )
-    expect(faces.filter((each) => isOn(mask.bitmap, each))).toEqual([face])
-    expect(faces.filter((each) => !isOn(mask.alwaysErased, each))).toEqual([face])
+    const person = people.find((each) => each.face && contains(each.face, face))
+    const mask = backgroundMask(people, people.indexOf(person))
+    expect(people.filter((each) => isSubjectIn(mask, each))).toEqual([person])
+    expect(faces.filter((each) => !isOnAt(mask.alwaysErased, each))).toEqual([face])
+    expect(person.bbox.h).toBeGreaterThan(2 * person.face.h)
   }
 })
 
-test('someone whom the model overlooks still gets a head and a body', () => {
-  const figure = { face: { x: 50, y: 20 }, side: 6, down: { x: 0, y: 1 } }
-  const owners = ownersOf(new Uint8Array(100 * 100), { width: 100, height: 100 }, [
-    figure,
+test('someone whose face cannot be seen still gets a head', async () => {
+  const { width, height } = await sharp(samplePhoto(6)).metadata()
+  const other = background.people.find(
+    (each) => each.face && !isSubjectIn(background.mask, each)
+  )
+  const { x, y, w, h } = other.face
+  const hair = `<svg width="${width}" height="${height}"><ellipse cx="${(x + w / 2) * width}" cy="${(y + h / 2) * height}"
+    rx="${0.6 * w * width}" ry="${0.6 * h * height}" fill="#3a2a20"/></svg>`
+  const turned = await sharp(samplePhoto(6))
+    .composite([{ input: Buffer.from(hair) }])
+    .toBuffer()
+  const [{ people }] = await detectedIn(sharp(turned), ['background'])
+  expect(people.some(({ head }) => contains(head, centreOf(other.face)))).toBe(true)
+})
+
+test('a body with no face and no pose has its head at the top of its box', () => {
+  const grid = { width: 100, height: 100 }
+  const figures = figuresOf([], [{ x: 40, y: 10, w: 20, h: 80 }], grid)
+  const [{ head }] = outlined(figures, [undefined], new Uint8Array(100 * 100), grid)
+  expect([11, 22, 50].map((y) => contains(head, { x: 50, y }))).toEqual([
+    true,
+    true,
+    false,
   ])
-  expect([20, 40, 60, 90].map((y) => owners[y * 100 + 50])).toEqual([0, 0, 0, NOBODY])
-  expect(owners[40 * 100 + 70]).toBe(NOBODY)
 })
 
 test('a picture with no subject has no background', async () => {

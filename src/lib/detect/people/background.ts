@@ -1,128 +1,114 @@
 import { backgroundMask } from '@lib/document/backgroundMask'
+import { bitmapOf } from '@lib/document/bitmap'
 import type { Detection, Person } from '@lib/document/finding'
+import { bitmapBounds } from '@lib/document/motion'
 import {
   areaOf,
-  boundsOf,
+  boxToPixels,
   boxToUnit,
   centreOf,
   fittedWithin,
-  type Point,
   type Size,
 } from '@lib/geometry'
+import { checkpoint } from '@lib/jobs/job'
 import { faceFinder } from '../faces/faces'
-import type { Finder } from '../finder'
-import { figureOf } from './figure'
-import { NOBODY, type Owners, ownersOf } from './owners'
-import { peopleModel, silhouetteOf } from './silhouette'
+import type { Finder, Search } from '../finder'
+import { objectModel, objectsIn } from '../objects/objects'
+import { type Cells, gridWith } from './cells'
+import { figuresOf } from './figures'
+import { type OutlinedFigure, outlined, piecesOf } from './outlines'
+import { type Pose, poseModel, poseOf } from './pose'
+import { silhouetteModel, silhouetteOf } from './silhouette'
+import { THRESHOLDS } from './thresholds'
 
-const PHOTO = { gridSide: 256, closerLooks: 3 }
-const FRAME = { gridSide: 128, closerLooks: 1 }
-
-/** Shares of the picture. With no face to vouch for it, a shape must be large and clear. */
-const LEAST_PERSON = 0.002
-const LEAST_SUBJECT = 0.01
-const LEAST_FACELESS_SUBJECT = 0.05
-const LEAST_FACELESS_CHANCE = 0.92
-
-type Candidate = Readonly<{
-  person: Person
-  /** Shares of the picture. That of the face is 0 when none was seen. */
-  faceShare: number
-  share: number
-  chance: number
-}>
-
-type Tally = {
-  runs: number[]
-  end: number
-  cells: number
-  chances: number
-  corners: Point<'pixel'>[]
+function shapeOf(parts: readonly Cells[], grid: Size): Person {
+  const bitmap = bitmapOf(gridWith(parts, grid), grid)
+  return { bbox: bitmapBounds(bitmap), bitmap }
 }
 
-/** Everyone's runs, from one walk through the grid. */
-function talliesOf(owners: Owners, chances: Uint8Array, { width }: Size) {
-  const tallies = new Map<number, Tally>()
-  for (let start = 0, end = 0; start < owners.length; start = end) {
-    const owner = owners[start] as number
-    const y = Math.floor(start / width)
-    let sum = 0
-    for (; end < (y + 1) * width && owners[end] === owner; end++)
-      sum += chances[end] as number
-    if (owner === NOBODY) continue
-    const tally = tallies.get(owner) ?? {
-      runs: [],
-      end: 0,
-      cells: 0,
-      chances: 0,
-      corners: [],
-    }
-    tallies.set(owner, tally)
-    tally.runs.push(start - tally.end, end - start)
-    tally.corners.push({ x: start - y * width, y }, { x: end - y * width, y: y + 1 })
-    tally.end = end
-    tally.cells += end - start
-    tally.chances += sum
-  }
-  return tallies
+const personOf = ({ parts, head, face }: OutlinedFigure, grid: Size): Person => ({
+  ...shapeOf(parts, grid),
+  head: boxToUnit(head, grid),
+  ...(face && { face: boxToUnit(face, grid) }),
+})
+
+const shareOf = ({ bitmap: { runs, width, height } }: Person) =>
+  runs.reduce((sum, length, index) => sum + (index % 2) * length, 0) / (width * height)
+
+/** Close to the camera, near the middle, facing it, and told apart from everyone else. */
+function prominenceOf(person: Person, isAlone: boolean) {
+  const { face, head = person.bbox } = person
+  if (shareOf(person) < THRESHOLDS.subject.leastShare) return 0
+  const size = Math.sqrt(areaOf(head))
+  return (
+    size *
+    (1 - 1.4 * Math.abs(centreOf(head).x - 0.5)) *
+    (face ? 1 : 0.4) *
+    (isAlone ? 1 : 0.6)
+  )
 }
 
-function candidateOf(tally: Tally, faceShare: number, grid: Size): Candidate {
-  const cellCount = grid.width * grid.height
-  const bitmap = { ...grid, runs: [...tally.runs, cellCount - tally.end] }
-  return {
-    person: { bbox: boxToUnit(boundsOf(tally.corners), grid), bitmap },
-    faceShare,
-    share: tally.cells / cellCount,
-    chance: tally.chances / tally.cells / 255,
-  }
+const backgroundOf = (
+  people: readonly Person[],
+  subject: Person,
+  score: number
+): Detection => ({
+  kind: 'background',
+  textSubtype: null,
+  bbox: subject.bbox,
+  mask: backgroundMask(people, people.indexOf(subject)),
+  score,
+  people,
+})
+
+/** Where no person was found, a large and clear shape can still be the subject. */
+function unknownSubject(chances: Uint8Array, grid: Size): Detection[] {
+  const { leastUnknownShare, leastUnknownChance } = THRESHOLDS.subject
+  const [piece = []] = piecesOf(chances, [], grid).sort((a, b) => b.length - a.length)
+  const chance =
+    piece.reduce((sum, cell) => sum + (chances[cell] as number), 0) / piece.length
+  if (piece.length < leastUnknownShare * chances.length || chance < leastUnknownChance)
+    return []
+  const subject = shapeOf([piece], grid)
+  return [backgroundOf([subject], subject, chance / 255)]
 }
 
-const couldBeSubject = ({ faceShare, share, chance }: Candidate) =>
-  faceShare > 0
-    ? share >= LEAST_SUBJECT
-    : share >= LEAST_FACELESS_SUBJECT && chance >= LEAST_FACELESS_CHANCE
-
-/** Large, clear, near the middle and close to the camera, as the size of the face tells. */
-const prominenceOf = ({ person, faceShare, share, chance }: Candidate) =>
-  Math.sqrt(share * Math.max(faceShare, share / 200)) *
-  (0.25 + chance) *
-  (1 - 1.4 * Math.abs(centreOf(person.bbox).x - 0.5))
-
-function backgroundOf(candidates: readonly Candidate[]): Detection[] {
-  const [subject] = candidates
-    .filter(couldBeSubject)
-    .sort((a, b) => prominenceOf(b) - prominenceOf(a))
-  if (!subject) return []
-  const people = candidates.map(({ person }) => person)
-  return [
-    {
-      kind: 'background',
-      textSubtype: null,
-      bbox: subject.person.bbox,
-      mask: backgroundMask(people, candidates.indexOf(subject)),
-      score: subject.chance,
-      people,
-    },
-  ]
+async function figuresIn(search: Search, grid: Size) {
+  const { detections } = await search.resultOf(faceFinder)
+  const bodies = (await objectsIn(search))
+    .filter(({ category }) => category === 'person')
+    .map(({ box }) => boxToPixels(boxToUnit(box, search.picture), grid))
+  return figuresOf(
+    detections.filter(({ ruledOut }) => !ruledOut),
+    bodies,
+    grid
+  )
 }
 
 export const backgroundFinder: Finder = {
   kinds: ['background'],
-  models: [peopleModel],
+  models: [silhouetteModel, poseModel, objectModel],
   async find(search) {
-    const { gridSide, closerLooks } = search.options.isFrame ? FRAME : PHOTO
-    const grid = fittedWithin(search.picture, gridSide)
-    const { detections: faces } = await search.resultOf(faceFinder)
-    const figures = [...faces]
-      .sort((a, b) => areaOf(b.bbox) - areaOf(a.bbox))
-      .map((face) => figureOf(face, grid))
-    const chances = await silhouetteOf(search, grid, figures.slice(0, closerLooks))
-    const candidates = [...talliesOf(ownersOf(chances, grid, figures), chances, grid)]
-      .map(([owner, tally]) =>
-        candidateOf(tally, (figures[owner]?.side ?? 0) ** 2 / chances.length, grid)
-      )
-      .filter(({ faceShare, share }) => faceShare > 0 || share >= LEAST_PERSON)
-    return { detections: backgroundOf(candidates) }
+    const limits = THRESHOLDS[search.options.isFrame ? 'frame' : 'photo']
+    const grid = fittedWithin(search.picture, limits.gridSide)
+    const figures = await figuresIn(search, grid)
+    const chances = await silhouetteOf(search, grid, figures.slice(0, limits.closeUps))
+    if (figures.length === 0) return { detections: unknownSubject(chances, grid) }
+
+    const faces = figures.flatMap(({ face }) => face ?? [])
+    const poses: (Pose | undefined)[] = []
+    for (const figure of figures.slice(0, limits.poses))
+      poses.push(await poseOf(search, grid, figure, faces))
+
+    const people: Person[] = []
+    let best = { person: undefined as Person | undefined, prominence: 0 }
+    for (const figure of outlined(figures, poses, chances, grid)) {
+      await checkpoint(search.signal)
+      const person = personOf(figure, grid)
+      const prominence = prominenceOf(person, figure.isAlone)
+      if (prominence > best.prominence) best = { person, prominence }
+      people.push(person)
+    }
+    return { detections: best.person ? [backgroundOf(people, best.person, 1)] : [] }
   },
 }
