@@ -79,7 +79,7 @@ test('check 4: saving waits for the email to be settled and for the tick', async
   await app.import(screenshot)
   await app.button('Export').click()
   const save = app.button('Save clean copy')
-  await expect(app.text('Confirm or dismiss 1 piece of text.')).toBeVisible()
+  await expect(app.text('Review 1 piece of text.')).toBeVisible()
   await app.tick().click()
   await expect(save).toBeDisabled()
 

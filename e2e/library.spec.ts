@@ -64,7 +64,7 @@ test('a batch needs a plan, holds back pending text, and survives a bad project'
 
   const save = app.button('Save 2 clean copies')
   await expect(save).toBeDisabled({ timeout: 200_000 })
-  await expect(app.text('Confirm or dismiss 1 piece of text.')).toBeAttached()
+  await expect(app.text('Review 1 piece of text.')).toBeAttached()
 
   // The camera photo loses its working copy.
   await page.evaluate(async () => {

@@ -17,7 +17,7 @@ async function importBytes(bytes: Uint8Array) {
   const folder = await mkdtemp(join(tmpdir(), 'editor-'))
   try {
     await writeFile(join(folder, 'picture'), bytes)
-    return await importFile({ uri: join(folder, 'picture') }, [], unattended())
+    return await importFile({ uri: join(folder, 'picture') }, unattended())
   } finally {
     await rm(folder, { recursive: true })
   }

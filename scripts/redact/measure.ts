@@ -31,7 +31,7 @@ import { unattended } from '@lib/jobs/job'
 import { files } from '@lib/platform/files'
 import type { PickedFile } from '@lib/platform/files.types'
 import { writeCleanCopy } from '@lib/workflow/cleanCopy'
-import { defaultChoices } from '@lib/workflow/gate'
+import { choicesOf } from '@lib/workflow/exportChoices'
 import { importFile } from '@lib/workflow/import'
 import { finishSearch } from '@lib/workflow/search'
 import type { MeasureOptions } from './options'
@@ -92,7 +92,7 @@ function described(work: ProjectState, finding: Finding) {
 }
 
 async function exported(work: ProjectState, options: MeasureOptions) {
-  const choices = defaultChoices(work)
+  const choices = choicesOf(work, options.keep)
   const format = options.format ?? choices.format
   if ((work.project.kind === 'video') !== (format === 'video' || format === 'gif')) {
     throw new UserError(
@@ -108,7 +108,7 @@ async function exported(work: ProjectState, options: MeasureOptions) {
 /** `written` is a path in app storage, which the caller takes away. */
 export async function measure(picked: PickedFile, options: MeasureOptions) {
   const start = performance.now()
-  const imported = await importFile(picked, options.keep, unattended())
+  const imported = await importFile(picked, unattended())
   try {
     const opened = performance.now()
     const work = options.hide

@@ -1,42 +1,73 @@
 import { mayExport } from '@lib/billing/entitlement'
+import { KINDS } from '@lib/document/kinds'
+import type { ProjectState } from '@lib/document/projectState'
+import { hasCode, UserError } from '@lib/errors'
+import type { Job } from '@lib/jobs/job'
 import { haptics } from '@lib/platform/haptics'
 import type { CleanCopy } from '@lib/workflow/cleanCopy'
-import {
-  defaultChoices,
-  type ExportChoices,
-  obstaclesOf,
-  reasonToWait,
-} from '@lib/workflow/gate'
+import { choicesOf, type ExportChoices, rangeOf } from '@lib/workflow/exportChoices'
+import { obstaclesOf, reasonToWait } from '@lib/workflow/gate'
 import { editorStore, useEditor } from '@state/editor/store'
 import { exportToGallery } from '@state/exporting'
+import { useSettings } from '@state/settings'
 import { router } from 'expo-router'
 import { useState } from 'react'
 import { useAwake } from './useAwake'
+import { useCopyReport } from './useCopyReport'
 import { useEntitlement } from './useEntitlement'
 import { useLongJob } from './useLongJob'
-import { useVisibilities } from './useVisibilities'
 
-/** State that any edit, and any new finding, puts back to `fresh`. */
-function useUntilChanged<Value>(fresh: Value) {
+const CHANGED_MEANWHILE =
+  'An edit arrived while saving, so nothing was saved. Check the picture and save again.'
+
+/** Any edit clears the tick, and so does a new finding of a kind that starts on. */
+function useTick() {
   const document = useEditor(({ scene }) => scene.document)
-  const count = useEditor(({ findings }) => findings.length)
-  const [held, setHeld] = useState({ document, count, value: fresh })
-  const value = held.document === document && held.count === count ? held.value : fresh
-  return [value, (next: Value) => setHeld({ document, count, value: next })] as const
+  const count = useEditor(
+    ({ findings }) => findings.filter(({ kind }) => KINDS[kind].startsOn).length
+  )
+  const [ticked, setTicked] = useState<{ document: unknown; count: number } | null>(null)
+  const isTicked = ticked?.document === document && ticked.count === count
+  return [
+    isTicked,
+    (isOn: boolean) => setTicked(isOn ? { document, count } : null),
+  ] as const
+}
+
+/** A slow tool's edit can still arrive, and the file would then lack what the screen shows. */
+async function exportUnlessEdited(
+  state: ProjectState,
+  choices: ExportChoices,
+  job: Job<number>,
+  cancel: () => void
+) {
+  let isEdited = false
+  const stopWatching = editorStore.subscribe((now) => {
+    isEdited ||= now?.history.document !== state.history.document
+    if (isEdited) cancel()
+  })
+  try {
+    return await exportToGallery(state, choices, null, job)
+  } catch (error) {
+    const isStopped = isEdited && hasCode(error, 'cancelled')
+    throw isStopped ? new UserError('notReady', CHANGED_MEANWHILE) : error
+  } finally {
+    stopWatching()
+  }
 }
 
 /** Everything that the Export screen decides, from its choices to the saved copy. */
 export function useExport() {
-  const work = useEditor((state) => state)
+  const state = useEditor((whole) => whole)
+  const keptGroups = useSettings((settings) => settings.keptGroups)
+  const choices = choicesOf(state, keptGroups, state.frameMs)
   const entitlement = useEntitlement()
-  const { visibilities, isCurrent } = useVisibilities(work.scene)
-  const [picked, setChoices] = useState(defaultChoices(work))
-  const choices = { ...picked, frameMs: work.frameMs }
-  const [isTicked, setTicked] = useUntilChanged(false)
+  const { report, isMeasured, isCurrent } = useCopyReport(rangeOf(choices))
+  const [isTicked, setTicked] = useTick()
   const job = useLongJob<number, CleanCopy>()
   useAwake(job.status.state === 'running')
 
-  const found = obstaclesOf(work, choices, visibilities)
+  const found = obstaclesOf(state, choices, report)
   const obstacles = isCurrent ? found : { ...found, exposed: [] }
   const reason = reasonToWait(obstacles)
 
@@ -46,13 +77,7 @@ export function useExport() {
       return
     }
     job.start(async (exporting) => {
-      // A slow tool's edit can still arrive, and the file would then lack what the screen shows.
-      const stopWatching = editorStore.subscribe((now) => {
-        if (now?.scene.document !== work.scene.document) job.cancel()
-      })
-      const copy = await exportToGallery(work, choices, null, exporting).finally(
-        stopWatching
-      )
+      const copy = await exportUnlessEdited(state, choices, exporting, job.cancel)
       haptics.done()
       await entitlement.refetch()
       return copy
@@ -61,8 +86,8 @@ export function useExport() {
 
   return {
     choices,
-    choose: (some: Partial<ExportChoices>) => setChoices({ ...choices, ...some }),
-    visibilities,
+    report,
+    isMeasured,
     obstacles,
     reason,
     isTicked,

@@ -18,7 +18,7 @@ export function useFrameTimes() {
 }
 
 /** Where the editor is in the open clip, and a way to move it that lands only on frames. */
-export function useFrames() {
+export function useFrames(onSeek?: (frameMs: number) => void) {
   const frameTimes = useFrameTimes()
   const frameMs = useEditor((state) => state.frameMs)
 
@@ -27,6 +27,7 @@ export function useFrames() {
     const to = frameTimeAt(frameTimes, timeMs, steps)
     if (to !== editorState().frameMs) haptics.snap()
     setView({ frameMs: to, playing: false })
+    onSeek?.(to)
   }
 
   return {

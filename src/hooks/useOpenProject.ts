@@ -13,7 +13,11 @@ export function useOpenProject(id: string) {
       () => setOpening({ state: 'open' }),
       (error) => setOpening({ state: 'failed', error })
     )
-    return () => void opened.then((close) => close()).then(refreshProjects, () => {})
+    return () => {
+      // First without a thumbnail that the edits outdated, then with the new one.
+      void refreshProjects()
+      opened.then((close) => close()).then(refreshProjects, () => {})
+    }
   }, [id])
   return opening
 }

@@ -1,17 +1,14 @@
 import { newId } from '@lib/document/newId'
-import { type ProjectState, sceneOf } from '@lib/document/projectState'
+import type { ProjectState } from '@lib/document/projectState'
 import { counted } from '@lib/document/wording'
 import { messageOf } from '@lib/errors'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
-import { defaultChoices, obstaclesOf, reasonToWait } from '@lib/workflow/gate'
+import { assessCopy } from '@lib/workflow/gate'
 import { finishSearch } from '@lib/workflow/search'
-import { caveatsOf, summaryOf } from '@lib/workflow/summary'
-import { visibilitiesOf } from '@lib/workflow/visibility'
-import { autosaveFrom } from './autosave'
-import { loadProject } from './database/loadProject'
+import { autosaveFrom, currentState } from './autosave'
 import { closeProject } from './editor/session'
-import { exportToGallery } from './exporting'
-import { refreshThumbnail } from './library'
+import { exportToGallery, storedChoices } from './exporting'
+import { refreshThumbnail } from './thumbnails'
 
 export type BatchStatus = Readonly<
   | { state: 'checking' | 'saving'; progress: number }
@@ -38,7 +35,7 @@ async function forEach(
     }
     job.report(0)
     try {
-      report({ projectId, status: await step(await loadProject(projectId), job) })
+      report({ projectId, status: await step(await currentState(projectId), job) })
     } catch (error) {
       throwIfCancelled(signal)
       report({ projectId, status: { state: 'failed', note: messageOf(error) } })
@@ -62,13 +59,12 @@ async function searchedAndSaved(loaded: ProjectState, { signal, report }: Job<nu
 
 const check: Step = async (loaded, job) => {
   const work = await searchedAndSaved(loaded, job)
-  await refreshThumbnail(work)
-  const visibilities = await visibilitiesOf(sceneOf(work), job)
-  const reason = reasonToWait(obstaclesOf(work, defaultChoices(work), visibilities))
+  await refreshThumbnail(work.project.id, work)
+  const { reason, summary, caveats } = await assessCopy(work, storedChoices(work), job)
   if (reason) return { state: 'heldBack', note: reason }
   return {
     state: 'ready',
-    note: [summaryOf(work, visibilities), ...caveatsOf(work)].join(' '),
+    note: [summary, ...caveats].join(' '),
   }
 }
 
@@ -81,7 +77,7 @@ export function exportBatch(projectIds: readonly string[], job: Job<BatchUpdate>
   const save: Step = async (work, fileJob) => {
     const { verification } = await exportToGallery(
       work,
-      defaultChoices(work),
+      storedChoices(work),
       batchId,
       fileJob
     )

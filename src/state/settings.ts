@@ -1,17 +1,25 @@
+import type { Document } from '@lib/document/document'
 import type { MetadataGroup } from '@lib/document/metadata'
-import { createMMKV } from 'react-native-mmkv'
+import { openKeyValues } from '@lib/platform/keyValues'
 import { create } from 'zustand'
 import { createJSONStorage, persist } from 'zustand/middleware'
 
 /** Location has no default but removal. */
 export type DefaultableGroup = Exclude<MetadataGroup, 'location'>
 
-type Settings = Readonly<{ keptGroups: readonly DefaultableGroup[] }>
+type Settings = Readonly<{
+  /** For each metadata field that a project has no choice of its own about. */
+  keptGroups: readonly DefaultableGroup[]
+  /** Flagged wherever a search reads them. */
+  savedWords: readonly string[]
+  /** What a new project starts with. */
+  lastLooks: Document['looks']
+}>
 
-const storage = createMMKV({ id: 'settings' })
+const storage = openKeyValues('settings')
 
 export const useSettings = create<Settings>()(
-  persist((): Settings => ({ keptGroups: [] }), {
+  persist((): Settings => ({ keptGroups: [], savedWords: [], lastLooks: {} }), {
     name: 'settings',
     version: 1,
     storage: createJSONStorage(() => ({

@@ -7,13 +7,14 @@ import { SearchFailures, SearchProgress } from '@components/findings/SearchStatu
 import { MetadataDiff } from '@components/metadata/MetadataDiff'
 import type { Exporting } from '@hooks/useExport'
 import { choiceOf } from '@lib/document/choices'
+import { findingsInCrop } from '@lib/document/crop'
 import type { Finding } from '@lib/document/finding'
 import { KINDS } from '@lib/document/kinds'
 import { findingNames } from '@lib/document/wording'
-import { keptMetadata } from '@lib/workflow/cleanCopy'
+import { keptMetadata } from '@lib/workflow/exportChoices'
 import { caveatsOf, summaryOf } from '@lib/workflow/summary'
 import { FlashList } from '@shopify/flash-list'
-import { editorState, setView, useEditor } from '@state/editor/store'
+import { setView, useEditor } from '@state/editor/store'
 import { useState } from 'react'
 import { YStack } from 'tamagui'
 import { ConfirmationRow } from './ConfirmationRow'
@@ -23,18 +24,30 @@ import { TrackReviews } from './TrackReviews'
 /** A longer list starts folded, so that a crowd does not bury the metadata. */
 const UNFOLDED_ROWS = 12
 
-/** What needs a look comes first. The order is fixed on arrival, so no row jumps under a thumb. */
-function useOrderedFindings() {
-  const findings = useEditor((state) => state.findings)
-  const [{ document }] = useState(() => editorState().scene)
+/**
+ * What needs a look comes first, and a kind that starts off is listed only where it is on.
+ * Both are fixed on arrival, so that no row jumps under a thumb.
+ */
+function useListedFindings({ report, isMeasured, obstacles }: Exporting) {
+  const scene = useEditor((state) => state.scene)
+  const [{ document }] = useState(scene)
   const rank = (finding: Finding) => {
     const { enabled, reviewState } = choiceOf(document, finding)
     if (reviewState === 'pending') return 0
-    if (enabled) return 2
-    return KINDS[finding.kind].startsOn ? 1 : 3
+    return enabled ? 2 : 1
   }
-  return findings
-    .filter(({ kind }) => KINDS[kind].isObject)
+  const isInCopy = (finding: Finding) =>
+    !isMeasured ||
+    finding.id in report.visibilities ||
+    obstacles.pending.includes(finding)
+  const matters = (finding: Finding) =>
+    KINDS[finding.kind].startsOn ||
+    choiceOf(document, finding).enabled ||
+    choiceOf(scene.document, finding).enabled
+  return findingsInCrop(scene)
+    .filter(
+      (finding) => KINDS[finding.kind].isObject && matters(finding) && isInCopy(finding)
+    )
     .sort((a, b) => rank(a) - rank(b))
 }
 
@@ -46,31 +59,35 @@ function openMetadata() {
 type Props = { exporting: Exporting; onShow?(finding: Finding): void }
 
 export function ExportChecklist({ exporting, onShow }: Props) {
-  const work = useEditor((state) => state)
-  const findings = useOrderedFindings()
+  const state = useEditor((whole) => whole)
+  const findings = useListedFindings(exporting)
   const [isUnfolded, setUnfolded] = useState(false)
-  const { obstacles, visibilities, choices } = exporting
-  const names = findingNames(work.findings)
+  const { obstacles, report, isMeasured, choices } = exporting
+  const names = findingNames(state.findings)
   const unsettled = new Set([...obstacles.pending, ...obstacles.exposed])
   const rows = findings.filter(
     (finding, index) => isUnfolded || index < UNFOLDED_ROWS || unsettled.has(finding)
   )
   const canKeepMetadata =
-    choices.format !== 'gif' && Object.keys(work.metadata).length > 0
+    choices.format !== 'gif' && Object.keys(state.metadata).length > 0
 
   const header = (
     <Column paddingHorizontal="$4" paddingTop="$2" paddingBottom="$1" gap="$2">
-      <FormatOptions choices={choices} choose={exporting.choose} />
       <SearchProgress />
       <SearchFailures />
-      {caveatsOf(work).map((caveat) => (
+      <ConfirmAll />
+      <TrackReviews reviews={obstacles.reviews} />
+      <FormatOptions choices={choices} />
+      {caveatsOf(state, choices, report).map((caveat) => (
         <Notice key={caveat} tone="warning" message={caveat} />
       ))}
-      <TrackReviews reviews={obstacles.reviews} />
-      <ConfirmAll />
       <YStack>
-        <Heading fontSize={15}>What was found</Heading>
-        <Caption>{`${summaryOf(work, visibilities)} Look for yourself too.`}</Caption>
+        <Heading fontSize={15}>In this copy</Heading>
+        <Caption>
+          {isMeasured
+            ? `${summaryOf(state, choices, report)} Look for yourself too.`
+            : 'Checking…'}
+        </Caption>
       </YStack>
     </Column>
   )
@@ -85,9 +102,9 @@ export function ExportChecklist({ exporting, onShow }: Props) {
         />
       )}
       <MetadataDiff
-        before={work.metadata}
-        after={keptMetadata(work, choices.format)}
-        alwaysRemoved={work.project.alwaysRemoved}
+        before={state.metadata}
+        after={keptMetadata(state, choices)}
+        alwaysRemoved={state.project.alwaysRemoved}
       />
       {canKeepMetadata && (
         <Button look="plain" compact label="Choose what to keep" onPress={openMetadata} />

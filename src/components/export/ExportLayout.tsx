@@ -1,5 +1,6 @@
 import { CornerButton } from '@components/canvas/CornerButton'
 import { SidePane } from '@components/common/Screen'
+import { useIsShort } from '@hooks/useIsShort'
 import { useIsWide } from '@hooks/useIsWide'
 import { type ReactNode, useState } from 'react'
 import { useWindowDimensions } from 'react-native'
@@ -18,8 +19,9 @@ export function ExportLayout({ picture, list, footer }: Props) {
   const screen = useWindowDimensions().height
   const height = Math.max(screen * LEAST_SHARE_OF_SCREEN, screen - ROOM_FOR_THE_REST)
   const showsList = isWide || !isEnlarged
+  const isShort = useIsShort()
   const Pane = isWide ? SidePane : YStack
-  return (
+  const content = (
     <View flex={1} minHeight={0} flexDirection={isWide ? 'row' : 'column'}>
       <YStack
         backgroundColor="$surface"
@@ -39,8 +41,14 @@ export function ExportLayout({ picture, list, footer }: Props) {
         <YStack flex={1} minHeight={0} display={showsList ? 'flex' : 'none'}>
           {list}
         </YStack>
-        {footer}
+        {!isShort && footer}
       </Pane>
     </View>
+  )
+  return (
+    <>
+      {content}
+      {isShort && footer}
+    </>
   )
 }

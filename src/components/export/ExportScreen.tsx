@@ -7,7 +7,9 @@ import { freeExportsLeft, isPaid } from '@lib/billing/entitlement'
 import type { Finding } from '@lib/document/finding'
 import { counted } from '@lib/document/wording'
 import { type Spotlight, spotlightOn } from '@lib/editing/canvas/spotlight'
-import { editorState, setView } from '@state/editor/store'
+import { frameTimeAt } from '@lib/media/clip/frameTimes'
+import { videoService } from '@lib/services/video'
+import { editorState, setView, useEditor } from '@state/editor/store'
 import { useState } from 'react'
 import { ScrollView } from 'react-native'
 import { ExportChecklist } from './ExportChecklist'
@@ -41,14 +43,22 @@ export function ExportScreen() {
   const exporting = useExport()
   const [spotlight, setSpotlight] = useState<Spotlight | null>(null)
   const { status } = exporting
-  const { format, frameMs } = exporting.choices
+  const { format } = exporting.choices
+  const shownMs = useEditor((state) => state.frameMs)
   const copy = status.state === 'done' ? status.result : null
   // While the file is written, an edit could no longer reach it.
   const isOpen = !copy && status.state !== 'running'
 
-  function show(finding: Finding) {
-    setView({ frameMs: finding.frameMs ?? 0 })
-    setSpotlight(spotlightOn(editorState().scene, finding))
+  /** Goes to the first frame in which the finding shows by mistake, if there is one. */
+  async function show(finding: Finding) {
+    const { scene, project } = editorState()
+    const firstMs = exporting.report.visibilities[finding.id]?.shownDuring[0]?.fromMs
+    const frameMs =
+      project.kind === 'video' && firstMs !== undefined
+        ? frameTimeAt(await videoService.frameTimes(project.workingCopyUri), firstMs + 1)
+        : (finding.frameMs ?? 0)
+    setView({ frameMs })
+    setSpotlight(spotlightOn(scene, finding, frameMs))
   }
   // A GIF and a frame are chosen by the time that is showing, which a row must not move.
   const canShow = format !== 'gif' && format !== 'frame'
@@ -59,7 +69,7 @@ export function ExportScreen() {
     ) : (
       <>
         <ExportPreview
-          frameMs={frameMs}
+          frameMs={format === 'gif' ? exporting.choices.frameMs : shownMs}
           savedScene={copy?.scene}
           spotlight={isOpen && canShow ? spotlight : null}
         />

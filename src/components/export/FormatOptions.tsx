@@ -2,12 +2,13 @@ import { Row, RowGroup } from '@components/common/Rows'
 import { Caption, Heading } from '@components/common/Text'
 import { ChipGroup } from '@components/form/ChipGroup'
 import { Switch } from '@components/form/Switch'
-import { GifStart } from '@components/video/GifStart'
-import type { Exporting } from '@hooks/useExport'
 import type { ExportFormat, MediaKind } from '@lib/document/project'
 import { clockTime } from '@lib/document/wording'
-import { useEditor } from '@state/editor/store'
+import type { ExportChoices } from '@lib/workflow/exportChoices'
+import { setExportOptions } from '@state/editor/exportOptions'
+import { editorState, useEditor } from '@state/editor/store'
 import { XStack, YStack } from 'tamagui'
+import { GifStart } from './GifStart'
 
 const FORMATS: Record<MediaKind, readonly { value: ExportFormat; label: string }[]> = {
   photo: [
@@ -21,10 +22,14 @@ const FORMATS: Record<MediaKind, readonly { value: ExportFormat; label: string }
   ],
 }
 
-export function FormatOptions({
-  choices,
-  choose,
-}: Pick<Exporting, 'choices' | 'choose'>) {
+/** Until a start has been chosen, a GIF starts at the frame that is showing. */
+function chooseFormat(format: ExportFormat) {
+  const { exportOptions, frameMs } = editorState()
+  const gifStartMs = exportOptions.gifStartMs || (format === 'gif' ? frameMs : 0)
+  setExportOptions({ format, gifStartMs })
+}
+
+export function FormatOptions({ choices }: { choices: ExportChoices }) {
   const project = useEditor((state) => state.project)
   const { format, frameMs, muted } = choices
   return (
@@ -40,7 +45,7 @@ export function FormatOptions({
           label="Format"
           options={FORMATS[project.kind]}
           value={format}
-          onChange={(value) => choose({ format: value })}
+          onChange={chooseFormat}
         />
       </XStack>
       {format === 'video' && project.hasSound && (
@@ -56,12 +61,12 @@ export function FormatOptions({
             <Switch
               label="Mute"
               value={muted}
-              onChange={(value) => choose({ muted: value })}
+              onChange={(value) => setExportOptions({ muted: value })}
             />
           </Row>
         </RowGroup>
       )}
-      {format === 'gif' && <GifStart />}
+      {format === 'gif' && <GifStart fromMs={frameMs} />}
       {format === 'frame' && (
         <Caption>{`Saves the frame at ${clockTime(frameMs)} as a photo.`}</Caption>
       )}

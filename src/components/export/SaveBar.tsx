@@ -1,11 +1,11 @@
 import { Button } from '@components/common/Button'
 import { ErrorNotice } from '@components/common/ErrorNotice'
 import { ProgressBar } from '@components/common/ProgressBar'
-import { Footer } from '@components/common/Screen'
 import { Caption } from '@components/common/Text'
 import { Checkbox } from '@components/form/Checkbox'
 import type { Exporting } from '@hooks/useExport'
 import { XStack, YStack } from 'tamagui'
+import { ActionBar } from './ActionBar'
 
 export const TICK_LABEL = "I've checked everything"
 
@@ -14,16 +14,15 @@ type WorkingProps = { label: string; share: number; onCancel(): void }
 /** Cancel stands apart from where Save was, so the second half of a double tap does nothing. */
 export function WorkingBar({ label, share, onCancel }: WorkingProps) {
   return (
-    <Footer>
+    <ActionBar action={<Button label={label} busy />}>
       <XStack alignItems="center" gap="$2">
-        <YStack flex={1}>
+        <YStack flex={1} gap="$1">
+          <Caption>Keep the app open until this ends.</Caption>
           <ProgressBar label={label} share={share} />
         </YStack>
         <Button look="plain" compact label="Cancel" onPress={onCancel} />
       </XStack>
-      <Button label={label} busy />
-      <Caption textAlign="center">Keep the app open until this ends.</Caption>
-    </Footer>
+    </ActionBar>
   )
 }
 
@@ -40,27 +39,26 @@ export function SaveBar({ exporting }: { exporting: Exporting }) {
     )
   }
   return (
-    <Footer>
+    <ActionBar
+      action={
+        <Button
+          icon="download"
+          label="Save clean copy"
+          disabled={!canSave}
+          onPress={save}
+        />
+      }
+    >
       {status.state === 'failed' && <ErrorNotice error={status.error} />}
+      <YStack aria-live="polite">
+        {reason && <Caption color="$warning">{reason}</Caption>}
+      </YStack>
       <Checkbox
         label={TICK_LABEL}
         value={isTicked}
         disabled={obstacles.exposed.length > 0}
         onChange={setTicked}
       />
-      <Button
-        icon="download"
-        label="Save clean copy"
-        disabled={!canSave}
-        onPress={save}
-      />
-      <Caption
-        aria-live="polite"
-        textAlign="center"
-        color={reason ? '$warning' : '$secondary'}
-      >
-        {reason ?? (isTicked ? 'Your original stays as it is.' : 'Tick the box to save.')}
-      </Caption>
-    </Footer>
+    </ActionBar>
   )
 }

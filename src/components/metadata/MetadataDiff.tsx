@@ -3,7 +3,16 @@ import { type BodyProps, Caption } from '@components/common/Text'
 import { useIsTextLarge } from '@components/common/TextScale'
 import { METADATA_FIELDS, METADATA_KEYS, type Metadata } from '@lib/document/metadata'
 import { describe } from '@lib/media/metadata/describe'
+import { Platform } from 'react-native'
 import { styled, XStack } from 'tamagui'
+
+export const NO_LOCATION = Platform.select({
+  android: 'None found. Android removes it from what you pick.',
+  default: 'None found',
+})
+
+/** A longer value that is kept gets the table's whole width, so that it can be read. */
+const LONGEST_IN_CELL = 40
 
 const Line = styled(XStack, {
   role: 'row',
@@ -35,18 +44,21 @@ function DiffRow({
   before: string
   after?: string
 }) {
+  const isLong = after !== undefined && after.length > LONGEST_IN_CELL
   return (
     <Line>
       <FirstCell role="rowheader" fontWeight="600">
         {label}
       </FirstCell>
-      <BeforeCell numberOfLines={4}>{before}</BeforeCell>
-      <Cell
-        numberOfLines={4}
-        {...(after === undefined && { color: '$success', fontWeight: '600' })}
-      >
-        {after ?? 'Removed'}
+      <BeforeCell numberOfLines={isLong ? 1 : 4}>{before}</BeforeCell>
+      <Cell {...(after === undefined && { color: '$success', fontWeight: '600' })}>
+        {isLong ? 'Kept:' : (after ?? 'Removed')}
       </Cell>
+      {isLong && (
+        <Cell flexBasis="100%" paddingTop="$1">
+          {after}
+        </Cell>
+      )}
     </Line>
   )
 }
@@ -70,7 +82,7 @@ export function MetadataDiff({ before, after, alwaysRemoved }: Props) {
         </Cell>
       </Line>
       {!before.location && (
-        <DiffRow label="Location" before="No location in this copy" after="None" />
+        <DiffRow label="Location" before={NO_LOCATION} after="No location in this copy" />
       )}
       {METADATA_KEYS.map((key) => {
         const [was, is] = [before[key], after[key]]

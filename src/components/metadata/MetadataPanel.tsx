@@ -6,12 +6,16 @@ import { keepField } from '@lib/document/edits/metadata'
 import { METADATA_FIELDS, METADATA_KEYS, type MetadataKey } from '@lib/document/metadata'
 import { listed, midSentence } from '@lib/document/wording'
 import { describe } from '@lib/media/metadata/describe'
+import { isFieldKept } from '@lib/workflow/exportChoices'
 import { commit, useEditor } from '@state/editor/store'
+import { useSettings } from '@state/settings'
 import { ScrollView } from 'react-native'
 import { YStack } from 'tamagui'
+import { NO_LOCATION } from './MetadataDiff'
 
 function FieldRow({ field, value }: { field: MetadataKey; value: string }) {
-  const isKept = useEditor(({ scene }) => !!scene.document.kept[field])
+  const keptGroups = useSettings((settings) => settings.keptGroups)
+  const isKept = useEditor(({ scene }) => isFieldKept(scene.document, field, keptGroups))
   const { label } = METADATA_FIELDS[field]
   return (
     <Row label={label} detail={describe(field, value)}>
@@ -41,9 +45,7 @@ export function MetadataPanel() {
         <RowGroup
           note={`Always removed: thumbnails, motion video, serial numbers, face tags and all else that the file carries.${found}`}
         >
-          {!metadata.location && (
-            <Row label="Location" detail="No location in this copy" />
-          )}
+          {!metadata.location && <Row label="Location" detail={NO_LOCATION} />}
           {METADATA_KEYS.map((field) => {
             const value = metadata[field]
             return (

@@ -15,7 +15,7 @@ export function MetadataRules() {
   return (
     <RowGroup
       title="Metadata in exports"
-      note="New imports start with these. Each project has its own choices in its Metadata panel."
+      note="These apply to every project, except for a field that you have changed in its Metadata sheet."
     >
       <Row icon="map-pin" label="Location">
         <Caption>Removed</Caption>

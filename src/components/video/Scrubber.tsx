@@ -24,6 +24,8 @@ type Props = {
   label: string
   /** Marks drawn on the track. */
   children?: ReactNode
+  /** Told of each frame that the user moves to. */
+  onSeek?(frameMs: number): void
 }
 
 type KeyEvent = { key: string; preventDefault(): void }
@@ -31,8 +33,8 @@ type KeyEvent = { key: string; preventDefault(): void }
 export const useDurationMs = () => useEditor(({ project }) => project.durationMs ?? 1)
 
 /** Moves the editor through the open clip, by touch, keyboard or screen reader. */
-export function Scrubber({ label, children }: Props) {
-  const { frameMs, index, count, seek, step } = useFrames()
+export function Scrubber({ label, children, onSeek }: Props) {
+  const { frameMs, index, count, seek, step } = useFrames(onSeek)
   const durationMs = useDurationMs()
   const [travel, setTravel] = useState(1)
 

@@ -1,9 +1,9 @@
 import type { ProjectState } from '@lib/document/projectState'
 import { messageOf } from '@lib/errors'
 import type { PickedFile } from '@lib/platform/files.types'
-import { addProject, refreshThumbnail } from '@state/library'
+import { addProject } from '@state/library'
 import { showError } from '@state/messages'
-import { useSettings } from '@state/settings'
+import { refreshThumbnail } from '@state/thumbnails'
 import { useMutation } from '@tanstack/react-query'
 import { refreshProjects } from '../useProjects'
 
@@ -15,14 +15,14 @@ async function importAll(picked: readonly PickedFile[]): Promise<ImportResult> {
   for (const [index, file] of picked.entries()) {
     let work: ProjectState
     try {
-      work = await addProject(file, useSettings.getState().keptGroups)
+      work = await addProject(file)
     } catch (error) {
       result.refusals.push(`${isSeveral ? `File ${index + 1}: ` : ''}${messageOf(error)}`)
       continue
     }
     result.projectIds.push(work.project.id)
     // A single file opens in the editor, which makes its thumbnail.
-    if (isSeveral) await refreshThumbnail(work).catch(showError)
+    if (isSeveral) await refreshThumbnail(work.project.id).catch(showError)
     void refreshProjects()
   }
   return result

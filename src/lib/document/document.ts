@@ -35,8 +35,8 @@ export type Document = Readonly<{
   choices: Readonly<Record<string, Choice>>
   /** The effect picked for a whole group of findings. */
   looks: Readonly<Partial<Record<FindingKind, Effect>>>
-  /** The metadata fields that an export keeps. */
-  kept: Readonly<Partial<Record<MetadataKey, true>>>
+  /** Whether an export keeps a metadata field. One with no entry follows Settings. */
+  kept: Readonly<Partial<Record<MetadataKey, boolean>>>
   /** The part of a photo that an export keeps. Without it, all of it. */
   crop?: Box
   subject?: Subject

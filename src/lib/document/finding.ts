@@ -50,7 +50,12 @@ export type Finding = Detection &
 export type Word = readonly Point[]
 
 /** Whether a project has been searched for one kind. `running` also means paused. */
-export type Check =
-  | Readonly<{ state: 'running' | 'done' | 'skipped' }>
-  | Readonly<{ state: 'failed'; message: string }>
+export type Check = Readonly<
+  ({ state: 'running' | 'done' | 'skipped' } | { state: 'failed'; message: string }) & {
+    /** An earlier search finished, so stopping this one leaves the kind done. */
+    isRepeat?: boolean
+    /** How far into a clip the search had got when it was cancelled. */
+    checkedUntilMs?: number
+  }
+>
 export type Checks = Readonly<Record<FindingKind, Check>>

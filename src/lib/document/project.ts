@@ -9,7 +9,7 @@ export type ExportOptions = Readonly<{
   format: ExportFormat
   muted: boolean
   gifStartMs: number
-  /** "Leave as is": by finding id, how many of its pixels showed when the user agreed. */
+  /** "Leave as is": by finding id, how much of it showed when the user agreed. */
   accepted: Readonly<Record<string, number>>
 }>
 

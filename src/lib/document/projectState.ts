@@ -1,4 +1,4 @@
-import { type Document, EMPTY_DOCUMENT, type Scene } from './document'
+import { EMPTY_DOCUMENT, type Scene } from './document'
 import type { Edit } from './edit'
 import type { Check, Checks, Finding, Word } from './finding'
 import { type History, withEdit } from './history'
@@ -29,9 +29,11 @@ export const kindsIn = (checks: Checks, state: Check['state']) =>
 export const requiredKindsIn = (checks: Checks, state: Check['state']) =>
   kindsIn(checks, state).filter((kind) => KINDS[kind].startsOn)
 
+export const isChecked = ({ state, isRepeat }: Check) => state === 'done' || !!isRepeat
+
 /** Whether the whole picture has been searched for all that is hidden by default. */
 export const isSearched = (checks: Checks) =>
-  FINDING_KINDS.every((kind) => !KINDS[kind].startsOn || checks[kind].state === 'done')
+  FINDING_KINDS.every((kind) => !KINDS[kind].startsOn || isChecked(checks[kind]))
 
 /** Until a project is searched, its thumbnail is a haze, which no change outdates. */
 export const hasSameThumbnail = (a: ProjectState, b: ProjectState) =>
@@ -55,11 +57,7 @@ const firstChecksOf = (project: Project) =>
     })
   ) as Checks
 
-export const newProjectState = (
-  project: Project,
-  metadata: Metadata,
-  kept: Document['kept']
-): ProjectState => ({
+export const newProjectState = (project: Project, metadata: Metadata): ProjectState => ({
   project,
   metadata,
   findings: [],
@@ -67,7 +65,7 @@ export const newProjectState = (
   checks: firstChecksOf(project),
   bookmark: null,
   exportOptions: defaultExportOptions(project),
-  history: { document: { ...EMPTY_DOCUMENT, kept }, steps: [], position: 0 },
+  history: { document: EMPTY_DOCUMENT, steps: [], position: 0 },
 })
 
 export const sceneOf = ({ project, findings, history }: ProjectState): Scene => ({
@@ -89,6 +87,16 @@ function withFound(findings: readonly Finding[], found: readonly Finding[] = [])
   ]
 }
 
+/** A track that no earlier search knew is only as complete as this search. */
+function checksAfter({ checks, findings }: ProjectState, update: SearchUpdate) {
+  const withNewTracks = (update.found ?? [])
+    .filter(({ kind, keyframes }) => checks[kind].isRepeat && keyframes.length > 0)
+    .filter((finding) => !findings.some(({ id }) => id === finding.id))
+    .map(({ kind }) => kind)
+  const changes = { ...checksOf(withNewTracks, { state: 'running' }), ...update.checks }
+  return Object.keys(changes).length > 0 ? { ...checks, ...changes } : checks
+}
+
 export const withSearchUpdate = (
   state: ProjectState,
   update: SearchUpdate
@@ -96,6 +104,30 @@ export const withSearchUpdate = (
   ...state,
   findings: withFound(state.findings, update.found),
   words: update.words ?? state.words,
-  checks: update.checks ? { ...state.checks, ...update.checks } : state.checks,
+  checks: checksAfter(state, update),
   bookmark: update.bookmark ?? state.bookmark,
 })
+
+function withChecks(
+  state: ProjectState,
+  kinds: readonly FindingKind[],
+  change: (check: Check) => Check
+): ProjectState {
+  const changed = kinds.map((kind) => [kind, change(state.checks[kind])])
+  return { ...state, checks: { ...state.checks, ...Object.fromEntries(changed) } }
+}
+
+/** A clip's search starts over, since its checkpoint knows only the earlier kinds. */
+export const withSearchFor = (state: ProjectState, kinds: readonly FindingKind[]) =>
+  withChecks({ ...state, bookmark: null }, kinds, (check) => ({
+    state: 'running',
+    isRepeat: isChecked(check),
+  }))
+
+/** Goes on without these kinds. One that had been searched for before stays done. */
+export const withoutSearchFor = (state: ProjectState, kinds: readonly FindingKind[]) =>
+  withChecks(state, kinds, (check) => {
+    if (check.isRepeat) return { state: 'done' }
+    const checkpoint = check.state === 'running' ? state.bookmark : null
+    return { state: 'skipped', checkedUntilMs: checkpoint?.checkedUntilMs }
+  })

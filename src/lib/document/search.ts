@@ -16,6 +16,8 @@ export type SearchRequest = Readonly<{
   /** Earlier findings. One that is seen again keeps its id, and so the user's choice. */
   known: readonly Finding[]
   bookmark: SearchCheckpoint | null
+  /** Words to flag wherever they are read. */
+  keywords?: readonly string[]
 }>
 
 /** Each update is stored whole, so findings and their bookmark never part. */

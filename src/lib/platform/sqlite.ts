@@ -11,7 +11,8 @@ export async function openSqlite(): Promise<Sqlite> {
         const result = await statement.executeForRawResultAsync(values)
         return (await result.getAllAsync()) as unknown[][]
       } finally {
-        await statement.finalizeAsync()
+        // It fails only to repeat the statement's own error, and in words that hide the cause.
+        await statement.finalizeAsync().catch(() => {})
       }
     },
   }

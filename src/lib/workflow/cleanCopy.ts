@@ -1,5 +1,4 @@
 import type { Scene } from '@lib/document/document'
-import { METADATA_KEYS, type Metadata } from '@lib/document/metadata'
 import { newId } from '@lib/document/newId'
 import { type ExportFormat, SCRATCH_FOLDER } from '@lib/document/project'
 import { type ProjectState, sceneOf } from '@lib/document/projectState'
@@ -7,9 +6,9 @@ import { UserError } from '@lib/errors'
 import type { Verification } from '@lib/export/request'
 import type { Job } from '@lib/jobs/job'
 import { files } from '@lib/platform/files'
-import { type ExportChoices, obstaclesOf, reasonToWait } from './gate'
+import { type ExportChoices, keptMetadata } from './exportChoices'
+import { assessCopy } from './gate'
 import { MEDIA } from './media'
-import { visibilitiesOf } from './visibility'
 
 const ENDINGS: Readonly<Record<ExportFormat, string>> = {
   jpeg: 'jpg',
@@ -27,33 +26,21 @@ export type CleanCopy = Readonly<{
   verification: Verification
 }>
 
-/** What an export in this format carries. A GIF has no place for metadata. */
-export function keptMetadata(
-  { metadata, history }: ProjectState,
-  format: ExportFormat
-): Metadata {
-  if (format === 'gif') return {}
-  const kept = METADATA_KEYS.filter((key) => history.document.kept[key])
-  return Object.fromEntries(kept.map((key) => [key, metadata[key]]))
-}
-
 /** The only way to an exported file: through the gate, then written and verified. */
 export async function writeCleanCopy(
-  work: ProjectState,
+  state: ProjectState,
   choices: ExportChoices,
   job: Job<number>
 ): Promise<CleanCopy> {
-  const scene = sceneOf(work)
-  const reason = reasonToWait(
-    obstaclesOf(work, choices, await visibilitiesOf(scene, job))
-  )
+  const scene = sceneOf(state)
+  const { reason } = await assessCopy(state, choices, job)
   if (reason) throw new UserError('notReady', reason)
 
-  const { project } = work
+  const { project } = state
   const { format, frameMs, muted } = choices
   // A random name gives away nothing of the source's name or date.
   const path = `${SCRATCH_FOLDER}/${newId()}.${ENDINGS[format]}`
-  const metadata = keptMetadata(work, format)
+  const metadata = keptMetadata(state, choices)
   try {
     job.report(0)
     const request = { project, scene, format, metadata, frameMs, muted, target: path }

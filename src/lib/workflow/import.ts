@@ -1,8 +1,3 @@
-import {
-  METADATA_FIELDS,
-  METADATA_KEYS,
-  type MetadataGroup,
-} from '@lib/document/metadata'
 import { newId } from '@lib/document/newId'
 import { folderOf } from '@lib/document/project'
 import { newProjectState, type ProjectState } from '@lib/document/projectState'
@@ -24,34 +19,22 @@ async function copyAndInspect(picked: PickedFile, folder: string, job: Job) {
 }
 
 /** Makes the working copy and the project around it. A file that is refused leaves nothing. */
-export async function importFile(
-  picked: PickedFile,
-  keptGroups: readonly MetadataGroup[],
-  job: Job
-): Promise<ProjectState> {
+export async function importFile(picked: PickedFile, job: Job): Promise<ProjectState> {
   const id = newId()
   try {
     const { path, facts, metadata } = await copyAndInspect(picked, folderOf(id), job)
-    const kept = METADATA_KEYS.filter(
-      (key) =>
-        metadata[key] !== undefined && keptGroups.includes(METADATA_FIELDS[key].group)
-    )
     const now = Date.now()
     const project = {
       ...facts,
       id,
-      sourceUri: picked.uri,
+      sourceUri: '',
       workingCopyUri: path,
       thumbnailUri: null,
       createdAt: now,
       updatedAt: now,
       exportCount: 0,
     }
-    return newProjectState(
-      project,
-      metadata,
-      Object.fromEntries(kept.map((key) => [key, true]))
-    )
+    return newProjectState(project, metadata)
   } catch (error) {
     await files.remove(folderOf(id))
     throw error

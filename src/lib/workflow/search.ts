@@ -18,7 +18,8 @@ export type SearchStep = Readonly<{ update: SearchUpdate; work: ProjectState }>
  */
 export async function finishSearch(
   start: ProjectState,
-  job: Job<SearchStep>
+  job: Job<SearchStep>,
+  keywords: readonly string[] = []
 ): Promise<ProjectState> {
   const { project, findings: known, bookmark } = start
   const kinds = kindsIn(start.checks, 'running')
@@ -32,7 +33,7 @@ export async function finishSearch(
   }
 
   const message = await MEDIA[project.kind]
-    .search({ project, kinds, known, bookmark }, { signal: job.signal, report })
+    .search({ project, kinds, known, bookmark, keywords }, { signal: job.signal, report })
     .then(() => 'The search stopped early.', messageOf)
   throwIfCancelled(job.signal)
 

@@ -60,12 +60,15 @@ function updateOf(report: KindReport, known: readonly Finding[]): Partial<Search
 }
 
 export async function searchPhoto(
-  { project, kinds, known }: SearchRequest,
+  { project, kinds, known, keywords }: SearchRequest,
   job: Job<SearchUpdate>
 ) {
   let reported = 0
   const report = (each: KindReport) =>
     job.report({ ...updateOf(each, known), progress: ++reported / kinds.length })
-  const request = { still: { path: project.workingCopyUri }, options: { kinds } }
+  const request = {
+    still: { path: project.workingCopyUri },
+    options: { kinds, keywords },
+  }
   await detectionService.detect(request, { signal: job.signal, report })
 }

@@ -1,9 +1,14 @@
-import type { Check } from '@lib/document/finding'
 import type { FindingKind } from '@lib/document/kinds'
-import { checksOf, kindsIn, withSearchUpdate } from '@lib/document/projectState'
+import {
+  kindsIn,
+  withoutSearchFor,
+  withSearchFor,
+  withSearchUpdate,
+} from '@lib/document/projectState'
 import { inForeground } from '@lib/jobs/inForeground'
 import { finishSearch, type SearchStep } from '@lib/workflow/search'
 import { showError } from '../messages'
+import { useSettings } from '../settings'
 import { changeProject, editorState, setView } from './store'
 
 /** An estimate from less time than this would jump about. */
@@ -38,32 +43,26 @@ export async function resumeSearch() {
   const secondsLeftAt = timeLeftMeter()
   function report({ update }: SearchStep) {
     const { progress } = update
-    // The search's own copy of the work lacks the edits made since it began.
-    changeProject((work) => withSearchUpdate(work, update))
+    // The search's own copy of the state lacks the edits made since it began.
+    changeProject((state) => withSearchUpdate(state, update))
     setView({ search: { progress, secondsLeft: secondsLeftAt(progress) } })
   }
-  await inForeground((job) => finishSearch(editorState(), job), {
+  const { savedWords } = useSettings.getState()
+  await inForeground((job) => finishSearch(editorState(), job, savedWords), {
     signal: controller.signal,
     report,
   }).catch(showError)
   if (running === controller) pauseSearch()
 }
 
-const mark = (kinds: readonly FindingKind[], check: Check) =>
-  changeProject((work) => ({
-    ...work,
-    checks: { ...work.checks, ...checksOf(kinds, check) },
-  }))
-
 export function searchAgain(kinds: readonly FindingKind[]) {
-  changeProject((work) => ({ ...work, bookmark: null }))
-  mark(kinds, { state: 'running' })
+  changeProject((state) => withSearchFor(state, kinds))
   return resumeSearch()
 }
 
 /** The user goes on without these kinds, and the Export screen says so. */
 export const skipKinds = (kinds: readonly FindingKind[]) =>
-  mark(kinds, { state: 'skipped' })
+  changeProject((state) => withoutSearchFor(state, kinds))
 
 export function cancelSearch() {
   pauseSearch()

@@ -1,39 +1,36 @@
 import { kindsIn } from '@lib/document/projectState'
 import { createQueue } from '@lib/jobs/queue'
-import { loadProject } from '../database/loadProject'
-import { refreshThumbnail } from '../library'
+import { currentState } from '../autosave'
+import { claimProject } from '../claims'
 import { showError } from '../messages'
+import { refreshThumbnail } from '../thumbnails'
 import { pauseSearch, resumeSearch } from './search'
 import { editorState, editorStore, saveNow, setView, showProject } from './store'
 import { finishDraft } from './tools'
 
-/** The thumbnail follows once editing rests, so it is right even if the app is killed. */
 const THUMBNAIL_REST_MS = 1500
 
 /** A project opens only after the one before it has been saved. */
 const inTurn = createQueue()
 
+const refreshOwnThumbnail = () =>
+  refreshThumbnail(editorState().project.id, editorState())
+
+/** Redraws the thumbnail whenever editing rests, so that leaving need not wait for it. */
 function followWithThumbnail() {
   let timer: ReturnType<typeof setTimeout> | undefined
-  let isStale = false
-  async function refresh() {
-    clearTimeout(timer)
-    if (!isStale) return
-    isStale = false
-    await refreshThumbnail(editorState()).catch(showError)
+  function refreshIfIdle() {
+    // Leaving tries again, and reports a failure.
+    if (!editorState().search) refreshOwnThumbnail().catch(() => {})
   }
-  function markStale() {
-    isStale = true
-    clearTimeout(timer)
-    timer = setTimeout(() => editorState().search || refresh(), THUMBNAIL_REST_MS)
-  }
-  if (!editorState().project.thumbnailUri) markStale()
   const unsubscribe = editorStore.subscribe((now, before) => {
-    if (now?.scene !== before?.scene || now?.checks !== before?.checks) markStale()
+    if (now?.scene === before?.scene && now?.checks === before?.checks) return
+    clearTimeout(timer)
+    timer = setTimeout(refreshIfIdle, THUMBNAIL_REST_MS)
   })
   return () => {
     unsubscribe()
-    return refresh()
+    clearTimeout(timer)
   }
 }
 
@@ -46,12 +43,13 @@ async function endSession() {
   await stop?.()
 }
 
-async function load(id: string) {
-  // Edits that a full device refused exist only here, so they are never dropped for a reload.
-  const left = editorStore.getState()
-  if (left?.saveError && left.project.id === id) return
-  if (left?.saveError) await saveNow()
-  showProject(await loadProject(id))
+/** A picture of a set is often searched before it is opened, and still needs its review. */
+function isUnreviewed() {
+  const { project, checks } = editorState()
+  return (
+    kindsIn(checks, 'running').length > 0 ||
+    (!!project.setId && project.exportCount === 0)
+  )
 }
 
 /** Pauses the open project's search and saves it, so that something else may change it. */
@@ -61,22 +59,26 @@ export const closeProject = () => inTurn(endSession)
 export const openProject = (id: string) =>
   inTurn(async () => {
     await endSession()
-    await load(id)
-    if (kindsIn(editorState().checks, 'running').length > 0)
-      setView({ panel: 'detection' })
+    const release = await claimProject(id)
+    try {
+      showProject(await currentState(id))
+    } catch (error) {
+      release()
+      throw error
+    }
+    // Edits that a full device refused are tried again, and a failure shows in the editor.
+    saveNow().catch(() => {})
+    if (isUnreviewed()) setView({ panel: 'detection' })
     const stopFollowing = followWithThumbnail()
     void resumeSearch()
 
     async function stop() {
       pauseSearch()
       finishDraft()
-      await Promise.all([stopFollowing(), saveNow().catch(showError)])
+      stopFollowing()
+      await saveNow().then(refreshOwnThumbnail).catch(showError)
+      release()
     }
     stopSession = stop
     return () => inTurn(async () => stopSession === stop && endSession())
   })
-
-/** A deleted project has nothing left to save. */
-export function forgetUnsaved(id: string) {
-  if (editorStore.getState()?.project.id === id) setView({ saveError: null })
-}

@@ -7,7 +7,7 @@ import { fromBase64 } from '@lib/media/base64'
 import { codec } from '@lib/media/photo/codec'
 import { files } from '@lib/platform/files'
 import { writeCleanCopy } from '@lib/workflow/cleanCopy'
-import { defaultChoices } from '@lib/workflow/gate'
+import { choicesOf } from '@lib/workflow/exportChoices'
 import { importFile } from '@lib/workflow/import'
 import { MEDIA } from '@lib/workflow/media'
 import { billing } from '../billing'
@@ -52,7 +52,7 @@ async function withFindings(
 ) {
   const path = `${FOLDER}/sample.${type}`
   await files.write(path, fromBase64(samples[type]))
-  let work = await importFile({ uri: await files.uriOf(path) }, [], unattended())
+  let work = await importFile({ uri: await files.uriOf(path) }, unattended())
   const { project } = work
   try {
     await MEDIA[project.kind].search(
@@ -85,7 +85,7 @@ async function exportAndVerify(work: ProjectState) {
   const document = { ...history.document, choices }
   const { path, verification } = await writeCleanCopy(
     { ...work, history: { ...history, document } },
-    defaultChoices(work),
+    choicesOf(work),
     unattended()
   )
   await files.remove(path)

@@ -5,7 +5,6 @@ import { midSentence } from '../wording'
 export const keepField = (key: MetadataKey, keep: boolean): Edit => ({
   label: `${keep ? 'Keep' : 'Remove'} ${midSentence(METADATA_FIELDS[key].label)}`,
   change({ kept }) {
-    if (keep) kept[key] = true
-    else delete kept[key]
+    kept[key] = keep
   },
 })

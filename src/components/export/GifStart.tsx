@@ -1,19 +1,24 @@
 import { Body, Caption } from '@components/common/Text'
+import { SpanMark } from '@components/video/Marks'
+import { Scrubber, useDurationMs } from '@components/video/Scrubber'
 import { clockTime } from '@lib/document/wording'
 import { LONGEST_GIF_MS, WIDEST_GIF } from '@lib/media/clip/limits'
-import { useEditor } from '@state/editor/store'
+import { setExportOptions } from '@state/editor/exportOptions'
+import { editorState, setView } from '@state/editor/store'
+import { useEffect } from 'react'
 import { YStack } from 'tamagui'
-import { SpanMark } from './Marks'
-import { Scrubber, useDurationMs } from './Scrubber'
 
-/** A GIF starts at the editor's frame, so this moves that. */
-export function GifStart() {
-  const fromMs = useEditor((state) => state.frameMs)
+export function GifStart({ fromMs }: { fromMs: number }) {
   const untilMs = Math.min(useDurationMs(), fromMs + LONGEST_GIF_MS)
+  // The scrubber shows the editor's frame, which a review may have moved.
+  useEffect(() => setView({ frameMs: editorState().exportOptions.gifStartMs }), [])
   return (
     <YStack>
       <Body>{`From ${clockTime(fromMs)} to ${clockTime(untilMs)}`}</Body>
-      <Scrubber label="GIF start">
+      <Scrubber
+        label="GIF start"
+        onSeek={(gifStartMs) => setExportOptions({ gifStartMs })}
+      >
         <SpanMark fromMs={fromMs} untilMs={untilMs} colour="accent" />
       </Scrubber>
       <Caption>
