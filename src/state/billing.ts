@@ -1,9 +1,9 @@
 import { store } from '@lib/billing/nativeStore'
 import { storeBilling } from '@lib/billing/storeBilling'
-import { createMMKV } from 'react-native-mmkv'
+import { openKeyValues } from '@lib/platform/keyValues'
 import { readEntitlement, updateEntitlement } from './database/entitlement'
 
-const storage = createMMKV({ id: 'billing' })
+const storage = openKeyValues('billing')
 
 export const billing = storeBilling(store, {
   read: readEntitlement,
@@ -12,4 +12,6 @@ export const billing = storeBilling(store, {
   },
   awaitedUntil: () => storage.getNumber('awaitedUntil') ?? 0,
   saveAwaitedUntil: (time) => storage.set('awaitedUntil', time),
+  pending: () => JSON.parse(storage.getString('pending') ?? 'null'),
+  savePending: (purchase) => storage.set('pending', JSON.stringify(purchase)),
 })

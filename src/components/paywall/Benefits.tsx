@@ -1,5 +1,5 @@
 import { Icon } from '@components/common/Icon'
-import { Body, Title } from '@components/common/Text'
+import { Body } from '@components/common/Text'
 import { XStack, YStack } from 'tamagui'
 
 const BENEFITS = [
@@ -11,7 +11,6 @@ const BENEFITS = [
 export function Benefits() {
   return (
     <YStack gap="$1">
-      <Title paddingBottom="$1">Export without a limit</Title>
       {BENEFITS.map((benefit) => (
         <XStack key={benefit} alignItems="center" gap="$2">
           <Icon name="check" size={18} colour="accent" />

@@ -1,12 +1,10 @@
-import { Dialog } from '@components/common/Dialog'
 import { Row, RowGroup } from '@components/common/Rows'
 import { Page } from '@components/common/Screen'
 import { MODEL_CREDITS } from '@lib/detect/credits'
 import libraries from '@lib/licences/libraries.json'
-import { useState } from 'react'
+import { router } from 'expo-router'
 
 export function LicencesScreen() {
-  const [opened, setOpened] = useState<{ name: string; text: string } | null>(null)
   return (
     <Page title="Licences">
       <RowGroup title="Models">
@@ -19,23 +17,17 @@ export function LicencesScreen() {
         ))}
       </RowGroup>
       <RowGroup title="Libraries">
-        {libraries.map(({ name, licence, text }) => (
+        {libraries.map(({ name, licence }) => (
           <Row
             key={name}
             label={name}
             detail={licence}
-            onPress={text ? () => setOpened({ name, text }) : undefined}
+            onPress={() =>
+              router.push({ pathname: '/settings/licence', params: { name } })
+            }
           />
         ))}
       </RowGroup>
-      {opened && (
-        <Dialog
-          title={opened.name}
-          message={opened.text}
-          closeLabel="Close"
-          onClose={() => setOpened(null)}
-        />
-      )}
     </Page>
   )
 }

@@ -1,10 +1,11 @@
 import { Row, RowGroup } from '@components/common/Rows'
 import { useRestorePurchasesMutation } from '@hooks/mutations/useRestorePurchasesMutation'
 import { useEntitlement } from '@hooks/useEntitlement'
+import { usePendingPlan } from '@hooks/usePendingPlan'
 import { isPaid } from '@lib/billing/entitlement'
 import { seller } from '@lib/billing/nativeStore'
 import { isSubscription } from '@lib/billing/plans'
-import { standingOf } from '@lib/billing/wording'
+import { pendingNoteOf, standingOf } from '@lib/billing/wording'
 import { showError } from '@state/messages'
 import { router } from 'expo-router'
 import { Linking } from 'react-native'
@@ -12,12 +13,16 @@ import { Linking } from 'react-native'
 export function PlanRows() {
   const { data: entitlement, dataUpdatedAt: now } = useEntitlement()
   const restore = useRestorePurchasesMutation()
+  const pendingPlan = usePendingPlan()
   if (!entitlement) return null
   const { plan, allowance } = standingOf(entitlement, now)
   const subscriptionsUrl = isSubscription(entitlement.plan) && seller?.subscriptionsUrl
   return (
     <RowGroup title="Plan">
       <Row icon="award" label={plan} detail={allowance} />
+      {pendingPlan && (
+        <Row icon="clock" label="Purchase pending" detail={pendingNoteOf(pendingPlan)} />
+      )}
       {!isPaid(entitlement, now) && (
         <Row
           icon="unlock"

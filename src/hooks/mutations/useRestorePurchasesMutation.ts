@@ -1,13 +1,13 @@
+import { PATIENCE_MS } from '@lib/billing/patience'
 import { billingMessageOf } from '@lib/billing/wording'
 import { billing } from '@state/billing'
 import { showMessage } from '@state/messages'
 import { useMutation } from '@tanstack/react-query'
-import { BILLING_MUTATION } from './billingMutation'
+import { billingMutation } from './billingMutation'
 
 export const useRestorePurchasesMutation = () =>
   useMutation({
-    ...BILLING_MUTATION,
-    mutationFn: billing.restore,
+    ...billingMutation(PATIENCE_MS.prompt, billing.restore),
     onSuccess: ({ plan }) =>
       showMessage(
         plan === 'none'

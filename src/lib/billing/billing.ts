@@ -11,12 +11,14 @@ export type Billing = {
   currentEntitlement(): Promise<Entitlement>
   /** Asks the store what the account holds, without any prompt. */
   refresh(): Promise<Entitlement>
+  /** The plan whose purchase waits for an approval or a payment. It never calls the store. */
+  pendingPlan(): Promise<PaidPlan | null>
   /** Only subscribers, and those who wait for a purchase, need a `refresh` unasked. */
   needsRefresh(): Promise<boolean>
 }
 
 export type BillingFailure =
-  'offline' | 'cancelled' | 'pending' | 'unverified' | 'unavailable'
+  'offline' | 'cancelled' | 'pending' | 'unverified' | 'unavailable' | 'silent'
 
 export class BillingError extends Error {
   readonly failure: BillingFailure

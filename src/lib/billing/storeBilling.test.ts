@@ -1,5 +1,6 @@
 import { afterEach, beforeEach, describe, expect, test, vi } from 'vitest'
 import { type Entitlement, FRESH_ENTITLEMENT, PAID_PLANS } from './entitlement'
+import { answerWithin, PATIENCE_MS } from './patience'
 import { PLAN_TERMS } from './plans'
 import { SLOW_MS, type StandInAccount, standInStore } from './standInStore'
 import type { Store, StorePurchase } from './store'
@@ -14,7 +15,7 @@ afterEach(() => void vi.useRealTimers())
 function setUp(cached: Partial<Entitlement> = {}, changes: Partial<Store> = {}) {
   const account: StandInAccount = { mode: 'working', purchases: [] }
   const start = { ...FRESH_ENTITLEMENT, freeExportsUsed: 3, ...cached }
-  let [row, awaited] = [start, 0]
+  let [row, awaited, pending] = [start, 0, null]
   const billing = storeBilling(
     { ...standInStore(account), ...changes },
     {
@@ -25,6 +26,10 @@ function setUp(cached: Partial<Entitlement> = {}, changes: Partial<Store> = {}) 
       awaitedUntil: () => awaited,
       saveAwaitedUntil(time) {
         awaited = time
+      },
+      pending: () => pending,
+      savePending(purchase) {
+        pending = purchase
       },
     }
   )
@@ -213,5 +218,70 @@ describe('at launch', () => {
     await expect(billing.purchase('yearly')).rejects.toThrow('pending')
     vi.setSystemTime(day(2, 1))
     expect(await billing.needsRefresh()).toBe(false)
+  })
+})
+
+describe('a store that does not answer', () => {
+  test('is given up on, and holds up no later call', async () => {
+    const { account, billing } = setUp()
+    account.mode = 'silent'
+    const stuck = expect(
+      answerWithin(PATIENCE_MS.query, billing.refresh())
+    ).rejects.toThrow('silent')
+    account.mode = 'working'
+    expect(await billing.purchase('lifetime')).toMatchObject({ plan: 'lifetime' })
+    await vi.advanceTimersByTimeAsync(PATIENCE_MS.query)
+    await stuck
+  })
+
+  test('cannot undo a purchase with what it says at last', async () => {
+    let answerLate = (_purchases) => {}
+    const late = new Promise((resolve) => {
+      answerLate = resolve
+    })
+    const purchases = vi
+      .fn()
+      .mockReturnValueOnce(late)
+      .mockResolvedValue([owned('lifetime')])
+    const { billing } = setUp({}, { purchases })
+    const refreshing = billing.refresh()
+    await billing.purchase('lifetime')
+    answerLate([])
+    expect(await refreshing).toMatchObject({ plan: 'lifetime' })
+  })
+
+  test('to the finishing of a purchase leaves the plan granted', async () => {
+    const { billing } = setUp({}, { finish: () => new Promise(() => {}) })
+    const buying = billing.purchase('lifetime')
+    await vi.advanceTimersByTimeAsync(PATIENCE_MS.query)
+    expect(await buying).toMatchObject({ plan: 'lifetime' })
+    expect(await billing.needsRefresh()).toBe(true)
+  })
+})
+
+describe('a pending purchase is remembered', () => {
+  async function pendingYearly(changes = {}) {
+    const { account, billing } = setUp({}, changes)
+    account.mode = 'pending'
+    await expect(billing.purchase('yearly')).rejects.toThrow('pending')
+    await billing.refresh()
+    expect(await billing.pendingPlan()).toBe('yearly')
+    return { account, billing }
+  }
+
+  test.each([
+    ['paid', [owned('yearly')]],
+    ['dropped', []],
+  ])('until the store lists it as %s', async (_, purchases) => {
+    const { account, billing } = await pendingYearly()
+    account.purchases = purchases
+    await billing.refresh()
+    expect(await billing.pendingPlan()).toBeNull()
+  })
+
+  test('for two weeks by a store that never lists it', async () => {
+    const { billing } = await pendingYearly({ purchases: async () => [] })
+    vi.setSystemTime(day(1, 21))
+    expect(await billing.pendingPlan()).toBeNull()
   })
 })

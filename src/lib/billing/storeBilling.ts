@@ -1,8 +1,18 @@
 import { addDays } from 'date-fns/addDays'
 import { type Billing, BillingError } from './billing'
-import { type Entitlement, type Grant, isPaid, PAID_PLANS } from './entitlement'
-import { grantOf, isSubscription, longestGrant, PLAN_TERMS } from './plans'
+import {
+  type Entitlement,
+  type Grant,
+  isPaid,
+  PAID_PLANS,
+  type PaidPlan,
+} from './entitlement'
+import { answerWithin, PATIENCE_MS } from './patience'
+import { grantOf, isSubscription, longestGrant, PLAN_TERMS, planOfProduct } from './plans'
 import type { Store, StorePurchase } from './store'
+
+/** Google Play lists a pending purchase, and the App Store does not. */
+export type PendingPurchase = Readonly<{ plan: PaidPlan; wasListed: boolean }>
 
 /** What billing keeps on the device. */
 export type BillingCache = {
@@ -11,6 +21,8 @@ export type BillingCache = {
   /** Until this time, a purchase may still arrive or need finishing. */
   awaitedUntil(): number
   saveAwaitedUntil(time: number): void
+  pending(): PendingPurchase | null
+  savePending(purchase: PendingPurchase | null): void
 }
 
 /** The App Store never reports a declined request to buy, so the wait has an end. */
@@ -40,16 +52,27 @@ export function storeBilling(store: Store, cache: BillingCache): Billing {
     return { ...cached, ...longestGrant([cached], Date.now()) }
   }
 
+  /** Counts the answers that have been acted on, so that an older one never undoes a newer. */
+  let deliveries = 0
+
+  function notePending(listed: readonly StorePurchase[], isNowPaid: boolean) {
+    const plan = planOfProduct(listed.find(isPending)?.productId ?? '')
+    if (plan) cache.savePending({ plan, wasListed: true })
+    else if (isNowPaid || cache.pending()?.wasListed) cache.savePending(null)
+  }
+
   /** Saves before it finishes: a store keeps offering a purchase until then. */
   async function deliver(purchases: StorePurchase[], held: readonly Grant[]) {
+    deliveries++
     const now = Date.now()
     const grants = purchases.map((purchase) => grantOf(purchase, now))
     const grant = longestGrant([...grants, ...held], now)
     await cache.saveGrant({ ...grant, lastVerifiedAt: now })
+    notePending(purchases, isPaid(grant, now))
     const finishes = await Promise.allSettled(
       purchases
         .filter((purchase) => !purchase.isFinished && isPaid(grantOf(purchase, now), now))
-        .map(({ token }) => store.finish(token))
+        .map(({ token }) => answerWithin(PATIENCE_MS.query, store.finish(token)))
     )
     // Google refunds what is not finished in three days, so the next launch tries again.
     const isUnfinished = finishes.some(({ status }) => status === 'rejected')
@@ -58,7 +81,11 @@ export function storeBilling(store: Store, cache: BillingCache): Billing {
     return currentEntitlement()
   }
 
-  const refresh = async () => deliver(await store.purchases().catch(asBillingError), [])
+  async function refresh(): Promise<Entitlement> {
+    const deliveriesBefore = deliveries
+    const purchases = await store.purchases().catch(asBillingError)
+    return deliveries === deliveriesBefore ? deliver(purchases, []) : refresh()
+  }
 
   return {
     currentEntitlement,
@@ -79,6 +106,7 @@ export function storeBilling(store: Store, cache: BillingCache): Billing {
 
     async purchase(plan) {
       const awaitedBefore = cache.awaitedUntil()
+      if (awaitedBefore <= Date.now()) cache.savePending(null)
       // The app may be stopped while the store's sheet is open.
       keepWaiting()
       const purchases = await store
@@ -92,13 +120,18 @@ export function storeBilling(store: Store, cache: BillingCache): Billing {
       if (purchases.some(({ state }) => state === 'purchased')) {
         return deliver(purchases, [await cache.read()])
       }
-      throw new BillingError(purchases.some(isPending) ? 'pending' : 'unverified')
+      if (!purchases.some(isPending)) throw new BillingError('unverified')
+      cache.savePending({ plan, wasListed: false })
+      throw new BillingError('pending')
     },
 
     async restore() {
       await store.sync().catch(asBillingError)
       return refresh()
     },
+
+    pendingPlan: async () =>
+      cache.awaitedUntil() > Date.now() ? (cache.pending()?.plan ?? null) : null,
 
     needsRefresh: async () =>
       isSubscription((await cache.read()).plan) || cache.awaitedUntil() > Date.now(),

@@ -21,11 +21,15 @@ const FAILURES: Readonly<Record<BillingFailure, string>> = {
   cancelled: 'Cancelled. Nothing was charged.',
   pending: 'Your purchase is pending. Exports unlock as soon as the store confirms it.',
   unverified: 'The store could not confirm the purchase. Try Restore purchases.',
+  silent: 'The store has not answered. Anything that you paid for unlocks when it does.',
   unavailable: 'Purchases are not available right now. Try again later.',
 }
 
 export const billingMessageOf = (error: unknown) =>
   error instanceof BillingError ? FAILURES[error.failure] : messageOf(error)
+
+export const pendingNoteOf = (plan: PaidPlan) =>
+  `Waiting for the store to confirm your ${PLAN_NAMES[plan].name} plan. You can keep editing meanwhile.`
 
 export const priceOf = ({ plan, localPrice }: PlanOffer) =>
   `${localPrice} ${PLAN_NAMES[plan].period}`

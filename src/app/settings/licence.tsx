@@ -1,0 +1,1 @@
+export { LicenceScreen as default } from '@components/settings/LicenceScreen'
