@@ -1,3 +1,4 @@
+import { isRepeatedTap } from '@components/common/tapGuard'
 import { type PictureInput, pointerOnPicture } from '@lib/editing/canvas/pictureInput'
 import type { Stage } from '@lib/editing/canvas/viewport'
 import { useEffect, useMemo } from 'react'
@@ -11,7 +12,9 @@ function oneFinger(pointer: ReturnType<typeof pointerOnPicture>, takesTouch: boo
     .runOnJS(true)
     .manualActivation(!takesTouch)
     .onTouchesDown(({ changedTouches: [touch], numberOfTouches }) => {
-      if (touch) pointer.down(touch, numberOfTouches)
+      // The second half of a double tap on a button that has just gone is not for the picture.
+      if (touch && !isRepeatedTap({ x: touch.absoluteX, y: touch.absoluteY }))
+        pointer.down(touch, numberOfTouches)
     })
     .onTouchesMove(({ changedTouches: [touch] }) => touch && pointer.move(touch))
     .onTouchesUp(({ changedTouches: [touch] }) => touch && pointer.up(touch))
