@@ -1,7 +1,7 @@
 // The app's own import, search, Apply and export, with a user who agrees to everything.
 import { choiceOf } from '@lib/document/choices'
 import { applyFindings, switchFindings } from '@lib/document/edits/findings'
-import { approveTrack } from '@lib/document/edits/keyframes'
+import { approveReview } from '@lib/document/edits/keyframes'
 import { addLayer, newLayer } from '@lib/document/edits/layers'
 import type { Finding } from '@lib/document/finding'
 import { FINDING_KINDS } from '@lib/document/kinds'
@@ -62,9 +62,8 @@ function agreed(start: ProjectState, { effect }: MeasureOptions) {
   const texts = start.findings.filter(({ kind }) => kind === 'text')
   let work = edited(start, switchFindings(sceneOf(start), texts, true))
   work = edited(work, applyFindings(sceneOf(work)))
-  for (const { layer, frameMs } of reviewsNeeded(sceneOf(work))) {
-    if (layer) work = edited(work, approveTrack(layer.id, frameMs))
-  }
+  for (const review of reviewsNeeded(sceneOf(work)))
+    work = edited(work, approveReview(sceneOf(work), review))
   return edited(work, {
     label: 'Options',
     change({ layers }) {

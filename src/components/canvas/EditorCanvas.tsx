@@ -1,5 +1,5 @@
 import { BarTextScale } from '@components/common/TextScale'
-import { Playback } from '@components/video/Playback'
+import { ClipCover } from '@components/video/ClipCover'
 import { cropOf } from '@lib/document/crop'
 import { previewRegionsOf } from '@lib/document/regions'
 import type { PictureInput } from '@lib/editing/canvas/pictureInput'
@@ -89,7 +89,11 @@ export function EditorCanvas() {
         input={playing ? PAUSING : toolInput}
         holdToCompare={!playing && TOOLS[tool].isForViewing}
         spotlight={spotlight}
-        cover={playing && <Playback />}
+        cover={
+          project.kind === 'video'
+            ? (isCurrent) => <ClipCover isCurrent={isCurrent} />
+            : undefined
+        }
         overlay={(frame, view, isCurrent) =>
           !playing && (
             <Svg {...view}>

@@ -46,7 +46,7 @@ type Props = {
   /** A part to zoom to, anew for each new object. When there is none any more, the whole picture returns. */
   spotlight?: Box | null
   /** Lies exactly over the picture and zooms with it. */
-  cover?: ReactNode
+  cover?(isCurrent: boolean): ReactNode
   /** Draws at screen size. `isCurrent` is false while the picture lags behind its props. */
   overlay?(frame: Box<'screen'>, view: Size, isCurrent: boolean): ReactNode
 }
@@ -117,7 +117,7 @@ function Picture({ view, ...props }: Props & { view: Size }) {
                 width={fitted.w}
                 height={fitted.h}
               >
-                {props.cover}
+                {props.cover(isCurrent)}
               </YStack>
             )}
             <Anchored viewport={settled} stage={stage}>

@@ -1,40 +1,32 @@
 import { Row, RowGroup } from '@components/common/Rows'
 import { goBack } from '@components/common/Screen'
+import { lostNames } from '@components/video/lostNames'
+import { openReview } from '@hooks/useReview'
 import type { Review } from '@lib/document/reviews'
-import { clockTime, findingNames } from '@lib/document/wording'
-import { spotlightOn } from '@lib/editing/canvas/spotlight'
-import { editorState, setView, useEditor } from '@state/editor/store'
+import { clockTime } from '@lib/document/wording'
+import { useEditor } from '@state/editor/store'
 
-function openInEditor({ finding, layer, frameMs }: Review) {
-  setView({
-    frameMs,
-    panel: null,
-    tool: 'find',
-    selectedLayerId: layer?.id ?? null,
-    spotlight: finding ? spotlightOn(editorState().scene, finding, frameMs) : null,
-  })
+function openInEditor(review: Review) {
+  openReview(review)
   goBack()
 }
 
 export function TrackReviews({ reviews }: { reviews: readonly Review[] }) {
-  const names = findingNames(useEditor(({ findings }) => findings))
+  const scene = useEditor((state) => state.scene)
   if (reviews.length === 0) return null
   return (
     <RowGroup
       title="Needs review"
-      note="Tracking was lost here, so the mask is held and widened. Open each one to approve or correct it."
+      note="The app lost track of something here, so its mask is a guess. Watch each part before you save."
     >
-      {reviews.map((review) => {
-        const { finding, layer, frameMs } = review
-        return (
-          <Row
-            key={`${finding?.id ?? layer?.id} ${frameMs}`}
-            icon="alert-triangle"
-            label={`${layer?.name ?? names.get(finding?.id ?? '')} at ${clockTime(frameMs)}`}
-            onPress={() => openInEditor(review)}
-          />
-        )
-      })}
+      {reviews.map((review) => (
+        <Row
+          key={review.frameMs}
+          icon="alert-triangle"
+          label={`${lostNames(scene, review)} at ${clockTime(review.frameMs)}`}
+          onPress={() => openInEditor(review)}
+        />
+      ))}
     </RowGroup>
   )
 }

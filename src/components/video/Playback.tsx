@@ -7,22 +7,30 @@ import { playbackCover } from '@lib/render/playbackCover'
 import { editorState, setView, useEditor } from '@state/editor/store'
 import { showMessage } from '@state/messages'
 import { useEventListener } from 'expo'
-import { useVideoPlayer, VideoView } from 'expo-video'
-import { useEffect } from 'react'
-import { StyleSheet, View } from 'react-native'
+import { useVideoPlayer, type VideoPlayer, VideoView } from 'expo-video'
+import { useEffect, useState } from 'react'
+import { StyleSheet } from 'react-native'
+import Animated, { css } from 'react-native-reanimated'
 import Svg, { Path } from 'react-native-svg'
 
-const FILL = { width: '100%', height: '100%' } as const
+/** The player runs on while the cover is drawn, so each cover reaches this far ahead. */
+export const LEAD_MS = 200
+/** The player's picture can be this far from the time that it reports. */
+const CLOCK_ERROR_MS = 40
+const RENEW_MS = 40
 
-function Player({ uri }: { uri: string }) {
+const FILL = { width: '100%', height: '100%' } as const
+const VEIL = css.keyframes({ from: { opacity: 0 }, to: { opacity: 1 } })
+
+type Props = { rate: number; isPeeking: boolean }
+
+/** Starts the player at the editor's frame, and moves the editor along with it. */
+function useSharedClock(player: VideoPlayer) {
   const frameTimes = useFrameTimes()
-  const player = useVideoPlayer(uri, (created) => {
-    created.allowsExternalPlayback = false
-  })
+  const playing = useEditor((state) => state.playing)
 
   useEffect(() => {
     player.currentTime = editorState().frameMs / 1000
-    player.play()
   }, [player])
 
   useEffect(() => {
@@ -36,12 +44,13 @@ function Player({ uri }: { uri: string }) {
     return () => cancelAnimationFrame(request)
   }, [player, frameTimes])
 
+  useEffect(() => (playing ? player.play() : player.pause()), [player, playing])
+
   // A phone pauses the player when the app is left, and never resumes it.
   useEffect(
     () => onForegroundChange(() => isInBackground() && setView({ playing: false })),
     []
   )
-
   useEventListener(player, 'playToEnd', () =>
     setView({ playing: false, frameMs: frameTimeAt(frameTimes, Infinity) })
   )
@@ -50,42 +59,86 @@ function Player({ uri }: { uri: string }) {
     setView({ playing: false })
     showMessage('This device cannot play the clip. You can still step through it.')
   })
+}
 
+/** What to cover from the player's time on, and the clock time at which that runs out. */
+function coverNow(player: VideoPlayer, rate: number) {
+  const { scene, soloLayerId, frameMs } = editorState()
+  const playerMs = 1000 * player.currentTime
+  const expiresAt = Date.now() + LEAD_MS - CLOCK_ERROR_MS
+  const fromMs = Math.max(frameMs, playerMs) - CLOCK_ERROR_MS
+  const untilMs = Math.max(frameMs, playerMs) + rate * LEAD_MS
+  return { ...playbackCover(scene, soloLayerId, fromMs, untilMs), expiresAt }
+}
+
+/**
+ * The player does not wait for script. So each cover comes with a veil that the system
+ * itself draws when the cover runs out, unless the next has replaced it by then.
+ */
+function Cover({ player, rate }: { player: VideoPlayer; rate: number }) {
+  const [cover, setCover] = useState(() => coverNow(player, rate))
+  useEffect(() => {
+    const timer = setInterval(() => setCover(coverNow(player, rate)), RENEW_MS)
+    return () => clearInterval(timer)
+  }, [player, rate])
+  const { width, height, path, expiresAt } = cover
+  const colour = useColours()('control')
   return (
-    <VideoView
-      player={player}
-      nativeControls={false}
-      contentFit="fill"
-      playsInline
-      // Android's default surface ignores the canvas's zoom and what is drawn over it.
-      surfaceType="textureView"
-      allowsVideoFrameAnalysis={false}
-      style={FILL}
-    />
+    <>
+      <Svg
+        {...FILL}
+        viewBox={`0 0 ${width} ${height}`}
+        preserveAspectRatio="none"
+        style={StyleSheet.absoluteFill}
+      >
+        <Path
+          testID="playback-cover"
+          d={path}
+          fill={colour}
+          stroke={colour}
+          strokeLinejoin="round"
+        />
+      </Svg>
+      <Animated.View
+        key={expiresAt}
+        testID="playback-veil"
+        style={[
+          StyleSheet.absoluteFill,
+          {
+            backgroundColor: colour,
+            animationName: VEIL,
+            animationDelay: Math.max(0, expiresAt - Date.now()),
+            animationDuration: 1,
+            animationFillMode: 'both',
+          },
+        ]}
+      />
+    </>
   )
 }
 
-function Cover() {
-  const scene = useEditor((state) => state.scene)
-  const frameMs = useEditor((state) => state.frameMs)
-  const colourOf = useColours()
-  const { width, height, path } = playbackCover(scene, frameMs)
-  const colour = colourOf('control')
+function Player({ uri, rate, isPeeking }: Props & { uri: string }) {
+  const player = useVideoPlayer(uri, (created) => {
+    created.allowsExternalPlayback = false
+  })
+  useEffect(() => {
+    player.playbackRate = rate
+  }, [player, rate])
+  useSharedClock(player)
   return (
-    <Svg
-      {...FILL}
-      viewBox={`0 0 ${width} ${height}`}
-      preserveAspectRatio="none"
-      style={StyleSheet.absoluteFill}
-    >
-      <Path
-        testID="playback-cover"
-        d={path}
-        fill={colour}
-        stroke={colour}
-        strokeLinejoin="round"
+    <>
+      <VideoView
+        player={player}
+        nativeControls={false}
+        contentFit="fill"
+        playsInline
+        // Android's default surface ignores the canvas's zoom and what is drawn over it.
+        surfaceType="textureView"
+        allowsVideoFrameAnalysis={false}
+        style={FILL}
       />
-    </Svg>
+      {!isPeeking && <Cover player={player} rate={rate} />}
+    </>
   )
 }
 
@@ -93,13 +146,7 @@ function Cover() {
  * Plays the open clip from the editor's frame, filling its parent. The player gives the
  * renderer no pixels, so what is hidden shows as plain shapes until it pauses.
  */
-export function Playback() {
+export function Playback(props: Props) {
   const uri = useFileUri(useEditor(({ project }) => project.workingCopyUri))
-  if (!uri) return null
-  return (
-    <View style={StyleSheet.absoluteFill} pointerEvents="none">
-      <Player uri={uri} />
-      <Cover />
-    </View>
-  )
+  return uri && <Player uri={uri} {...props} />
 }

@@ -24,6 +24,7 @@ function Transport() {
       <IconButton
         icon={playing ? 'pause' : 'play'}
         label={playing ? 'Pause' : 'Play'}
+        repeatable
         disabled={count < 2}
         onPress={toggle}
       />
@@ -47,12 +48,14 @@ function Transport() {
       <IconButton
         icon="chevron-left"
         label="Previous frame"
+        repeatable
         disabled={index === 0}
         onPress={() => step(-1)}
       />
       <IconButton
         icon="chevron-right"
         label="Next frame"
+        repeatable
         disabled={isAtEnd}
         onPress={() => step(1)}
       />

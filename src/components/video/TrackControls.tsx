@@ -1,38 +1,34 @@
 import { Button } from '@components/common/Button'
-import { Icon } from '@components/common/Icon'
 import { ProgressBar } from '@components/common/ProgressBar'
 import { Caption } from '@components/common/Text'
-import { useFrames } from '@hooks/useFrames'
-import { useTracking } from '@hooks/useTracking'
+import { useAwake } from '@hooks/useAwake'
+import { openReview, useReview } from '@hooks/useReview'
 import type { Layer } from '@lib/document/document'
 import {
+  addKeyframe,
+  isGoneAt,
   isManualAt,
   markGone,
   removeKeyframe,
-  setKeyframe,
-  settleReview,
-  transformAt,
 } from '@lib/document/edits/keyframes'
-import { keyframeAt } from '@lib/document/keyframe'
-import { isAtReview, type Review, reviewsNeeded } from '@lib/document/reviews'
-import { keyframesOf, trackOfLayer } from '@lib/document/track'
-import { counted, findingNames } from '@lib/document/wording'
-import { commit, setView, useEditor } from '@state/editor/store'
-import { useMemo } from 'react'
+import { endOf, type Review } from '@lib/document/reviews'
+import { counted } from '@lib/document/wording'
+import { commit, editorState, useEditor } from '@state/editor/store'
+import { cancelTracking, trackingStore, trackLayer } from '@state/editor/tracking'
 import { ScrollView } from 'react-native'
 import { View, XStack } from 'tamagui'
+import { useStore } from 'zustand'
+import { ReviewControls } from './ReviewControls'
 
 /** One row of one height, so that the picture does not jump as the clip is scrubbed. */
 export function TrackControls() {
-  const scene = useEditor((state) => state.scene)
   const layer = useEditor(
     ({ scene, selectedLayerId }) => scene.document.layers[selectedLayerId ?? '']
   )
-  const { frameMs } = useFrames()
-  const { progress, track, cancel } = useTracking()
-  const reviews = useMemo(() => reviewsNeeded(scene), [scene])
-  const here = reviews.filter((review) => isAtReview(review, frameMs))
-  const review = here.find((each) => layer && each.layer === layer) ?? here[0]
+  const tracking = useStore(trackingStore)
+  const { reviews, open } = useReview()
+  useAwake(tracking !== null)
+  if (open && !tracking) return <ReviewControls open={open} />
 
   return (
     <XStack
@@ -43,77 +39,46 @@ export function TrackControls() {
       gap="$2"
       paddingHorizontal="$3"
     >
-      {progress !== null ? (
+      {tracking ? (
         <>
           <Caption>Tracking</Caption>
           <View flex={1}>
-            <ProgressBar label="Tracking" share={progress} />
+            <ProgressBar label="Tracking" share={tracking.progress} />
           </View>
-          <Button compact look="plain" label="Cancel" onPress={cancel} />
+          <Button compact look="plain" label="Cancel" onPress={cancelTracking} />
         </>
-      ) : review ? (
-        <Verdict review={review} frameMs={frameMs} />
       ) : (
         <>
-          <NextReview reviews={reviews} />
-          {layer && (
-            <LayerActions layer={layer} frameMs={frameMs} onTrack={() => track(layer)} />
-          )}
+          {reviews.length > 0 && <NextReview reviews={reviews} />}
+          {layer && <LayerActions layer={layer} />}
         </>
       )}
     </XStack>
   )
 }
 
-function Verdict({ review, frameMs }: { review: Review; frameMs: number }) {
-  const scene = useEditor((state) => state.scene)
-  const name =
-    review.layer?.name ?? findingNames(scene.findings).get(review.finding?.id ?? '')
-  const settle = (verdict: 'right' | 'gone') =>
-    commit(settleReview(scene, review, frameMs, verdict))
-  return (
-    <>
-      <Icon name="alert-triangle" size={16} colour="warning" />
-      <Caption flex={1} numberOfLines={2}>{`${name} needs review`}</Caption>
-      <Button compact look="secondary" label="Gone" onPress={() => settle('gone')} />
-      <Button compact label="Looks right" onPress={() => settle('right')} />
-    </>
-  )
-}
-
 function NextReview({ reviews }: { reviews: readonly Review[] }) {
-  const { frameMs, seek } = useFrames()
-  const next = reviews.find((review) => review.frameMs > frameMs) ?? reviews[0]
-  if (!next) return null
-  const show = () => {
-    seek(next.frameMs)
-    setView({ selectedLayerId: next.layer?.id ?? null })
+  function show() {
+    const next = reviews.find((review) => endOf(review) > editorState().frameMs)
+    openReview(next ?? (reviews[0] as Review))
   }
-  const label = `Check ${counted(reviews.length, 'place', 'places')}`
+  const label = `Check ${counted(reviews.length, 'place')}`
   return (
     <Button compact look="secondary" icon="alert-triangle" label={label} onPress={show} />
   )
 }
 
-function LayerActions({
-  layer,
-  frameMs,
-  onTrack,
-}: {
-  layer: Layer
-  frameMs: number
-  onTrack(): void
-}) {
+function LayerActions({ layer }: { layer: Layer }) {
   const scene = useEditor((state) => state.scene)
+  const frameMs = useEditor((state) => state.frameMs)
   const hasKeyframe = layer.keyframes.some((keyframe) => isManualAt(keyframe, frameMs))
-  const isGone =
-    keyframeAt(keyframesOf(trackOfLayer(scene, layer)), frameMs)?.state === 'absent'
-  const pin = () =>
-    commit(setKeyframe(layer.id, frameMs, transformAt(scene, layer, frameMs)))
+  const isGone = isGoneAt(scene, layer, frameMs)
   return (
     <ScrollView horizontal showsHorizontalScrollIndicator={false}>
       <XStack gap="$2" alignItems="center">
-        {!layer.detectionId && <Button compact label="Track" onPress={onTrack} />}
+        {!layer.detectionId && (
+          <Button compact label="Track" onPress={() => trackLayer(layer)} />
+        )}
         {hasKeyframe ? (
           <Button
             compact
@@ -126,7 +91,7 @@ function LayerActions({
             compact
             look="secondary"
             label={isGone ? 'Start mask here' : 'Add keyframe'}
-            onPress={pin}
+            onPress={() => commit(addKeyframe(scene, layer, frameMs))}
           />
         )}
         {!isGone && (

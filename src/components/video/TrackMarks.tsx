@@ -1,5 +1,6 @@
+import { useUnsearched } from '@hooks/useUnsearched'
 import { layersOf, type Scene } from '@lib/document/document'
-import type { Keyframe } from '@lib/document/keyframe'
+import { isCorrection, type Keyframe } from '@lib/document/keyframe'
 import { reviewsNeeded } from '@lib/document/reviews'
 import { keyframesOf, stretchesOf, trackOfLayer } from '@lib/document/track'
 import { useEditor } from '@state/editor/store'
@@ -20,13 +21,14 @@ function shownKeyframes(scene: Scene, layerId: string | null) {
   const layer = scene.document.layers[layerId ?? '']
   const track = layer ? keyframesOf(trackOfLayer(scene, layer)) : []
   const own = (layer ? [layer] : layersOf(scene.document)).flatMap((one) => one.keyframes)
-  return { track, manual: own.filter(({ auto }) => !auto) }
+  return { track, manual: own.filter(isCorrection) }
 }
 
 export const TrackMarks = memo(function TrackMarks() {
   const scene = useEditor((state) => state.scene)
   const layerId = useEditor((state) => state.selectedLayerId)
   const durationMs = useDurationMs()
+  const { afterMs } = useUnsearched()
   const { track, manual } = shownKeyframes(scene, layerId)
   const automatic = track.filter(({ auto, state }) => auto && state !== 'absent')
 
@@ -37,9 +39,17 @@ export const TrackMarks = memo(function TrackMarks() {
         .map(({ fromMs, untilMs }) => (
           <SpanMark key={fromMs} fromMs={fromMs} untilMs={untilMs} colour="accentSoft" />
         ))}
-      {reviewsNeeded(scene).map(({ finding, layer, frameMs, untilMs }) => (
+      {afterMs < durationMs && (
         <SpanMark
-          key={`${finding?.id} ${layer?.id} ${frameMs}`}
+          testID="unsearched"
+          fromMs={afterMs}
+          untilMs={durationMs}
+          colour="control"
+        />
+      )}
+      {reviewsNeeded(scene).map(({ frameMs, untilMs }) => (
+        <SpanMark
+          key={frameMs}
           testID="needs-review"
           fromMs={frameMs}
           untilMs={untilMs ?? durationMs}

@@ -18,13 +18,20 @@ export type Keyframe = Readonly<{
   frameMs: number
   transform: Transform
   auto: boolean
-  /** Holds until the next keyframe. `absent`: the thing is not in the picture. */
+  /** Holds until the next keyframe. `needsReview`: lost. `absent`: not in the picture. */
   state: 'followed' | 'needsReview' | 'absent'
   /** Replaces the shape of the layer's mask until the next keyframe that has one. */
   mask?: Mask
-  /** A manual keyframe that moves nothing: the user has looked, and the track is right. */
+  /** A manual keyframe close to the automatic track, which keeps its own motion around it. */
+  adjusts?: true
+  /** A manual keyframe that moves nothing: the user has watched a lost stretch. */
   approves?: true
+  /** Where what they watched ended, unless it ran to the end of the clip. */
+  approvedUntilMs?: number
 }>
+
+/** A keyframe by which the user moved, started or ended a mask. */
+export const isCorrection = ({ auto, approves }: Keyframe) => !auto && !approves
 
 export const UNMOVED: Transform = { dx: 0, dy: 0, scale: 1, rotation: 0 }
 

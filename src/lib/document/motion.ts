@@ -2,10 +2,12 @@ import {
   type Box,
   boundsOf,
   centreOf,
+  cornersOf,
   type Point,
   pointToPixels,
   type Size,
 } from '@lib/geometry'
+import { distanceBetween, type RotatedRect, rectAround } from '@lib/geometry/rotatedRect'
 import { bitmapOf, cellsOf } from './bitmap'
 import type { Transform } from './keyframe'
 import type { Bitmap, Mask } from './mask'
@@ -48,6 +50,29 @@ export function pivotOf({ points, bitmap, strokes }: Mask): Point {
 export function axisOf({ points }: Mask, size: Size) {
   const [from, to] = points.slice(0, 2).map((point) => pointToPixels(point, size))
   return from && to && points.length === 4 ? Math.atan2(to.y - from.y, to.x - from.x) : 0
+}
+
+const squareAround = ({ x, y }: Point<'pixel'>, radius: number) =>
+  cornersOf<'pixel'>({ x: x - radius, y: y - radius, w: 2 * radius, h: 2 * radius })
+
+/** The rectangle around all of a mask, along the mask's own axis, and a pixel thick at least. */
+export function rectOfMask(mask: Mask, size: Size): RotatedRect {
+  const toPixels = (point: Point) => pointToPixels(point, size)
+  const points = mask.points.map(toPixels)
+  const [centre, inner] = points
+  const isDisc = mask.kind === 'radial' && centre && inner
+  const longerSide = Math.max(size.width, size.height)
+  const outline = [
+    ...(isDisc ? squareAround(centre, distanceBetween(centre, inner)) : points),
+    ...(mask.bitmap ? cornersOf(bitmapBounds(mask.bitmap)).map(toPixels) : []),
+    ...mask.strokes
+      .filter(({ erases }) => !erases)
+      .flatMap(({ points, width }) =>
+        points.flatMap((point) => squareAround(toPixels(point), (width * longerSide) / 2))
+      ),
+  ]
+  const rect = rectAround(outline, axisOf(mask, size))
+  return { ...rect, w: Math.max(1, rect.w), h: Math.max(1, rect.h) }
 }
 
 export function motionOf(mask: Mask, transform: Transform, size: Size): Motion {

@@ -13,6 +13,8 @@ export type Placement = Readonly<{
   unmove(point: Point): Point
   /** How much wider a stroke is in this frame than in the stored mask. */
   scale: number
+  /** The tracker has lost the object, so this is only a guess at its place. */
+  isLost?: boolean
 }>
 
 const ROUNDING = 1e-9
@@ -41,26 +43,31 @@ export function placedBy(mask: Mask, transform: Transform, size: Size): Placemen
   }
 }
 
-function placedAt(mask: Mask, keyframe: Keyframe | undefined, size: Size) {
+function placedAt(
+  mask: Mask,
+  keyframe: Keyframe | undefined,
+  size: Size
+): Placement | null {
   if (keyframe?.state === 'absent') return null
   // What the user brushed onto the layer stays, whatever shape is under it.
   const shape = keyframe?.mask ? { ...keyframe.mask, strokes: mask.strokes } : mask
-  return placedBy(shape, keyframe?.transform ?? UNMOVED, size)
+  const isLost = keyframe?.state === 'needsReview'
+  return { ...placedBy(shape, keyframe?.transform ?? UNMOVED, size), isLost }
 }
 
-/** Where a mask is at one time, or null while its thing is out of the picture. */
+/** Where a mask is at one time, or null while its object is out of the picture. */
 export const placementAt = (mask: Mask, track: Track, frameMs: number, size: Size) =>
   placedAt(mask, keyframeAt(keyframesOf(track), frameMs), size)
 
 /**
- * Everywhere that a mask hides at one time. A thing seldom keeps to the straight line
- * between two manual keyframes, so where it was followed to is hidden as well.
+ * Everywhere that a mask hides at one time. An object seldom keeps to the straight line
+ * between two large corrections, so where it was followed to is hidden as well.
  */
 export function coversAt(mask: Mask, track: Track, frameMs: number, size: Size) {
   const { inForce, followed } = pathsOf(track)
   const own = keyframeAt(inForce, frameMs)
   const seen = followed === inForce ? own : keyframeAt(followed, frameMs)
-  // An inverted mask leaves its thing clear, and a second one would cover it.
+  // An inverted mask leaves its object clear, and a second one would cover it.
   const isAstray = own && seen && !mask.invert && !isAlike(own.transform, seen.transform)
   return (isAstray ? [own, seen] : [own]).flatMap(
     (key) => placedAt(mask, key, size) ?? []

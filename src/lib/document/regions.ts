@@ -24,7 +24,9 @@ export const placeFinding = (
 function facesLeftVisible(scene: Scene, frameMs: number) {
   return scene.findings.flatMap((finding) => {
     if (finding.kind !== 'face' || choiceOf(scene.document, finding).enabled) return []
-    return placeFinding(scene, finding, frameMs)?.move(finding.bbox) ?? []
+    const placement = placeFinding(scene, finding, frameMs)
+    // Someone else may stand where a lost face is guessed to be.
+    return placement && !placement.isLost ? placement.move(finding.bbox) : []
   })
 }
 

@@ -3,7 +3,15 @@ import fc from 'fast-check'
 import { expect, test } from 'vitest'
 import { EMPTY_DOCUMENT, layersOf, type Scene } from './document'
 import type { Edit } from './edit'
-import { markGone, moveAtFrame, removeKeyframe, settleReview } from './edits/keyframes'
+import { applyFindings } from './edits/findings'
+import {
+  addKeyframe,
+  approveReview,
+  endLostMask,
+  markGone,
+  moveAtFrame,
+  removeKeyframe,
+} from './edits/keyframes'
 import type { Finding } from './finding'
 import { withEdit } from './history'
 import { inTimeOrder, type Keyframe, manualKeyframe, UNMOVED } from './keyframe'
@@ -175,45 +183,105 @@ const after = (scene: Scene, edit: Edit): Scene => ({
     .document,
 })
 const openIn = (scene: Scene) => reviewsNeeded(scene).map(({ frameMs }) => frameMs)
-const settled = (verdict: 'right' | 'gone') =>
-  after(START, settleReview(START, reviewsNeeded(START)[0], 2000, verdict))
+const approved = (scene = START) =>
+  after(scene, approveReview(scene, reviewsNeeded(scene)[0]))
+const withTracks = (...tracks: Keyframe[][]): Scene => ({
+  ...START,
+  findings: tracks.map((keyframes, at) => ({ ...face, id: `face${at}`, keyframes })),
+})
+const lost = (fromMs: number, untilMs: number) => [
+  auto(0, 0),
+  auto(fromMs, 0, 'needsReview'),
+  auto(untilMs, 0),
+]
 
 test('"Looks right" settles one review and moves nothing', () => {
-  expect([openIn(START), openIn(settled('right'))]).toEqual([[1000, 5000], [5000]])
-  expect(regionsOf(settled('right'), 2000)[0].mask).toEqual(
-    regionsOf(START, 2000)[0].mask
-  )
+  expect([openIn(START), openIn(approved())]).toEqual([[1000, 5000], [5000]])
+  expect(regionsOf(approved(), 2000)[0].mask).toEqual(regionsOf(START, 2000)[0].mask)
 })
 
-test('a thing marked as gone is hidden again once it is found again', () => {
+test('losses at about the same time are one review, which settles them all', () => {
+  const scene = withTracks(
+    lost(1000, 2000),
+    lost(1500, 3000),
+    lost(3400, 3800),
+    lost(6000, 7000)
+  )
+  expect(reviewsNeeded(scene)).toMatchObject([
+    { frameMs: 1000, untilMs: 3800, losses: { length: 3 } },
+    { frameMs: 6000, untilMs: 7000 },
+  ])
+  expect(openIn(approved(scene))).toEqual([6000])
+})
+
+test('an approval does not reach past what was watched, but one of format 1 stands', () => {
+  const { document } = approved(withTracks(lost(1000, 2000)))
+  const longer = { ...withTracks(lost(1000, 4000)), document }
+  expect(openIn(longer)).toEqual([1000])
+  const [layer] = layersOf(document)
+  const keyframes = [{ ...manual(1500, 0), approves: true }]
+  const layers = { [layer.id]: { ...layer, keyframes } }
+  expect(openIn({ ...longer, document: { ...document, layers } })).toEqual([])
+})
+
+test('a mask that is ended in a loss starts again when its object is found', () => {
+  const ended = after(START, endLostMask(START, reviewsNeeded(START)[0].losses[0], 2000))
   const counts = [1960, 2000, 2960, 3000].map(
-    (frameMs) => regionsOf(settled('gone'), frameMs).length
+    (frameMs) => regionsOf(ended, frameMs).length
   )
   expect(counts).toEqual([1, 0, 0, 1])
+  expect(reviewsNeeded(ended)[0]).toMatchObject({ frameMs: 1000, untilMs: 2000 })
 })
 
-test('a drag settles a review, and removing its keyframe opens it again', () => {
-  const scene = settled('right')
+test('a drag at one frame does not settle a review, and approving keeps the drag', () => {
+  const scene = approved()
   const [layer] = layersOf(scene.document)
-  const dragged = after(scene, moveAtFrame(scene, layer, 6000, { x: 0.1, y: 0 }))
-  expect(openIn(dragged)).toEqual([])
-  expect(regionsOf(dragged, 9000)[0].mask.points[0].x).toBeCloseTo(0.7)
-  expect(openIn(after(dragged, removeKeyframe(layer.id, 6000)))).toEqual([5000])
+  const dragged = after(scene, moveAtFrame(scene, layer, 5000, { x: 0.1, y: 0 }))
+  expect(openIn(dragged)).toEqual([5000])
+  const settled = approved(dragged)
+  expect(openIn(settled)).toEqual([])
+  expect(regionsOf(settled, 9000)[0].mask.points[0].x).toBeCloseTo(0.7)
+  const undragged = after(settled, removeKeyframe(layer.id, 5000))
+  expect(regionsOf(undragged, 9000)[0].mask.points[0].x).toBeCloseTo(0.6)
 })
 
-test('keyframes that move nothing bare no frame between them', () => {
-  const scene = settled('right')
+test('two small corrections leave one mask, which keeps the motion of the track', () => {
+  const swing = [auto(0, 0), auto(400, 0.3), auto(800, 0), auto(2000, 0.5), auto(4000, 0)]
+  const found = withTracks(swing)
+  const scene = after(found, applyFindings(found))
   const [layer] = layersOf(scene.document)
-  const pinned = [0, 2900].reduce(
-    (now, frameMs) => after(now, moveAtFrame(scene, layer, frameMs, { x: 0, y: 0 })),
-    scene
+  const small = fc.integer({ min: -4, max: 4 }).map((percent) => percent / 100)
+  fc.assert(
+    fc.property(time, time, small, time, (firstMs, secondMs, x, probeMs) => {
+      const corrected = [firstMs, secondMs].reduce(
+        (now, frameMs) => after(now, moveAtFrame(scene, layer, frameMs, { x, y: 0 })),
+        scene
+      )
+      const [[was], now] = [scene, corrected].map((each) => regionsOf(each, probeMs))
+      expect(now).toHaveLength(1)
+      expect(Math.abs(now[0].mask.points[0].x - was.mask.points[0].x)).toBeLessThan(0.041)
+    })
   )
-  expect(regionsOf(pinned, 1000)).toHaveLength(2)
-  expect(regionsOf(pinned, 1000)).toContainEqual(regionsOf(scene, 1000)[0])
+})
+
+test('"Start mask here" brings a mask that has left back into the picture', () => {
+  const found = withTracks([auto(0, 0), auto(1000, 1.2), auto(1040, 1.2, 'absent')])
+  const scene = after(found, applyFindings(found))
+  const started = after(scene, addKeyframe(scene, layersOf(scene.document)[0], 3000))
+  for (const { x } of regionsOf(started, 3000)[0].mask.points) expect(x).toBeLessThan(1)
+})
+
+test('a lost face that is left visible takes nothing from the mask of a neighbour', () => {
+  const choices = { face0: { enabled: false, reviewState: 'confirmed' } } as const
+  const scene = {
+    ...withTracks(lost(1000, 2000), [auto(0, 0.1)]),
+    document: { ...EMPTY_DOCUMENT, choices },
+  }
+  expect([500, 1500].map((ms) => regionsOf(scene, ms)[0].spared.length)).toEqual([1, 0])
 })
 
 test('a locked layer refuses keyframes, and a finding that is off needs no review', () => {
-  const scene = settled('right')
+  const scene = approved()
   const [layer] = layersOf(scene.document)
   const locked = {
     ...scene,

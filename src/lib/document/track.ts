@@ -1,6 +1,7 @@
 import type { Layer, Scene } from './document'
 import {
   inTimeOrder,
+  isCorrection,
   type Keyframe,
   keyframeAt,
   keyframeIndexAt,
@@ -62,24 +63,31 @@ const shiftedBy = (base: Transform, from: Transform, to: Transform): Transform =
   stretch: ((base.stretch ?? 1) * (to.stretch ?? 1)) / (from.stretch ?? 1),
 })
 
-/** Corrections close together are joined by a straight line. A lone one eases in and out. */
+/** Close corrections are interpolated, as places or as offsets. A lone one eases in and out. */
 function correctedAt(key: Keyframe, stretch: Stretch, manual: readonly Keyframe[]) {
   const before = manual.findLast(({ frameMs }) => frameMs <= key.frameMs)
   const after = manual.find(
     ({ frameMs, state }) => frameMs > key.frameMs && state !== 'absent'
   )
   if (before && (before.state === 'absent' || before.frameMs === key.frameMs)) return []
-  if (before && after && after.frameMs - before.frameMs <= 2 * CORRECTION_REACH_MS)
-    return []
   const distanceTo = ({ frameMs }: Keyframe) => Math.abs(frameMs - key.frameMs)
+  const offsetBy = ({ frameMs, transform }: Keyframe) =>
+    shiftedBy(
+      key.transform,
+      (keyframeAt(stretch.keyframes, frameMs) as Keyframe).transform,
+      transform
+    )
+  if (before && after && after.frameMs - before.frameMs <= 2 * CORRECTION_REACH_MS) {
+    if (!before.adjusts || !after.adjusts) return []
+    const share = distanceTo(before) / (after.frameMs - before.frameMs)
+    return { ...key, transform: mixedTransform(offsetBy(before), offsetBy(after), share) }
+  }
   const near = [before, after].find(
     (move) => move && distanceTo(move) < CORRECTION_REACH_MS
   )
-  const followed = near && keyframeAt(stretch.keyframes, near.frameMs)
-  if (!followed) return key
-  const shifted = shiftedBy(key.transform, followed.transform, near.transform)
+  if (!near) return key
   const fade = distanceTo(near) / CORRECTION_REACH_MS
-  return { ...key, transform: mixedTransform(shifted, key.transform, fade) }
+  return { ...key, transform: mixedTransform(offsetBy(near), key.transform, fade) }
 }
 
 /** The track keeps its own motion under a correction, and further off it is left as it was. */
@@ -115,7 +123,7 @@ function withHeldMasks(keyframes: readonly Keyframe[], shapes: readonly Keyframe
 
 function merged(track: Track): readonly Keyframe[] {
   const automatic = automaticOf(track)
-  const manual = track.own.filter(({ auto, approves }) => !auto && !approves)
+  const manual = track.own.filter(isCorrection)
   const corrected = stretchesOf(automatic).flatMap((stretch) => {
     const within = manual.filter(({ frameMs }) => isWithin(stretch, frameMs))
     if (within.length === 0) return stretch.keyframes
@@ -126,12 +134,12 @@ function merged(track: Track): readonly Keyframe[] {
   return withHeldMasks(automatic.length > 0 ? inTimeOrder(corrected) : manual, shapes)
 }
 
-/** A line would span a time when the thing is away, or lose the outlines of a subject. */
+/** A line would span a time when the object is away, or lose the outlines of a subject. */
 const breaksLine = ({ state, mask }: Keyframe) => state === 'absent' || mask !== undefined
 
 /**
- * Drops what the tracker put between one manual keyframe and the next. A thing that is
- * found again after a loss starts afresh, or mending two losses would undo all between.
+ * Drops what the tracker put between one manual keyframe and the next, unless both only
+ * adjust it. No line leads past a recovery, or mending two losses would undo all between.
  */
 function joined(keyframes: readonly Keyframe[], automatic: readonly Keyframe[]) {
   const foundMs = stretchesOf(automatic).flatMap(({ state, fromMs }) =>
@@ -144,7 +152,8 @@ function joined(keyframes: readonly Keyframe[], automatic: readonly Keyframe[]) 
       const start = manual[index] as number
       const span = keyframes.slice(start, end + 1)
       const isRefound = foundMs.some((ms) => ms > timeOf(start) && ms <= timeOf(end))
-      return isRefound || span.some(breaksLine) ? [] : span.slice(1, -1)
+      const isAdjusted = keyframes[start]?.adjusts && keyframes[end]?.adjusts
+      return isAdjusted || isRefound || span.some(breaksLine) ? [] : span.slice(1, -1)
     })
   )
   return overridden.size > 0 ? keyframes.filter((key) => !overridden.has(key)) : keyframes
@@ -154,7 +163,7 @@ function joined(keyframes: readonly Keyframe[], automatic: readonly Keyframe[]) 
 type Paths = Readonly<{
   /** Where the mask is: a straight line joins each manual keyframe to the next. */
   inForce: readonly Keyframe[]
-  /** Where the tracker saw the thing, with each correction eased in and out. */
+  /** Where the tracker saw the object, with each correction eased in and out. */
   followed: readonly Keyframe[]
 }>
 

@@ -5,13 +5,19 @@ import { eachRun, grownBy, NOWHERE, unite } from './masks/area'
 import { erasedArea } from './paintOps'
 
 const GRID_SIDE = 240
-/** The player's picture runs ahead of the time that it reports, so the cover leads. */
-const MOMENTS_MS = [0, 50, 100]
+const STEP_MS = 40
 
-/** An SVG path over all that is erased around one time, and the grid that it is drawn on. */
-export function playbackCover(scene: Scene, frameMs: number) {
+/** An SVG path over all that is erased between two times, and the grid that it is drawn on. */
+export function playbackCover(
+  scene: Scene,
+  soloLayerId: string | null,
+  fromMs: number,
+  untilMs: number
+) {
   const grid = fittedWithin(scene.size, GRID_SIDE)
-  const area = MOMENTS_MS.flatMap((aheadMs) => previewRegionsOf(scene, frameMs + aheadMs))
+  const steps = Math.ceil((untilMs - fromMs) / STEP_MS)
+  const area = Array.from({ length: steps + 1 }, (_, step) => fromMs + step * STEP_MS)
+    .flatMap((frameMs) => previewRegionsOf(scene, frameMs, soloLayerId))
     .map((region) => erasedArea(region, grid))
     .reduce(unite, NOWHERE)
   let path = ''

@@ -7,6 +7,7 @@ import { refreshThumbnail } from '../thumbnails'
 import { pauseSearch, resumeSearch } from './search'
 import { editorState, editorStore, saveNow, setView, showProject } from './store'
 import { finishDraft } from './tools'
+import { abandonTracking } from './tracking'
 
 const THUMBNAIL_REST_MS = 1500
 
@@ -74,6 +75,7 @@ export const openProject = (id: string) =>
 
     async function stop() {
       pauseSearch()
+      abandonTracking()
       finishDraft()
       stopFollowing()
       await saveNow().then(refreshOwnThumbnail).catch(showError)

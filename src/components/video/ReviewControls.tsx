@@ -1,0 +1,81 @@
+import { Button } from '@components/common/Button'
+import { IconButton } from '@components/common/IconButton'
+import { Caption } from '@components/common/Text'
+import {
+  approve,
+  closeReview,
+  type OpenReview,
+  peek,
+  useWatching,
+} from '@hooks/useReview'
+import { endLostMask } from '@lib/document/edits/keyframes'
+import { isDuring } from '@lib/document/reviews'
+import { commit, setView, useEditor } from '@state/editor/store'
+import { View, XStack } from 'tamagui'
+import { lostNames } from './lostNames'
+
+function hintFor({ review, isWatched }: OpenReview) {
+  const isOne = review.losses.length === 1
+  if (!isWatched) return `Watch whether ${isOne ? 'it stays' : 'they stay'} covered.`
+  return `If ${isOne ? 'it' : 'one'} showed, pause there and drag its mask.`
+}
+
+/** One lost stretch. It can be approved only once all of it has been on the screen. */
+export function ReviewControls({ open }: { open: OpenReview }) {
+  const { review, isWatched, watchedMs } = open
+  const scene = useEditor((state) => state.scene)
+  const frameMs = useEditor((state) => state.frameMs)
+  const playing = useEditor((state) => state.playing)
+  const layerId = useEditor((state) => state.selectedLayerId)
+  useWatching(open)
+  // Ending a mask shows what it hid, so it must be plain which one is meant.
+  const loss = review.losses.find(
+    (each) =>
+      isDuring(each, frameMs) &&
+      (review.losses.length === 1 || each.layer?.id === layerId)
+  )
+  const play = () =>
+    setView({ frameMs: isWatched ? review.frameMs : watchedMs, playing: true })
+
+  return (
+    <View role="group" aria-label="Review" paddingLeft="$3" paddingRight="$1">
+      <XStack alignItems="center">
+        <Caption flex={1} numberOfLines={2} color="$color">
+          {`Lost track of ${lostNames(scene, review)}. ${hintFor(open)}`}
+        </Caption>
+        <IconButton
+          icon="rotate-ccw"
+          size={20}
+          label="Play this part"
+          disabled={playing}
+          onPress={play}
+        />
+        <IconButton icon="x" size={20} label="Review later" onPress={closeReview} />
+      </XStack>
+      <XStack alignItems="center" gap="$1" paddingRight="$2" flexWrap="wrap">
+        <Button
+          compact
+          look="secondary"
+          label="Hold to peek"
+          repeatable
+          onPressIn={() => peek(true)}
+          onPressOut={() => peek(false)}
+        />
+        <Button
+          compact
+          look="plain"
+          label="End mask"
+          disabled={!loss || playing}
+          onPress={() => loss && commit(endLostMask(scene, loss, frameMs))}
+        />
+        <View flex={1} />
+        <Button
+          compact
+          label="Looks right"
+          disabled={!isWatched}
+          onPress={() => approve(review)}
+        />
+      </XStack>
+    </View>
+  )
+}
