@@ -1,7 +1,7 @@
 import type { Graph, Value } from '../onnx/graph'
 import { TYPE } from '../onnx/network'
 import type { ModelFiles } from './tfjs'
-import { present, samePads } from './weights'
+import { present, samePads, singles } from './weights'
 
 type Entry = {
   name: string
@@ -14,7 +14,7 @@ const HALVING_BLOCKS = [2, 4, 6]
 const EPSILON = 0.001
 
 /** The weights stay bytes in the file. The runtime expands them when it loads the model. */
-function weightsOf(graph: Graph, { json, weights }: ModelFiles) {
+export function weightsOf(graph: Graph, { json, weights }: ModelFiles) {
   const groups: { weights: Entry[] }[] = JSON.parse(json.toString())
   const entries = new Map<string, Entry & { bytes: Uint8Array }>()
   let start = 0
@@ -26,7 +26,8 @@ function weightsOf(graph: Graph, { json, weights }: ModelFiles) {
   }
   return (name: string) => {
     const { shape, bytes, quantization } = present(entries.get(name), name)
-    const { scale, min } = present(quantization, `scale for ${name}`)
+    if (!quantization) return { shape, value: graph.constant(singles(bytes), shape) }
+    const { scale, min } = quantization
     const steps = graph.cast(graph.constant(Uint8Array.from(bytes), shape), TYPE.float)
     const scaled = graph.op('Mul', [steps, graph.float(scale)])
     return { shape, value: graph.op('Add', [scaled, graph.float(min)]) }

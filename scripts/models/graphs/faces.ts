@@ -4,6 +4,7 @@ import { embedTflite } from '../convert/tflite'
 import { anchorRows } from '../convert/weights'
 import { Graph } from '../onnx/graph'
 import { packageFile } from '../packages'
+import { faceDescriptor } from './faceDescriptor'
 import { type Colours, finishDetector, finishSingleShot, RGB, view } from './pieces'
 
 const COLOURS: Colours = { planes: RGB, mean: [127.5], spread: [127.5] }
@@ -38,4 +39,4 @@ function mobileNet() {
   return finishDetector(graph, anchorRows(graph, boxes, 4), logits)
 }
 
-export const faceGraphs = { faceBoxes, blazeFace, mobileNet }
+export const faceGraphs = { faceBoxes, blazeFace, mobileNet, faceDescriptor }

@@ -3,7 +3,7 @@ export type ModelCredit = Readonly<{
   job: string
   authors: string
   /** Of the weights. */
-  licence: 'MIT' | 'Apache-2.0'
+  licence: 'MIT' | 'Apache-2.0' | 'Public domain'
   trainedOn: string
 }>
 
@@ -25,6 +25,13 @@ export const MODEL_CREDITS: readonly ModelCredit[] = [
     authors: 'yeephycho; converted by Vincent Mühler for face-api.js',
     licence: 'Apache-2.0',
     trainedOn: 'WIDER FACE by Yang, Luo, Loy and Tang (CC BY-NC-ND)',
+  },
+  {
+    name: 'dlib face recognition ResNet',
+    job: 'Telling people apart within one clip',
+    authors: 'Davis King; converted by Vincent Mühler for face-api.js',
+    licence: 'Public domain',
+    trainedOn: 'FaceScrub, VGG Face and pictures that its author gathered',
   },
   {
     name: 'NanoDet',

@@ -1,8 +1,22 @@
 import type { Detection, Word } from '@lib/document/finding'
 import type { FindingKind } from '@lib/document/kinds'
 import type { Box } from '@lib/geometry'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import type { Job } from '@lib/jobs/job'
 import type { Pixels } from '@lib/media/pixels'
+
+/** Small parts of a clip's frame to search for faces, in its pixels. */
+export type FaceProbe = Readonly<{
+  /** Where the tracker expects a head. */
+  heads: readonly RotatedRect[]
+  /** Where something has begun to move. */
+  moving?: Box<'pixel'>
+  /** Gives only the faces of `heads`, each with its descriptor. */
+  describes?: boolean
+}>
+
+/** A descriptor identifies a person, so it stays in memory and never enters a finding. */
+export type ProbedDetection = Detection & Readonly<{ descriptor?: readonly number[] }>
 
 export type DetectOptions = Readonly<{
   kinds: readonly FindingKind[]
@@ -10,6 +24,10 @@ export type DetectOptions = Readonly<{
   alreadyRead?: readonly Box[]
   /** A clip is looked at many times, so each look may do less than a photo's one. */
   isFrame?: boolean
+  /** Any frame of a clip, even one that is searched as thoroughly as a photo. */
+  isClip?: boolean
+  /** Replaces the search of the whole picture. */
+  probe?: FaceProbe
   /** Words and phrases that are flagged wherever they occur. */
   keywords?: readonly string[]
   /** What the picture says stays in memory under this key, for Find. */
@@ -28,7 +46,7 @@ export type Detector = {
     frame: Pixels,
     options: DetectOptions,
     job: Job<KindReport>
-  ): Promise<Detection[]>
+  ): Promise<ProbedDetection[]>
 }
 
 /** One frame keeps only one core busy, so it is given several at a time. */

@@ -3,6 +3,7 @@ import type { Job } from '@lib/jobs/job'
 import { loadPhoto, loadStill } from '@lib/media/photo/stills'
 import { isHuge, REDUCED_SIDE, type Still } from '@lib/media/pixels'
 import type { DetectOptions, KindReport } from './detector'
+import { faceProber } from './faces/probe'
 import { FINDERS } from './finders'
 import { modelDetector } from './modelDetector'
 import { PYRAMID_MODELS } from './pyramid'
@@ -15,6 +16,7 @@ const MOST_PIXELS = 0.75 * REDUCED_SIDE ** 2
 const LEAST_GAIN = 1.2
 
 const detector = modelDetector(FINDERS)
+const prober = modelDetector([faceProber])
 
 /** A huge picture is limited by its area, so a panorama keeps its detail. */
 function searchedSide(size: Size) {
@@ -32,8 +34,9 @@ async function searchedPixels(still: Still) {
 const keyOf = (still: Still) => ('path' in still ? still.path : still.key)
 
 async function detect({ still, options }: DetectRequest, job: Job<KindReport>) {
-  const readingKey = options.isFrame ? undefined : keyOf(still)
-  return detector.detect(await searchedPixels(still), { ...options, readingKey }, job)
+  const readingKey = options.isFrame || options.isClip ? undefined : keyOf(still)
+  const { detect } = options.probe ? prober : detector
+  return detect(await searchedPixels(still), { ...options, readingKey }, job)
 }
 
 /** What a picture says. It is read again only if it was not searched lately. */

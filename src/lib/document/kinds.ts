@@ -13,6 +13,14 @@ type KindRules = Readonly<{
   isObject: boolean
   /** How it moves in a clip. A rigid thing keeps its shape, and every part of it matters. */
   motion: 'rigid' | 'deformable'
+  tracking: Readonly<{
+    /** The middle share of its mask that is matched: a face, not the wall behind it. */
+    core: number
+    /** On a screen it can vanish, or give way to another, from one frame to the next. */
+    vanishes?: true
+    /** It is detected again between samples, and re-identified by its descriptor. */
+    isFace?: true
+  }>
 }>
 
 const BLURRED = {
@@ -21,6 +29,7 @@ const BLURRED = {
   keepsTint: true,
   isObject: true,
   motion: 'deformable',
+  tracking: { core: 0.7 },
 } as const
 
 const PRINTED = {
@@ -30,18 +39,26 @@ const PRINTED = {
   keepsTint: false,
   isObject: true,
   motion: 'rigid',
+  tracking: { core: 0.8 },
 } as const
 
 const RULES = {
-  face: { ...BLURRED, label: { one: 'Face', many: 'Faces' }, startsOn: true },
+  face: {
+    ...BLURRED,
+    label: { one: 'Face', many: 'Faces' },
+    startsOn: true,
+    tracking: { core: 0.7, isFace: true },
+  },
   plate: {
     ...PRINTED,
     label: { one: 'Plate', many: 'Plates' },
+    tracking: { core: 1 },
     effect: newEffect('blackBar', { feather: 0, bar: 'plate' }),
   },
   text: {
     ...PRINTED,
     label: { one: 'Text', many: 'Text' },
+    tracking: { core: 1, vanishes: true },
     effect: newEffect('blackBar', { feather: 0, bar: 'rounded' }),
     needsReview: true,
   },
