@@ -138,14 +138,42 @@ test('a pending purchase is granted at the launch after its approval', async ({
   await openPaywall(app)
   await buy(app, 'Lifetime')
   await expect(app.text('Waiting for the store')).toBeVisible()
+  for (const path of ['/paywall', '/settings']) {
+    await page.goto(path)
+    await expect(app.text('to confirm your Lifetime plan')).toBeVisible()
+  }
   await page.evaluate(() => {
     const key = 'standInStore.purchases'
     localStorage.setItem(key, localStorage.getItem(key).replace('pending', 'purchased'))
   })
   await page.goto('/')
   await app.button('Settings').click()
-  await expect(app.text('Lifetime plan')).toBeVisible()
+  await expect(app.text(/^Lifetime plan$/)).toBeVisible()
+  await expect(app.text('Purchase pending')).toHaveCount(0)
 })
+
+test('a store call that never answers holds up no later one', async ({ app }) => {
+  await setStore(app, 'silent')
+  await app.button('Settings').click()
+  await app.button('Restore purchases').click()
+  await expect(app.text('Asking the store')).toBeVisible()
+  await setStore(app, 'working')
+  await app.button('Get unlimited exports').click()
+  await buy(app, 'Yearly')
+  await expect(app.text('Yearly plan')).toBeVisible()
+})
+
+for (const [width, height] of [
+  [568, 320],
+  [320, 568],
+]) {
+  test(`at ${width} by ${height} the Paywall shows every plan`, async ({ app, page }) => {
+    await page.setViewportSize({ width, height })
+    await openPaywall(app)
+    for (const name of ['Monthly', '6 months', 'Yearly', 'Lifetime'])
+      await expect(plan(app, name).first()).toBeInViewport({ ratio: 1 })
+  })
+}
 
 test('prices that could not be loaded can be asked for again', async ({ app }) => {
   await setStore(app, 'offline')

@@ -1,7 +1,9 @@
-import { makeClip } from '../test/sampleClips'
+import { withTags } from '../test/exiftool'
+import { makeClip, streamsOf } from '../test/sampleClips'
 import { expect, test } from './support/app'
 import { Canvas, expectBars } from './support/canvas'
-import { cameraPhoto, threeFaces } from './support/pictures'
+import { faultsOn } from './support/inspect'
+import { cameraPhoto, isBarred, screenshotOf, threeFaces } from './support/pictures'
 
 test('an outline left open, on Back or on Export, is hidden in the copy', async ({
   app,
@@ -62,4 +64,85 @@ test('the metadata table leads to switches that all read Keep', async ({ app, pa
   await expect(sheet.getByText('Keep', { exact: true })).toHaveCount(
     await sheet.getByRole('switch').count()
   )
+})
+
+const twoEmails = () =>
+  screenshotOf('Write to [maya@example.com]', 'or to [tom@example.org] today')
+
+test('a screenshot is saved in four taps, with its text confirmed on the Export screen', async ({
+  app,
+}) => {
+  const screenshot = await twoEmails()
+  await app.import(screenshot)
+  await app.button('Export').click()
+  await expect(app.button('Leave visible')).toHaveCount(2)
+  await app.button('Confirm all').click()
+  const { bytes } = await app.save()
+  for (const box of screenshot.marked) expect(await isBarred(bytes, box)).toBe(true)
+})
+
+test("the format, Mute and the GIF's start outlast leaving, and a restart", async ({
+  app,
+  page,
+}, info) => {
+  const canvas = new Canvas(app)
+  await app.import(makeClip(info.outputPath('clip.mp4'), { seconds: 3 }))
+  await canvas.press('Export')
+  await app.switch('Mute').click()
+  await canvas.option('GIF').click()
+  await page.getByRole('slider', { name: 'GIF start' }).press('PageUp')
+  await expect(app.text('From 0:01 to 0:03')).toBeVisible()
+
+  await canvas.press('Back')
+  await page.getByRole('slider', { name: 'Timeline' }).press('Home')
+  await canvas.press('Export')
+  await expect(app.text('From 0:01 to 0:03')).toBeVisible()
+  await page.reload()
+  await expect(app.text('From 0:01 to 0:03')).toBeVisible()
+  await canvas.option('Video').click()
+  const { path } = await app.save()
+  expect(streamsOf(path).map(({ codec_type }) => codec_type)).toEqual(['video'])
+})
+
+test('"Leave as is" outlasts leaving the screen', async ({ app, page }) => {
+  const canvas = new Canvas(app)
+  await app.import(await threeFaces())
+  await canvas.press('Apply', 'Layers')
+  await canvas.layer('Face 1').getByRole('button', { name: /Blur/ }).click()
+  await app.switch("Remove what's underneath").click()
+  await canvas.press('Export')
+  await expect(app.text(/^2 hidden, 1 left visible/)).toBeVisible()
+  await canvas.press('Leave as is', 'Back', 'Export')
+  await page.reload()
+  await app.save()
+  await expect(app.text('2 hidden regions checked')).toBeVisible()
+})
+
+test('a caption that is kept can be read to its end', async ({ app }) => {
+  const caption = `${'A day by the sea with the family. '.repeat(12)}We live at number 9.`
+  const { buffer } = await cameraPhoto()
+  await app.import({
+    name: 'a.jpg',
+    buffer: withTags(buffer, { 'EXIF:ImageDescription': caption }),
+  })
+  await new Canvas(app).press('Export', 'Choose what to keep')
+  await app.switch('Keep caption').click()
+  await app.button('Export').click()
+  const whole = app.page.getByRole('cell', { name: caption }).last()
+  expect(
+    await whole.evaluate((cell) => cell.scrollHeight - cell.clientHeight)
+  ).toBeLessThan(2)
+})
+
+test('on a small phone on its side, a whole row shows beside the picture', async ({
+  app,
+  page,
+}) => {
+  await app.import(await twoEmails())
+  await app.button('Export').click()
+  await page.setViewportSize({ width: 568, height: 320 })
+  await app.button('Confirm').first().scrollIntoViewIfNeeded()
+  for (const name of ['Confirm', 'Show Email 1', 'Save clean copy'])
+    await expect(app.button(name).first()).toBeInViewport({ ratio: 1 })
+  expect(await faultsOn(page)).toEqual([])
 })

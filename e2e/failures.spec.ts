@@ -1,7 +1,14 @@
+import sharp from 'sharp'
 import { DOUBLE_TAP_MS } from '../src/lib/editing/canvas/pointer'
 import { expect, test } from './support/app'
-import { Canvas } from './support/canvas'
-import { downloadsOf, fillStorage, holdJob, setInBackground } from './support/faults'
+import { Canvas, expectBars } from './support/canvas'
+import {
+  afterNextDownload,
+  downloadsOf,
+  fillStorage,
+  holdJob,
+  setInBackground,
+} from './support/faults'
 import { cameraPhoto, isBarred, screenshotOf } from './support/pictures'
 
 const scratchOf = async (app) =>
@@ -99,6 +106,7 @@ test('an edit that arrives during an export stops it, and asks for the tick agai
   await page.evaluate(() => window.lateTap())
   await job.release()
 
+  await expect(page.getByRole('alert')).toContainText('An edit arrived while saving')
   await expect(app.tick()).not.toBeChecked()
   expect(downloads).toEqual([])
   expect(await isBarred((await app.save()).bytes, screenshot.marked[0])).toBe(true)
@@ -167,4 +175,106 @@ test('a second tab says what to do, and works once the first has closed', async 
   await page.close()
   await second.getByRole('button', { name: 'Try again' }).click()
   await expect(second.getByRole('button', { name: 'Import' })).toBeVisible()
+})
+
+test('a reload as the download begins leaves one counted copy', async ({ app, page }) => {
+  const downloads = downloadsOf(page)
+  await app.import(await cameraPhoto())
+  await app.button('Export').click()
+  await app.tick().click()
+  // The database hears nothing more, as if the app had been killed that instant.
+  await afterNextDownload(page, () => {
+    Worker.prototype.postMessage = () => {}
+  })
+  await app.button('Save clean copy').click()
+  await expect.poll(() => downloads.length).toBe(1)
+  await page.reload()
+  await expect(app.text('2 free exports left')).toBeVisible()
+})
+
+test('on a full device an edit is held, and goes into a duplicate and its copy', async ({
+  app,
+  page,
+}) => {
+  const canvas = new Canvas(app)
+  await canvas.open()
+  const free = await fillStorage(page)
+  await canvas.drag('50,50 150,100')
+  await expect(page.getByRole('alert')).toHaveText(
+    'Your latest changes are not saved yet. Not enough space'
+  )
+  await canvas.press('Back')
+  await expect(app.text('Not enough space').first()).toBeVisible()
+  await free()
+  await canvas.press('More', 'Duplicate')
+  await expect(app.cards()).toHaveCount(2)
+  await app.cards().first().click()
+  await expectBars(await canvas.exported(), { hidden: '100,75', visible: '200,200' })
+})
+
+test('a project can be deleted from a full device, and stays deleted', async ({
+  app,
+  page,
+}) => {
+  await app.import(await cameraPhoto())
+  await app.button('Back').click()
+  await expect(app.cards().locator('img')).toBeVisible()
+  await fillStorage(page)
+  await new Canvas(app).press('More', 'Delete', 'Delete project')
+  await expect(app.text('Import a photo or video to begin')).toBeVisible()
+  expect(await app.storedFiles()).toEqual([])
+  await page.reload()
+  await expect(app.text('Import a photo or video to begin')).toBeVisible()
+})
+
+const thumbnailOf = async (app) =>
+  Buffer.from(
+    await app
+      .cards()
+      .locator('img')
+      .evaluate(async ({ src }) => [
+        ...new Uint8Array(await (await fetch(src)).arrayBuffer()),
+      ])
+  )
+
+test('being killed just after an edit leaves a thumbnail that has it', async ({
+  app,
+  page,
+}) => {
+  const canvas = new Canvas(app)
+  await canvas.open()
+  await canvas.press('Back')
+  await expect(app.cards().locator('img')).toBeVisible()
+  await app.cards().click()
+  await canvas.drag('50,50 150,100')
+  await app.drawn()
+  await page.goto('/')
+  await expectBars(await thumbnailOf(app), { hidden: '100,75', visible: '200,200' })
+})
+
+test('a cancelled search claims nothing, and a cancelled repeat takes nothing back', async ({
+  app,
+  page,
+}) => {
+  const first = await holdJob(page, 'detect')
+  await app.pick(await cameraPhoto())
+  await first.started()
+  await app.button('Cancel').click()
+  await first.release()
+  await app.button('Export').click()
+  await expect(app.text(/^Not fully checked\./)).toBeVisible()
+  await page.goto('/')
+  expect((await sharp(await thumbnailOf(app)).metadata()).width).toBeLessThan(8)
+
+  await app.cards().click()
+  await new Canvas(app).press('Detect', 'Search again')
+  await app.searched()
+  const repeat = await holdJob(page, 'detect')
+  await app.button('Search again').click()
+  await repeat.started()
+  await app.button('Cancel').click()
+  await repeat.release()
+  await app.button('Export').click()
+  await expect(app.text(/^Nothing found to hide\./)).toBeVisible()
+  await expect(app.text('not checked')).toHaveCount(0)
 })

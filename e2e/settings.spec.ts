@@ -20,7 +20,7 @@ async function datedPhoto() {
   return { name: 'dated.jpg', buffer }
 }
 
-test('a default metadata rule outlives a restart, and decides what a new import keeps', async ({
+test('a default metadata rule outlives a restart, and decides what any project keeps', async ({
   app,
   page,
 }) => {
@@ -33,6 +33,13 @@ test('a default metadata rule outlives a restart, and decides what a new import 
   await expect(app.text(/^Metadata kept: Capture date$/)).toBeVisible()
   expect(bytes.includes('2024:05:17')).toBe(true)
   expect(bytes.includes('Acme')).toBe(false)
+
+  await app.button('Done').click()
+  await app.button('Settings').click()
+  await app.switch('Keep the capture date').click()
+  await app.button('Back').click()
+  await app.cards().click()
+  expect((await app.export()).bytes.includes('2024:05:17')).toBe(false)
 })
 
 test('a preset is renamed, and deleted after asking', async ({ app, page }) => {
@@ -69,7 +76,6 @@ test('a preset is renamed, and deleted after asking', async ({ app, page }) => {
 
 test('About gives the version, the promise and the licences; a release has no self-test', async ({
   app,
-  page,
 }) => {
   await app.button('Settings').click()
   await expect(app.button('About and privacy')).toBeVisible()
@@ -79,6 +85,9 @@ test('About gives the version, the promise and the licences; a release has no se
   await expect(app.text('Nothing is collected')).toBeVisible()
   await app.button('Licences').click()
   await expect(app.text('BlazeFace')).toBeVisible()
+  await app.button('drizzle-orm').click()
+  await expect(app.text('TERMS AND CONDITIONS')).toBeVisible()
+  await app.button('Back').click()
   await app.button('zustand').click()
-  await expect(page.getByRole('dialog')).toContainText('Permission is hereby granted')
+  await expect(app.text('Permission is hereby granted')).toBeVisible()
 })

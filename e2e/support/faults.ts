@@ -43,6 +43,17 @@ export async function fillStorage(page: Page) {
   return () => session.send('Storage.overrideQuotaForOrigin', { origin })
 }
 
+/** Runs `interrupt` in the page just after the next download has been started. */
+export const afterNextDownload = (page: Page, interrupt: () => void) =>
+  page.evaluate(`{
+    const { click } = HTMLAnchorElement.prototype
+    HTMLAnchorElement.prototype.click = function () {
+      HTMLAnchorElement.prototype.click = click
+      click.call(this)
+      ;(${interrupt})()
+    }
+  }`)
+
 /** A list that fills with every file that the page saves. */
 export function downloadsOf(page: Page) {
   const downloads = []

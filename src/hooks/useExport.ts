@@ -62,7 +62,7 @@ export function useExport() {
   const keptGroups = useSettings((settings) => settings.keptGroups)
   const choices = choicesOf(state, keptGroups, state.frameMs)
   const entitlement = useEntitlement()
-  const { report, isMeasured, isCurrent } = useCopyReport(rangeOf(choices))
+  const { report, isMeasured, isCurrent } = useCopyReport({ range: rangeOf(choices) })
   const [isTicked, setTicked] = useTick()
   const job = useLongJob<number, CleanCopy>()
   useAwake(job.status.state === 'running')

@@ -6,6 +6,7 @@ import { BarTextScale } from '@components/common/TextScale'
 import { ClipPlayer } from '@components/video/ClipPlayer'
 import { Scrubber } from '@components/video/Scrubber'
 import { useFileUri } from '@hooks/useFileUri'
+import { cropOf } from '@lib/document/crop'
 import type { Scene } from '@lib/document/document'
 import { regionsOf } from '@lib/document/regions'
 import { clockTime } from '@lib/document/wording'
@@ -20,12 +21,15 @@ type Props = { frameMs: number; savedScene?: Scene; spotlight: Box | null }
 export function ExportPreview({ frameMs, savedScene, spotlight }: Props) {
   const project = useEditor((state) => state.project)
   const scene = useEditor((state) => savedScene ?? state.scene)
+  const format = useEditor(({ exportOptions }) => exportOptions.format)
   return (
     <YStack flex={1} minHeight={0}>
       <ZoomablePicture
         project={project}
         frameMs={frameMs}
         regions={regionsOf(scene, frameMs)}
+        crop={cropOf(scene.document)}
+        backdrop={format === 'png' ? 'checkerboard' : 'white'}
         label="The clean copy"
         spotlight={spotlight}
         holdToCompare
