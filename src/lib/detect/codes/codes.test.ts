@@ -1,4 +1,4 @@
-import { type Box, boundsOf } from '@lib/geometry'
+import { areaOf, type Box, boundsOf, boxToUnit } from '@lib/geometry'
 import { toBuffer } from 'bwip-js/node'
 import sharp from 'sharp'
 import { expect, test } from 'vitest'
@@ -46,6 +46,7 @@ test.each([
   ['datamatrix', LINK, 'barcode'],
   ['azteccode', PASS, 'barcode'],
   ['pdf417', PASS, 'barcode'],
+  ['maxicode', 'JANE DOE 12 MILL LANE 7741', 'barcode'],
   ['ean13', '5012345678900', 'barcode'],
   ['code128', 'JD0146000123', 'barcode'],
 ])('covers all of a %s, printed digits included', async (bcid, text, kind) => {
@@ -131,4 +132,50 @@ test.each([
 ])('does not take a %s for a lamp or for lettering', async (bcid, text, barcolor) => {
   const { page, ink } = await pageWith(bcid, text, { barcolor, width: 240 })
   expect(coveredShare(ink, await codesIn(page))).toBeGreaterThan(0.9)
+})
+
+const LABEL = [
+  ['pdf417', PASS, { x: 40, y: 160, w: 260 }],
+  ['code128', 'JD01460001', { x: 334, y: 160, w: 220 }],
+  ['datamatrix', LINK, { x: 590, y: 160, w: 140 }],
+  ['maxicode', 'JANE DOE 12 MILL LANE 7741', { x: 40, y: 340, w: 200 }],
+  ['azteccode', PASS, { x: 274, y: 340, w: 130 }],
+  ['qrcode', LINK, { x: 438, y: 340, w: 130 }],
+]
+
+test('covers each code of a crowded label on its own, and none of its words', async () => {
+  const size = { width: 820, height: 900 }
+  const codes = await Promise.all(
+    LABEL.map(async ([bcid, text, { x, y, w }]) => {
+      const drawn = await toBuffer({ bcid, text, scale: 6, backgroundcolor: 'ffffff' })
+      const { data, info } = await sharp(drawn)
+        .resize(w)
+        .toBuffer({ resolveWithObject: true })
+      const ink = boxToUnit({ x, y, w, h: info.height }, size)
+      return { input: data, left: x, top: y, ink }
+    })
+  )
+  const words = Buffer.from(`<svg width="820" height="900" font-family="sans-serif">
+    <text x="40" y="70" font-size="44">GROUND PARCEL</text>
+    <text x="40" y="640" font-size="24">KEEP DRY. DO NOT BEND. WEIGHT 4.2 KG</text></svg>`)
+  const found = await codesIn(
+    blank(820, 900, 'white').composite([...codes, { input: words }])
+  )
+  expect(found).toHaveLength(LABEL.length)
+  for (const { ink } of codes) expect(coveredShare(ink, found)).toBeCloseTo(1)
+  const painted = found.reduce((sum, { mask }) => sum + areaOf(boundsOf(mask.points)), 0)
+  expect(painted).toBeLessThan(
+    1.45 * codes.reduce((sum, { ink }) => sum + areaOf(ink), 0)
+  )
+})
+
+test('takes a checked cloth for no code', async () => {
+  const input = Buffer.from(`<svg width="640" height="480">
+    <pattern id="check" width="26" height="26" patternUnits="userSpaceOnUse">
+      <rect width="26" height="26" fill="#cbc5b8"/>
+      <rect width="11" height="26" fill="#223" opacity="0.55"/>
+      <rect width="26" height="11" fill="#223" opacity="0.55"/>
+    </pattern>
+    <ellipse cx="320" cy="330" rx="150" ry="170" fill="url(#check)"/></svg>`)
+  expect(await codesIn(blank(640, 480, '#998').composite([{ input }]))).toEqual([])
 })

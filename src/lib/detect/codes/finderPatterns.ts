@@ -1,4 +1,4 @@
-import { deviationOf, turnsOf } from './grey'
+import { columnsOf, deviationOf, type GreyRows, turnsOf } from './grey'
 
 /** The widths, in modules, of the rings on any line through a QR code's corner square. */
 const RINGS = [1, 1, 3, 1, 1]
@@ -7,7 +7,7 @@ const MODULES = 7
 type Hit = Readonly<{ along: number; line: number; module: number }>
 
 /** Each edge lies halfway between its own dark and light, which shadows do not move. */
-function edgesOf(row: Float32Array, contrast: number) {
+function edgesOf(row: Uint8Array, contrast: number) {
   const turns = turnsOf(row, contrast / 2)
   const ends = [
     { at: 0, value: row[0] ?? 0 },
@@ -28,7 +28,7 @@ function edgesOf(row: Float32Array, contrast: number) {
   })
 }
 
-function hitsIn(rows: readonly Float32Array[]): Hit[] {
+function hitsIn(rows: GreyRows): Hit[] {
   const contrast = deviationOf(rows[rows.length / 2] ?? [])
   return rows.flatMap((row, line) => {
     const edges = edgesOf(row, contrast)
@@ -44,13 +44,10 @@ function hitsIn(rows: readonly Float32Array[]): Hit[] {
   })
 }
 
-const columnsOf = (rows: readonly Float32Array[]) =>
-  rows.map((_, x) => Float32Array.from(rows, (row) => row[x] as number))
-
 const isAlike = (a: Hit, b: Hit) => Math.abs(Math.log(a.module / b.module)) < 0.35
 
 /** Whether a square crop shows two of the corner squares that only a QR code has. */
-export function hasFinderPatterns(rows: readonly Float32Array[]) {
+export function hasFinderPatterns(rows: GreyRows) {
   const [across, down] = [hitsIn(rows), hitsIn(columnsOf(rows))]
   const isThrough = (hit: Hit, x: number, y: number, centre: Hit) =>
     Math.abs(hit.along - x) < 0.6 * centre.module + 0.5 &&

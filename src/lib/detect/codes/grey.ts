@@ -1,13 +1,20 @@
 import type { Size } from '@lib/geometry'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
-import { type Crop, cropInputs } from '../crops'
-import type { Look } from '../scan'
+import { cropInputs } from '../crops'
+import type { ScanContext } from '../finder'
 
-export const greyCropsModel = model<{ grey: Float32Array }>('greyCrops')
+export const greyCropsModel = model<{ grey: Uint8Array }>('greyCrops')
 
-/** A crop's rows of brightness, from 0 to 255. */
-export async function greyRows({ picture, signal }: Look, crop: Crop, size: Size) {
+/** A crop's rows of brightness. */
+export type GreyRows = readonly Uint8Array[]
+
+export async function greyRows(
+  { picture, signal }: ScanContext,
+  crop: RotatedRect,
+  size: Size
+) {
   await checkpoint(signal)
   const { grey } = await greyCropsModel.run(cropInputs(picture, [crop], size))
   return Array.from({ length: size.height }, (_, row) =>
@@ -59,4 +66,33 @@ export function turnsOf(row: ArrayLike<number>, least: number) {
     }
   }
   return turns
+}
+
+export const columnsOf = (rows: GreyRows): GreyRows =>
+  Array.from(rows[0] ?? [], (_, x) => Uint8Array.from(rows, (row) => row[x] as number))
+
+/** The brightness of a crop's ink and of its paper, taken as its darker and lighter tenth. */
+export function tonesOf(rows: GreyRows) {
+  const counts = new Uint32Array(256)
+  for (const row of rows) for (const value of row) (counts[value] as number)++
+  const total = rows.length * (rows[0]?.length ?? 0)
+  const percentile = (share: number) => {
+    let below = 0
+    return counts.findIndex((count) => {
+      below += count
+      return below >= share * total
+    })
+  }
+  return { ink: percentile(0.1), paper: percentile(0.9) }
+}
+
+export type Tones = ReturnType<typeof tonesOf>
+
+const LINES_COUNTED = 8
+
+/** How many bars and spaces a row crosses, on average. */
+export function turnsPerRow(rows: GreyRows, { ink, paper }: Tones) {
+  const step = Math.ceil(rows.length / LINES_COUNTED)
+  const counted = rows.filter((_, at) => at % step === step >> 1)
+  return meanOf(counted.map((row) => turnsOf(row, 0.3 * (paper - ink)).length))
 }

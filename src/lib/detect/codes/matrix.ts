@@ -1,14 +1,14 @@
-import { type Box, centreOf, grown } from '@lib/geometry'
+import { type Box, centreOf } from '@lib/geometry'
+import { type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
 import { type AnchorLayer, anchorModel, centred, offsetBox } from '../anchors'
-import { stretched, turnedCrop } from '../crops'
-import type { Look } from '../scan'
-import { type Sighting, sideOf } from '../sightings'
+import { type ScoredBox, sideOf } from '../boxes'
+import type { ScanContext } from '../finder'
 import { followedToEnds, hasBars } from './bars'
 import type { Code } from './code'
 import { hasFinderPatterns } from './finderPatterns'
 import { greyRows } from './grey'
-import { isLikeLettering, redGlowOf } from './lookalikes'
-import { type Texture, textureOf } from './texture'
+import { type CodeTexture, textureOf } from './texture'
+import { THRESHOLDS } from './thresholds'
 
 function layer(stride: number, least: number, most: number): AnchorLayer {
   const oblongs = [2, 1 / 2, 3, 1 / 3].map((ratio) =>
@@ -38,22 +38,20 @@ const TEXTURE_SIZE = { width: 96, height: 96 }
 const PATTERN_SIZE = { width: 192, height: 192 }
 /** The middle of a box, which lies inside its code however that is turned. */
 const CORE = 0.7
-const LEAST_STRIPINESS = 0.6
-/** Stripes this pure that are not bars are a regular pattern. */
-const ONLY_STRIPES = 0.9
-const LIKELY = 2.8
-const CLEAR = 2.9
-/** A decorated or damaged QR code gets this far, and must then show its corner squares. */
-const DOUBTFUL = 2.3
-/** What may be a lamp or lettering must be this much more like a code. */
-const DOUBT = { lamp: 0.65, lettering: 0.45 }
+const MOST_OBLONG = 1.3
 
 /** The locator fires on fur, foliage and print too; only a code is all of these at once. */
-const likenessToCode = ({ squareness, twoTone, evenness }: Texture, score: number) =>
+const likenessToCode = ({ squareness, twoTone, evenness }: CodeTexture, score: number) =>
   Math.min(squareness, 0.6) + 2 * twoTone + evenness + 0.4 * score
 
+export const uprightRect = (box: Box<'pixel'>): RotatedRect => ({
+  ...box,
+  ...centreOf(box),
+  angle: 0,
+})
+
 /** The turned rectangle of bars that has these bounds. Near the diagonal any would fit. */
-function barsWithin(box: Box<'pixel'>, angle: number) {
+function barsWithin(box: Box<'pixel'>, angle: number): RotatedRect {
   const [cos, sin] = [Math.abs(Math.cos(angle)), Math.abs(Math.sin(angle))]
   const slant = cos * cos - sin * sin
   const [length, height] =
@@ -61,47 +59,47 @@ function barsWithin(box: Box<'pixel'>, angle: number) {
       ? [0.85 * sideOf(box), 0.7 * sideOf(box)]
       : [(box.w * cos - box.h * sin) / slant, (box.h * cos - box.w * sin) / slant]
   const least = Math.min(box.w, box.h) / 2
-  return turnedCrop(
-    centreOf(box),
-    Math.max(length, least),
-    Math.max(height, least),
-    angle
-  )
+  return {
+    ...centreOf(box),
+    w: Math.max(length, least),
+    h: Math.max(height, least),
+    angle,
+  }
 }
 
-/** The code that the locator saw, if a closer look bears it out. */
-export async function confirmed(
-  look: Look,
-  { box, score }: Sighting
+/** The turned square that has these bounds, if the texture shows a grid. */
+function squareWithin(bounds: RotatedRect, { squareness, gridAngle }: CodeTexture) {
+  const isOblong =
+    Math.max(bounds.w, bounds.h) > MOST_OBLONG * Math.min(bounds.w, bounds.h)
+  if (isOblong || squareness < THRESHOLDS.seed.leastSquareness) return bounds
+  const spread = Math.cos(gridAngle) + Math.abs(Math.sin(gridAngle))
+  return { ...scaled(bounds, 1 / spread), angle: gridAngle }
+}
+
+/** The code that the locator saw, if its texture bears it out. */
+export async function locatedCode(
+  context: ScanContext,
+  { box, score }: ScoredBox
 ): Promise<Code | null> {
-  const area = turnedCrop(centreOf(box), box.w, box.h)
-  const core = CORE * Math.sqrt(box.w * box.h)
-  const square = turnedCrop(
-    area.centre,
-    Math.min(core, 0.9 * box.w),
-    Math.min(core, 0.9 * box.h)
-  )
-  const rows = await greyRows(look, square, TEXTURE_SIZE)
-  const texture = textureOf(rows)
+  const { likeness: least, stripiness } = THRESHOLDS
+  const area = uprightRect(box)
+  const side = CORE * Math.sqrt(box.w * box.h)
+  const core = { ...area, w: Math.min(side, 0.9 * box.w), h: Math.min(side, 0.9 * box.h) }
+  const texture = textureOf(await greyRows(context, core, TEXTURE_SIZE))
   const likeness = likenessToCode(texture, score)
-  if (likeness < DOUBTFUL) return null
-  const isOnlyStripes = texture.stripiness >= ONLY_STRIPES
-  const asLamp = isOnlyStripes
-    ? 0
-    : DOUBT.lamp * redGlowOf(look.picture, grown(box, CORE))
-  if (texture.stripiness >= LEAST_STRIPINESS && likeness >= LIKELY + asLamp) {
-    const { across, down } = square
+  if (likeness < least.doubtful) return null
+  if (texture.stripiness >= stripiness.bars && likeness >= least.bars) {
     const angle = Math.atan2(
-      Math.sin(texture.angle) / down.y,
-      Math.cos(texture.angle) / across.x
+      Math.sin(texture.angle) / core.h,
+      Math.cos(texture.angle) / core.w
     )
     const bars = barsWithin(box, angle)
-    if (await hasBars(look, bars))
-      return { area: await followedToEnds(look, bars), form: 'bars', score }
-    if (isOnlyStripes) return null
+    if (await hasBars(context, bars))
+      return { area: await followedToEnds(context, bars), form: 'bars', score }
+    if (texture.stripiness >= stripiness.only) return null
   }
-  const whole = await greyRows(look, stretched(area, 1.15, 1.15), PATTERN_SIZE)
+  const whole = await greyRows(context, scaled(area, 1.15), PATTERN_SIZE)
   if (hasFinderPatterns(whole)) return { area, form: 'qr', score: 1 }
-  const asLettering = isLikeLettering(box, rows) ? DOUBT.lettering : 0
-  return likeness >= CLEAR + asLamp + asLettering ? { area, form: 'matrix', score } : null
+  if (likeness < least.matrix) return null
+  return { area, form: 'matrix', score, likelyArea: squareWithin(area, texture) }
 }

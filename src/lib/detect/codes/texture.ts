@@ -1,9 +1,7 @@
-import { deviationOf, distanceOf, meanOf } from './grey'
-
-type Rows = readonly Float32Array[]
+import { deviationOf, distanceOf, type GreyRows, meanOf } from './grey'
 
 /** Each from 0 to 1, and high for a code. */
-export type Texture = Readonly<{
+export type CodeTexture = Readonly<{
   /** How far the edges keep to two directions at right angles. */
   squareness: number
   /** How much of the contrast is just that between ink and paper. */
@@ -14,18 +12,20 @@ export type Texture = Readonly<{
   stripiness: number
   /** The angle across that direction. */
   angle: number
+  /** The angle of the grid that the edges keep to, within a quarter turn. */
+  gridAngle: number
 }>
 
 const BLOCKS = 4
 
 /** Angles are doubled, and doubled again, so that edges a half or a quarter turn apart agree. */
-function edgeDirections(rows: Rows) {
+function edgeDirections(rows: GreyRows) {
   let [energy, cos2, sin2, cos4, sin4] = [1e-6, 0, 0, 0, 0]
   for (let y = 1; y < rows.length - 1; y++) {
     const [above, row, below] = rows.slice(y - 1, y + 2) as [
-      Float32Array,
-      Float32Array,
-      Float32Array,
+      Uint8Array,
+      Uint8Array,
+      Uint8Array,
     ]
     for (let x = 1; x < row.length - 1; x++) {
       const falling = (below[x + 1] as number) - (above[x - 1] as number)
@@ -49,14 +49,15 @@ function edgeDirections(rows: Rows) {
     squareness: Math.hypot(cos4, sin4) / energy,
     stripiness: Math.hypot(cos2, sin2) / energy,
     angle: Math.atan2(sin2, cos2) / 2,
+    gridAngle: Math.atan2(sin4, cos4) / 4,
   }
 }
 
-function blocksOf(rows: Rows) {
+function blocksOf(rows: GreyRows) {
   const side = rows.length / BLOCKS
   return Array.from({ length: BLOCKS * BLOCKS }, (_, at) => {
     const [left, top] = [(at % BLOCKS) * side, Math.floor(at / BLOCKS) * side]
-    const block = new Float32Array(side * side)
+    const block = new Uint8Array(side * side)
     rows.slice(top, top + side).forEach((row, y) => {
       block.set(row.subarray(left, left + side), y * side)
     })
@@ -65,7 +66,7 @@ function blocksOf(rows: Rows) {
 }
 
 /** Block by block, so that a shadow or glare across the code changes little. */
-function tones(rows: Rows) {
+function tones(rows: GreyRows) {
   const blocks = blocksOf(rows)
   const contrasts = blocks.map(deviationOf).sort((a, b) => a - b)
   const contrast = meanOf(contrasts) || 1
@@ -76,7 +77,7 @@ function tones(rows: Rows) {
 }
 
 /** Of a square crop whose side is a multiple of four. */
-export const textureOf = (rows: Rows): Texture => ({
+export const textureOf = (rows: GreyRows): CodeTexture => ({
   ...edgeDirections(rows),
   ...tones(rows),
 })

@@ -1,10 +1,11 @@
 import type { Point } from '@lib/geometry'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
-import { type Crop, turnedCrop } from '../crops'
-import type { Look } from '../scan'
-import { boxAround, type Sighting } from '../sightings'
+import { boxAround, type ScoredBox } from '../boxes'
+import type { ScanContext } from '../finder'
 import { viewOf } from '../views'
+import { THRESHOLDS } from './thresholds'
 
 export const stripesModel = model<{
   cells: Int32Array
@@ -15,26 +16,23 @@ export const stripesModel = model<{
 }>('stripes', { keepsBuffers: true })
 
 /** A cell of parallel edges: its middle, and twice the angle across them. */
-type Cell = Readonly<{ column: number; row: number; cos: number; sin: number }>
+type StripeCell = Readonly<{ column: number; row: number; cos: number; sin: number }>
 
 const CELL = 8
 const SPOT_SIDE = 6 * CELL
 const BAND_PIXELS = 400_000
 /** Wide bars and glare leave gaps, so cells this far apart still join. */
 const REACH = 2
-const LEAST_AGREEMENT = 0.93
-const LEAST_CELLS = 7
-const LEAST_LENGTH = 7
-const LEAST_FILL = 0.5
+const { leastAgreement, leastCells, leastLength, leastFill } = THRESHOLDS.stripes
 
 /** The pixels that this many places need: each is two cells wide, and differences take one. */
 const spanOf = (places: number) => (places + 1) * CELL + 1
 
-async function edgesOf({ picture, signal }: Look, scale: number) {
+async function edgesOf({ picture, signal }: ScanContext, scale: number) {
   const placesIn = (length: number) => Math.floor((length * scale - 1) / CELL) - 1
   const [columns, rows] = [placesIn(picture.width), placesIn(picture.height)]
-  const found: Cell[] = []
-  const spots: Sighting[] = []
+  const found: StripeCell[] = []
+  const spots: ScoredBox[] = []
   if (columns < 1) return { cells: found, spots }
   const bandRows = Math.ceil(BAND_PIXELS / (columns * CELL * CELL))
   for (let top = 0; top < rows; top += bandRows) {
@@ -75,7 +73,7 @@ async function edgesOf({ picture, signal }: Look, scale: number) {
   return { cells: found, spots }
 }
 
-type Patch = { cells: Cell[]; cos: number; sin: number }
+type StripePatch = { cells: StripeCell[]; cos: number; sin: number }
 
 const ROW_KEY = 1 << 14
 const NEIGHBOURS = Array.from({ length: (2 * REACH + 1) ** 2 }, (_, at) => {
@@ -84,10 +82,10 @@ const NEIGHBOURS = Array.from({ length: (2 * REACH + 1) ** 2 }, (_, at) => {
 })
 
 /** Neighbouring cells whose stripes run the same way. */
-function patchesOf(cells: readonly Cell[]) {
-  const keyOf = ({ column, row }: Cell) => row * ROW_KEY + column
+function patchesOf(cells: readonly StripeCell[]) {
+  const keyOf = ({ column, row }: StripeCell) => row * ROW_KEY + column
   const waiting = new Map(cells.map((cell) => [keyOf(cell), cell]))
-  const patches: Patch[] = []
+  const patches: StripePatch[] = []
   for (const first of cells) {
     if (!waiting.delete(keyOf(first))) continue
     const patch = { cells: [first], cos: first.cos, sin: first.sin }
@@ -97,19 +95,19 @@ function patchesOf(cells: readonly Cell[]) {
         const cell = waiting.get(key + step)
         if (!cell) continue
         const agreement = cell.cos * patch.cos + cell.sin * patch.sin
-        if (agreement < LEAST_AGREEMENT * Math.hypot(patch.cos, patch.sin)) continue
+        if (agreement < leastAgreement * Math.hypot(patch.cos, patch.sin)) continue
         waiting.delete(key + step)
         patch.cells.push(cell)
         patch.cos += cell.cos
         patch.sin += cell.sin
       }
     }
-    if (patch.cells.length >= LEAST_CELLS) patches.push(patch)
+    if (patch.cells.length >= leastCells) patches.push(patch)
   }
   return patches
 }
 
-function rectangleOf({ cells, cos, sin }: Patch, cellSide: number): Crop[] {
+function rectangleOf({ cells, cos, sin }: StripePatch, cellSide: number): RotatedRect[] {
   const angle = Math.atan2(sin, cos) / 2
   const [dx, dy] = [Math.cos(angle), Math.sin(angle)]
   const extent = (places: number[], strays: number) => {
@@ -128,20 +126,20 @@ function rectangleOf({ cells, cos, sin }: Patch, cellSide: number): Crop[] {
     0.03
   )
   const fill = cells.length / (across.length * along.length)
-  if (across.length < LEAST_LENGTH || fill < LEAST_FILL) return []
+  if (across.length < leastLength || fill < leastFill) return []
   const centre: Point<'pixel'> = {
     x: (across.middle * dx - along.middle * dy + 1) * cellSide,
     y: (across.middle * dy + along.middle * dx + 1) * cellSide,
   }
-  return [turnedCrop(centre, across.length * cellSide, along.length * cellSide, angle)]
+  return [{ ...centre, w: across.length * cellSide, h: along.length * cellSide, angle }]
 }
 
 /**
  * What a picture's edges suggest at one scale: the rectangles that parallel ones fill, turned
  * so that they run down, and the small spots that are dense with them.
  */
-export async function surveyEdges(look: Look, scale: number) {
-  const { cells, spots } = await edgesOf(look, scale)
+export async function edgeProposals(context: ScanContext, scale: number) {
+  const { cells, spots } = await edgesOf(context, scale)
   const striped = patchesOf(cells).flatMap((patch) => rectangleOf(patch, CELL / scale))
   return { striped, spots }
 }

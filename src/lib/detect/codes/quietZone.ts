@@ -1,0 +1,103 @@
+import { clamp } from '@lib/geometry'
+import { facing, type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
+import { pointInCrop } from '../crops'
+import type { ScanContext } from '../finder'
+import { greyRows, type Tones } from './grey'
+import { THRESHOLDS } from './thresholds'
+
+/** What a code is printed with. `run` is the mean width of a bar or a space, in pixels. */
+export type Print = Tones & Readonly<{ run: number }>
+
+const SAMPLES_ALONG_SIDE = 20
+const SAMPLES_PER_RUN = 4
+const MOST_SAMPLES = 1000
+/** One step looks this many times as far as the rectangle reaches. */
+const REACH = 4
+const MOST_STEPS = 4
+/** Blur lightens a thin bar, so this share of the contrast already counts as a mark. */
+const MARK = 0.33
+
+export const quarterTurned = (rect: RotatedRect) => facing(rect, rect.angle + Math.PI / 2)
+
+/** For each of `count` upright lines of a rectangle: all paper, all ink, or both. */
+export async function linesAcross(
+  context: ScanContext,
+  rect: RotatedRect,
+  { ink, paper }: Tones,
+  count: number,
+  samples = SAMPLES_ALONG_SIDE
+) {
+  const rows = await greyRows(context, rect, { width: count, height: samples })
+  const mark = MARK * (paper - ink)
+  return Array.from({ length: count }, (_, x) => {
+    let [dark, light] = [0, 0]
+    for (const row of rows) {
+      if ((row[x] as number) < paper - mark) dark++
+      if ((row[x] as number) > ink + mark) light++
+    }
+    // One sample may be a speck.
+    return dark <= 1 ? 'paper' : light <= 1 ? 'ink' : 'mixed'
+  })
+}
+
+type Lines = Awaited<ReturnType<typeof linesAcross>>
+
+/** How many lines come before the first plain stretch that is too long for a code. */
+function linesBeforeGap(lines: Lines, longest: Readonly<{ paper: number; ink: number }>) {
+  let start = 0
+  for (const [at, line] of lines.entries()) {
+    if (line !== lines[start]) start = at
+    if (line !== 'mixed' && at - start + 1 >= longest[line]) return start
+  }
+  return null
+}
+
+/** Moves the left and right sides out from the middle, each to its quiet zone if in reach. */
+async function widened(
+  context: ScanContext,
+  rect: RotatedRect,
+  print: Print,
+  gap: number
+) {
+  const reach = scaled(rect, REACH, 0.9)
+  const half = Math.round(
+    clamp((SAMPLES_PER_RUN * reach.w) / print.run, 64, MOST_SAMPLES) / 2
+  )
+  const lines = await linesAcross(context, reach, print, 2 * half)
+  const run = (2 * half * print.run) / reach.w
+  const longest = { paper: gap * run, ink: THRESHOLDS.quietZone.solidInk * run }
+  const [left, right] = [lines.slice(0, half).reverse(), lines.slice(half)].map((side) =>
+    linesBeforeGap(side, longest)
+  )
+  const [from, to] = [half - (left ?? half), half + (right ?? half)]
+  return {
+    rect: {
+      ...scaled(rect, (REACH * (to - from)) / (2 * half), 1),
+      ...pointInCrop(reach, (from + to) / (4 * half), 0.5),
+    },
+    isBounded: left !== null && right !== null,
+  }
+}
+
+/** The block of print around a seed, out to a quiet zone on all four sides, if there is one. */
+export async function grownToQuietZone(
+  context: ScanContext,
+  seed: RotatedRect,
+  print: Print,
+  hasBars: boolean
+) {
+  const { matrix, acrossBars } = THRESHOLDS.quietZone
+  let rect = seed
+  for (let step = 0; step < MOST_STEPS; step++) {
+    const across = await widened(context, rect, print, hasBars ? acrossBars : matrix)
+    if (across.rect.w < 3 * print.run) return null
+    const down = await widened(context, quarterTurned(across.rect), print, matrix)
+    if (down.rect.w < 3 * print.run) return null
+    const grown = facing(down.rect, seed.angle)
+    const isSettled =
+      Math.abs(grown.w - rect.w) + Math.abs(grown.h - rect.h) < 2 * print.run
+    if (across.isBounded && down.isBounded && isSettled) return grown
+    rect = grown
+  }
+  return null
+}
