@@ -12,6 +12,7 @@ export type MeasureOptions = Readonly<{
   effect: Partial<Effect>
   hide: Box<'pixel'> | undefined
   keep: readonly MetadataGroup[]
+  words: readonly string[]
   /** Kinds that are not searched for. */
   skipped?: readonly FindingKind[]
 }>
@@ -21,7 +22,8 @@ export const USAGE = `Usage: npm run -s redact -- FILE... [options]
   --format jpeg|png|video|gif
   --effect TYPE  --colour HEX  --strength N  --opacity N  --feather N
   --hide X,Y,W,H             skip detection and hide this rectangle
-  --keep location,date,device,caption`
+  --keep location,date,device,caption
+  --word TEXT                also hide every occurrence; may be repeated`
 
 function oneOf<const Value extends string>(
   flag: string,
@@ -75,14 +77,17 @@ export function parseCommand(args: string[]) {
       feather: text,
       hide: text,
       keep: text,
+      word: { ...text, multiple: true },
     },
   })
   if (paths.length === 0) throw new Error('Name at least one file.')
-  const { out, format, hide, keep } = values
+  const { word: words = [], ...single } = values
+  const { out, format, hide, keep } = single
   const options: MeasureOptions = {
     exports: out !== undefined,
     format: format ? oneOf('format', format, ['jpeg', 'png', 'video', 'gif']) : undefined,
-    effect: effectOf(values),
+    effect: effectOf(single),
+    words,
     hide: hide ? boxOf(hide) : undefined,
     keep: (keep ? keep.split(',') : []).map((group) =>
       oneOf('keep', group, ['location', 'date', 'device', 'caption'])

@@ -72,3 +72,14 @@ test('a wrong option is named before any work', () => {
     stderr: expect.stringContaining('--strength takes 1 to 100'),
   })
 })
+
+test('--word hides each occurrence, in any case', async () => {
+  const file = join(folder, 'note.png')
+  const lines = ['the walrus sleeps late', 'nothing to see here', 'ask the WALRUS again']
+  const texts = lines.map((line, at) => `<text x="40" y="${80 + 70 * at}">${line}</text>`)
+  const svg = `<svg width="700" height="300" font-size="32" font-family="sans-serif">${texts.join('')}</svg>`
+  await sharp(Buffer.from(svg)).flatten({ background: 'white' }).toFile(file)
+  const [{ findings }] = redact(file, '--word', 'Walrus', '--word', 'late').results
+  const rows = findings.map(({ box: [, y] }) => Math.round((y - 55) / 70)).sort()
+  expect(rows.map(Math.abs)).toEqual([0, 0, 2])
+})
