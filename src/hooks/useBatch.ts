@@ -1,62 +1,83 @@
-import type { Job } from '@lib/jobs/job'
-import { type BatchStatus, type BatchUpdate, checkBatch, exportBatch } from '@state/batch'
-import { useIsFocused } from 'expo-router'
+import { hasCode } from '@lib/errors'
+import {
+  type BatchStatus,
+  type BatchTask,
+  checkBatch,
+  confirmBatchText,
+  exportBatch,
+} from '@state/batch'
+import { showMessage } from '@state/messages'
+import { router, useIsFocused } from 'expo-router'
 import { useEffect, useEffectEvent, useState } from 'react'
 import { useAwake } from './useAwake'
 import { useEntitlement } from './useEntitlement'
 import { useLongJob } from './useLongJob'
 import { refreshProjects } from './useProjects'
+import { useOpenBatch } from './useSet'
 
-type Progress = Readonly<{ label: string; share: number }>
-type Statuses = Readonly<Record<string, BatchStatus>>
+type BatchProgress = Readonly<{
+  projectId: string
+  status: BatchStatus
+  label: string
+  share: number
+}>
 
 /** Checks the projects at once, and saves those that are ready when asked to. */
 export function useBatch(projectIds: readonly string[]) {
-  const [statuses, setStatuses] = useState<Statuses>({})
+  const [settled, setSettled] = useState<Readonly<Record<string, BatchStatus>>>({})
   const [isTicked, setTicked] = useState(false)
   const entitlement = useEntitlement()
-  const job = useLongJob<Progress, void>()
+  const job = useLongJob<BatchProgress, void>()
   const isRunning = job.status.state === 'running'
+  const progress = job.status.state === 'running' ? job.status.update : undefined
   useAwake(isRunning)
+  useOpenBatch(projectIds)
 
-  const idsWhere = (test: (state?: BatchStatus['state']) => boolean) =>
-    projectIds.filter((id) => test(statuses[id]?.state))
-  const readyIds = idsWhere((state) => state === 'ready')
+  const idsWhere = (test: (status?: BatchStatus) => boolean) =>
+    projectIds.filter((id) => test(settled[id]))
+  const idsIn = (state: BatchStatus['state']) =>
+    idsWhere((status) => status?.state === state)
+  const pendingIds = idsWhere(
+    (status) => status?.state === 'heldBack' && status.hasPendingText
+  )
 
-  function run(
-    task: (ids: readonly string[], job: Job<BatchUpdate>) => Promise<void>,
-    ids: readonly string[]
-  ) {
+  function run(task: BatchTask, ids: readonly string[]) {
     setTicked(false)
     job.start(({ signal, report }) =>
       task(ids, {
         signal,
         report({ projectId, status }) {
-          setStatuses((before) => ({ ...before, [projectId]: status }))
-          if ('note' in status) return void refreshProjects()
           const index = ids.indexOf(projectId)
+          const verb = task === saveAndTell ? 'Saving' : 'Checking'
+          const share =
+            (index + ('progress' in status ? status.progress : 1)) / ids.length
           report({
-            label: `${status.state === 'saving' ? 'Saving' : 'Checking'} ${index + 1} of ${ids.length}`,
-            share: (index + status.progress) / ids.length,
+            projectId,
+            status,
+            label: `${verb} ${index + 1} of ${ids.length}`,
+            share,
           })
+          if ('progress' in status) return
+          setSettled((before) => ({ ...before, [projectId]: status }))
+          void refreshProjects()
         },
-      }).finally(() => {
-        setStatuses((before) =>
-          Object.fromEntries(
-            Object.entries(before).filter(([, status]) => 'note' in status)
-          )
-        )
-        void entitlement.refetch()
       })
     )
   }
 
-  const check = () =>
-    run(
-      checkBatch,
-      idsWhere((state) => state !== 'saved')
-    )
-  // A project may have been edited while this screen was behind the editor.
+  const saveAndTell: BatchTask = (ids, saving) =>
+    exportBatch(ids, saving)
+      .catch((error) => {
+        if (hasCode(error, 'needsPlan')) router.push('/paywall')
+        else showMessage('Batch export stopped. The rest were not saved.')
+      })
+      .finally(() => void entitlement.refetch())
+
+  // Any project may have been edited while this screen was behind the editor.
+  function check() {
+    setSettled({})
+    run(checkBatch, projectIds)
+  }
   const isFocused = useIsFocused()
   const checkOnArrival = useEffectEvent(check)
   useEffect(() => {
@@ -64,18 +85,19 @@ export function useBatch(projectIds: readonly string[]) {
   }, [isFocused])
 
   return {
-    statuses,
+    statuses: progress ? { ...settled, [progress.projectId]: progress.status } : settled,
     isRunning,
-    progress: (job.status.state === 'running' && job.status.update) || {
-      label: 'Starting',
-      share: 0,
-    },
+    progress: progress ?? { label: 'Starting', share: 0 },
     isTicked,
     setTicked,
-    readyCount: readyIds.length,
-    savedCount: idsWhere((state) => state === 'saved').length,
+    countOf: (state: BatchStatus['state']) => idsIn(state).length,
+    pendingIds,
+    canCheckAgain: idsWhere((status) => !status || status.state === 'failed').length > 0,
     check,
-    save: () => run(exportBatch, readyIds),
+    confirm: (ids: readonly string[]) => run(confirmBatchText, ids),
+    save: () => run(saveAndTell, idsIn('ready')),
     cancel: job.cancel,
   }
 }
+
+export type Batch = ReturnType<typeof useBatch>

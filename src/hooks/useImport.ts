@@ -1,9 +1,8 @@
 import { pickMedia } from '@lib/platform/picker'
-import { router } from 'expo-router'
 import { useState } from 'react'
-import { useImportMutation } from './mutations/useImportMutation'
+import { openImported, useImportMutation } from './mutations/useImportMutation'
 
-/** Picks files and imports them. A single one opens in the editor at once. */
+/** Picks files and imports them. The first opens in the editor. */
 export function useImport() {
   const importing = useImportMutation()
   const [pickerError, setPickerError] = useState<unknown>(null)
@@ -16,13 +15,13 @@ export function useImport() {
   async function start() {
     clear()
     const picked = await pickMedia({ multiple: true, kinds: ['photo', 'video'] })
-    const [id] = (await importing.mutateAsync(picked)).projectIds
-    if (id && picked.length === 1) router.push(`/project/${id}`)
+    openImported(await importing.mutateAsync(picked))
   }
 
   return {
     start: () => void start().catch(setPickerError),
     isBusy: importing.isPending,
+    progress: importing.progress,
     refusals: importing.data?.refusals ?? [],
     pickerError,
     clear,

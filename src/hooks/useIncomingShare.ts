@@ -1,22 +1,22 @@
 import { forgetIncomingFiles, incomingFiles } from '@lib/platform/incomingShare'
 import { router } from 'expo-router'
 import { useEffect } from 'react'
-import { useImportMutation } from './mutations/useImportMutation'
+import { openImported, useImportMutation } from './mutations/useImportMutation'
 
-/** Imports what was shared, then leaves. Returns the refusals, which keep the screen open. */
+/** Imports what was shared, then leaves. The screen stays open if all of it was refused. */
 export function useIncomingShare() {
-  const { mutateAsync, data } = useImportMutation()
+  const { mutateAsync, data, progress } = useImportMutation()
 
   useEffect(() => {
     void mutateAsync(incomingFiles()).then(forgetIncomingFiles)
   }, [mutateAsync])
 
   useEffect(() => {
-    if (!data || data.refusals.length > 0) return
+    if (!data || (data.projectIds.length === 0 && data.refusals.length > 0)) return
     // Closes any project that was open: the editor holds one at a time.
     router.dismissTo('/')
-    if (data.projectIds.length === 1) router.push(`/project/${data.projectIds[0]}`)
+    openImported(data)
   }, [data])
 
-  return data?.refusals ?? []
+  return { progress, refusals: data?.projectIds.length === 0 ? data.refusals : [] }
 }

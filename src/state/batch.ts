@@ -1,90 +1,79 @@
+import { pendingFindings } from '@lib/document/choices'
+import { switchFindings } from '@lib/document/edits/findings'
 import { newId } from '@lib/document/newId'
-import type { ProjectState } from '@lib/document/projectState'
-import { counted } from '@lib/document/wording'
-import { messageOf } from '@lib/errors'
-import { type Job, throwIfCancelled } from '@lib/jobs/job'
+import { edited, type ProjectState, sceneOf } from '@lib/document/projectState'
+import { hasCode, messageOf } from '@lib/errors'
+import { type Job, throwIfCancelled, unattended } from '@lib/jobs/job'
 import { assessCopy } from '@lib/workflow/gate'
-import { finishSearch } from '@lib/workflow/search'
-import { autosaveFrom, currentState } from './autosave'
 import { closeProject } from './editor/session'
-import { exportToGallery, storedChoices } from './exporting'
-import { refreshThumbnail } from './thumbnails'
+import { exportToGallery, hasCurrentCopy, storedChoices } from './exporting'
+import { saveChanged, searchAndSave, withStoredProject } from './storedProjects'
 
 export type BatchStatus = Readonly<
   | { state: 'checking' | 'saving'; progress: number }
-  | { state: 'ready' | 'saved'; note: string }
-  | { state: 'heldBack' | 'failed'; note: string }
+  | { state: 'ready' | 'saved' | 'failed'; note: string }
+  | { state: 'heldBack'; note: string; hasPendingText: boolean }
 >
 export type BatchUpdate = Readonly<{ projectId: string; status: BatchStatus }>
+export type BatchTask = (ids: readonly string[], job: Job<BatchUpdate>) => Promise<void>
 
-type Step = (work: ProjectState, job: Job<number>) => Promise<BatchStatus>
+type RowTask = (state: ProjectState, job: Job<number>) => Promise<BatchStatus>
 
-/** One project at a time, so memory stays flat, and one that fails stops no other. */
-async function forEach(
-  projectIds: readonly string[],
-  state: 'checking' | 'saving',
-  step: Step,
-  { signal, report }: Job<BatchUpdate>
-) {
-  await closeProject()
-  for (const projectId of projectIds) {
-    throwIfCancelled(signal)
-    const job = {
-      signal,
-      report: (progress: number) => report({ projectId, status: { state, progress } }),
-    }
-    job.report(0)
-    try {
-      report({ projectId, status: await step(await currentState(projectId), job) })
-    } catch (error) {
+/** A row that fails stops no other, unless the plan has ended, which would fail them all. */
+const forEachRow =
+  (state: 'checking' | 'saving', task: RowTask): BatchTask =>
+  async (projectIds, { signal, report }) => {
+    await closeProject()
+    for (const projectId of projectIds) {
       throwIfCancelled(signal)
-      report({ projectId, status: { state: 'failed', note: messageOf(error) } })
+      const job = {
+        signal,
+        report: (progress: number) => report({ projectId, status: { state, progress } }),
+      }
+      job.report(0)
+      try {
+        const status = await withStoredProject(projectId, (stored) => task(stored, job))
+        report({ projectId, status })
+      } catch (error) {
+        throwIfCancelled(signal)
+        if (hasCode(error, 'needsPlan')) throw error
+        report({ projectId, status: { state: 'failed', note: messageOf(error) } })
+      }
     }
   }
-}
 
-async function searchedAndSaved(loaded: ProjectState, { signal, report }: Job<number>) {
-  const autosave = autosaveFrom(loaded)
-  const work = await finishSearch(loaded, {
-    signal,
-    report(step) {
-      // The last save, below, reports a failure.
-      autosave(step.work).catch(() => {})
-      report(step.update.progress)
-    },
-  })
-  await autosave(work)
-  return work
-}
-
-const check: Step = async (loaded, job) => {
-  const work = await searchedAndSaved(loaded, job)
-  await refreshThumbnail(work.project.id, work)
-  const { reason, summary, caveats } = await assessCopy(work, storedChoices(work), job)
-  if (reason) return { state: 'heldBack', note: reason }
-  return {
-    state: 'ready',
-    note: [summary, ...caveats].join(' '),
-  }
+const assess: RowTask = async (state, job) => {
+  const { reason, obstacles, summary, caveats } = await assessCopy(
+    state,
+    storedChoices(state),
+    job
+  )
+  if (reason)
+    return {
+      state: 'heldBack',
+      note: reason,
+      hasPendingText: obstacles.pending.length > 0,
+    }
+  const note = [summary, ...caveats].join(' ')
+  return { state: (await hasCurrentCopy(state)) ? 'saved' : 'ready', note }
 }
 
 /** Finishes each project's search and puts it before the gate that a single export passes. */
-export const checkBatch = (projectIds: readonly string[], job: Job<BatchUpdate>) =>
-  forEach(projectIds, 'checking', check, job)
+export const checkBatch = forEachRow('checking', async (state, job) =>
+  assess(await searchAndSave(state, job), job)
+)
 
-export function exportBatch(projectIds: readonly string[], job: Job<BatchUpdate>) {
+export const confirmBatchText = forEachRow('checking', async (state, job) => {
+  const scene = sceneOf(state)
+  const confirmed = edited(state, switchFindings(scene, pendingFindings(scene), true))
+  return assess(await saveChanged(state, confirmed), job)
+})
+
+export const exportBatch: BatchTask = (projectIds, job) => {
   const batchId = newId()
-  const save: Step = async (work, fileJob) => {
-    const { verification } = await exportToGallery(
-      work,
-      storedChoices(work),
-      batchId,
-      fileJob
-    )
-    return {
-      state: 'saved',
-      note: `${counted(verification.regionsChecked, 'hidden region')} checked.`,
-    }
-  }
-  return forEach(projectIds, 'saving', save, job)
+  return forEachRow('saving', async (state, rowJob) => {
+    await exportToGallery(state, storedChoices(state), batchId, rowJob)
+    // The file is in the gallery, so a late Cancel must not keep the row from saying so.
+    return assess(state, unattended())
+  })(projectIds, job)
 }

@@ -1,116 +1,94 @@
-import { Badge } from '@components/common/Badge'
 import { Button } from '@components/common/Button'
-import { Column, Footer, goBack, Screen, TitleBar } from '@components/common/Screen'
+import { goBack, Screen, TitleBar } from '@components/common/Screen'
 import { Caption } from '@components/common/Text'
 import { Checkbox } from '@components/form/Checkbox'
-import { ProjectThumbnail } from '@components/library/ProjectThumbnail'
-import { useBatch } from '@hooks/useBatch'
+import { type Batch, useBatch } from '@hooks/useBatch'
 import { useProjects } from '@hooks/useProjects'
-import type { Project } from '@lib/document/project'
 import { counted } from '@lib/document/wording'
 import { FlashList } from '@shopify/flash-list'
-import type { BatchStatus } from '@state/batch'
-import { router } from 'expo-router'
-import { View, XStack, YStack } from 'tamagui'
+import { useState } from 'react'
+import { YStack } from 'tamagui'
+import { ActionBar } from './ActionBar'
+import { BatchRow } from './BatchRow'
 import { TICK_LABEL, WorkingBar } from './SaveBar'
 
-const BADGES = {
-  waiting: { icon: 'clock', label: 'Not checked yet', colour: 'secondary' },
-  checking: { icon: 'loader', label: 'Checking', colour: 'secondary' },
-  ready: { icon: 'eye-off', label: 'Ready', colour: 'accent' },
-  heldBack: { icon: 'alert-triangle', label: 'Held back', colour: 'warning' },
-  saving: { icon: 'loader', label: 'Saving', colour: 'secondary' },
-  saved: { icon: 'check-circle', label: 'Saved', colour: 'success' },
-  failed: { icon: 'alert-circle', label: 'Failed', colour: 'danger' },
-} as const
+const PICTURE = { mostHeight: 220, margins: 16 }
 
-type RowProps = { project: Project; status?: BatchStatus; canOpen: boolean }
-
-function BatchRow({ project, status, canOpen }: RowProps) {
-  return (
-    <Column paddingHorizontal="$4" paddingTop="$3">
-      <View height={220} borderRadius="$2" overflow="hidden" backgroundColor="$surface">
-        <ProjectThumbnail project={project} fit="contain" />
-      </View>
-      <XStack alignItems="center" gap="$2" minHeight={56}>
-        <YStack flex={1}>
-          <Badge {...BADGES[status?.state ?? 'waiting']} />
-          {status && 'note' in status && <Caption>{status.note}</Caption>}
-        </YStack>
-        {canOpen && (
-          <Button
-            look="secondary"
-            compact
-            label="Open"
-            onPress={() => router.push(`/project/${project.id}`)}
-          />
-        )}
-      </XStack>
-    </Column>
-  )
-}
-
-function BatchBar({
-  batch,
-  total,
-}: {
-  batch: ReturnType<typeof useBatch>
-  total: number
-}) {
-  const { readyCount, savedCount } = batch
+function BatchBar({ batch, total }: { batch: Batch; total: number }) {
   if (batch.isRunning) {
     const { label, share } = batch.progress
     return <WorkingBar label={label} share={share} onCancel={batch.cancel} />
   }
+  const [ready, heldBack] = [batch.countOf('ready'), batch.countOf('heldBack')]
+  const action =
+    ready > 0 ? (
+      <Button
+        icon="download"
+        label={`Save ${counted(ready, 'clean copy', 'clean copies')}`}
+        disabled={!batch.isTicked}
+        onPress={batch.save}
+      />
+    ) : (
+      <Button
+        look={heldBack > 0 ? 'secondary' : 'primary'}
+        label="Done"
+        onPress={goBack}
+      />
+    )
   return (
-    <Footer>
-      {savedCount + readyCount < total && (
-        <Button look="plain" compact label="Check again" onPress={batch.check} />
+    <ActionBar action={action}>
+      <Caption aria-live="polite" color={heldBack > 0 ? '$warning' : '$secondary'}>
+        {`${batch.countOf('saved')} of ${total} saved${heldBack > 0 ? `, ${heldBack} held back` : ''}`}
+      </Caption>
+      {ready > 0 && (
+        <Checkbox label={TICK_LABEL} value={batch.isTicked} onChange={batch.setTicked} />
       )}
-      {readyCount > 0 ? (
-        <>
-          <Checkbox
-            label={TICK_LABEL}
-            value={batch.isTicked}
-            onChange={batch.setTicked}
-          />
-          <Button
-            icon="download"
-            label={`Save ${counted(readyCount, 'clean copy', 'clean copies')}`}
-            disabled={!batch.isTicked}
-            onPress={batch.save}
-          />
-        </>
-      ) : (
-        <Button label="Done" onPress={goBack} />
-      )}
-      <Caption
-        aria-live="polite"
-        textAlign="center"
-      >{`${savedCount} of ${total} saved`}</Caption>
-    </Footer>
+    </ActionBar>
+  )
+}
+
+function BatchAction({ batch }: { batch: Batch }) {
+  if (batch.isRunning) return null
+  if (batch.pendingIds.length > 0)
+    return (
+      <Button
+        compact
+        label="Confirm all"
+        onPress={() => batch.confirm(batch.pendingIds)}
+      />
+    )
+  return (
+    batch.canCheckAgain && (
+      <Button look="plain" compact label="Check again" onPress={batch.check} />
+    )
   )
 }
 
 export function BatchScreen({ projectIds }: { projectIds: readonly string[] }) {
   const batch = useBatch(projectIds)
+  const [room, setRoom] = useState(Infinity)
   const { data: all = [] } = useProjects()
   const projects = projectIds.flatMap(
     (id) => all.find((project) => project.id === id) ?? []
   )
+  const pictureHeight = Math.min(PICTURE.mostHeight, room - PICTURE.margins)
   return (
     <Screen>
-      <TitleBar title="Batch export" />
-      <YStack flex={1} minHeight={0}>
+      <TitleBar title="Batch export">
+        <BatchAction batch={batch} />
+      </TitleBar>
+      <YStack
+        flex={1}
+        minHeight={0}
+        onLayout={({ nativeEvent: { layout } }) =>
+          layout.height > 0 && setRoom(layout.height)
+        }
+      >
         <FlashList
           data={projects}
           keyExtractor={({ id }) => id}
           renderItem={({ item }) => (
-            <BatchRow
-              project={item}
-              status={batch.statuses[item.id]}
-              canOpen={!batch.isRunning}
-            />
+            <BatchRow project={item} batch={batch} pictureHeight={pictureHeight} />
           )}
         />
       </YStack>

@@ -6,10 +6,11 @@ import { useColours } from '@components/common/useColours'
 import { useIncomingShare } from '@hooks/useIncomingShare'
 import { router } from 'expo-router'
 import { ActivityIndicator } from 'react-native'
+import { ImportMeter } from './ImportMeter'
 
 export function IncomingShareScreen() {
   const colourOf = useColours()
-  const refusals = useIncomingShare()
+  const { progress, refusals } = useIncomingShare()
   if (refusals.length > 0) {
     return (
       <Page
@@ -32,7 +33,9 @@ export function IncomingShareScreen() {
         }
         title="Importing"
         message="A copy is being made. Your original stays as it is."
-      />
+      >
+        <ImportMeter progress={progress} />
+      </EmptyState>
     </Screen>
   )
 }

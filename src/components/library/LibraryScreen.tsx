@@ -7,21 +7,20 @@ import { Column, Footer, Screen } from '@components/common/Screen'
 import { Title } from '@components/common/Text'
 import { HiddenPortrait } from '@components/icons/HiddenPortrait'
 import { useBackPress } from '@hooks/useBackPress'
-import { useEntitlement } from '@hooks/useEntitlement'
 import { useImport } from '@hooks/useImport'
 import { useProjects } from '@hooks/useProjects'
 import { useRenewals } from '@hooks/useRenewals'
-import { isPaid } from '@lib/billing/entitlement'
 import type { Project } from '@lib/document/project'
 import { router } from 'expo-router'
 import { useState } from 'react'
 import { ScrollView } from 'react-native'
 import { XStack, YStack } from 'tamagui'
+import { ImportMeter } from './ImportMeter'
 import { ProjectGrid } from './ProjectGrid'
+import { SelectionActions } from './SelectionActions'
 
 export function LibraryScreen() {
   const { data: projects, error } = useProjects()
-  const { data: entitlement } = useEntitlement()
   const importing = useImport()
   useRenewals()
   const [selectedIds, setSelectedIds] = useState<readonly string[] | null>(null)
@@ -33,12 +32,6 @@ export function LibraryScreen() {
     else if (selectedIds.includes(id))
       setSelectedIds(selectedIds.filter((each) => each !== id))
     else setSelectedIds([...selectedIds, id])
-  }
-
-  function exportBatch(ids: readonly string[]) {
-    if (!entitlement || !isPaid(entitlement, Date.now())) return router.push('/paywall')
-    stopSelecting()
-    router.push({ pathname: '/batch', params: { ids: ids.join() } })
   }
 
   const hasProjects = !!projects?.length
@@ -60,11 +53,20 @@ export function LibraryScreen() {
         paddingRight="$2"
         gap="$1"
       >
-        <Title flex={1}>
+        <Title flex={1} numberOfLines={1}>
           {selectedIds ? `${selectedIds.length} selected` : 'Library'}
         </Title>
         {selectedIds ? (
-          <Button look="plain" compact label="Cancel" onPress={stopSelecting} />
+          <>
+            <Button
+              look="plain"
+              compact
+              label="Select all"
+              disabled={selectedIds.length === projects?.length}
+              onPress={() => setSelectedIds(projects?.map(({ id }) => id) ?? [])}
+            />
+            <Button look="plain" compact label="Cancel" onPress={stopSelecting} />
+          </>
         ) : (
           <>
             {hasProjects && (
@@ -85,6 +87,7 @@ export function LibraryScreen() {
         )}
       </XStack>
 
+      <ImportMeter progress={importing.progress} />
       {(!!problem || importing.refusals.length > 0) && (
         <ScrollView style={{ flexGrow: 0, maxHeight: '40%' }}>
           <Column paddingHorizontal="$4" paddingBottom="$2">
@@ -119,12 +122,7 @@ export function LibraryScreen() {
       {hasProjects && (
         <Footer>
           {selectedIds ? (
-            <Button
-              icon="download"
-              label="Batch export"
-              disabled={selectedIds.length === 0}
-              onPress={() => exportBatch(selectedIds)}
-            />
+            <SelectionActions ids={selectedIds} onDone={stopSelecting} />
           ) : (
             importButton
           )}

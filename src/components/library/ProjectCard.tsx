@@ -4,7 +4,7 @@ import { IconButton } from '@components/common/IconButton'
 import { Body, Caption } from '@components/common/Text'
 import { Touch } from '@components/common/Touch'
 import type { Project } from '@lib/document/project'
-import { clockTime, counted, timeAgo } from '@lib/document/wording'
+import { counted, mediaName, timeAgo } from '@lib/document/wording'
 import { View, XStack, YStack } from 'tamagui'
 import { ProjectThumbnail } from './ProjectThumbnail'
 
@@ -44,7 +44,7 @@ export function ProjectCard({ project, isSelected, onPress, onMenu }: Props) {
           >
             <Badge
               icon={isVideo ? 'video' : 'image'}
-              label={isVideo ? `${kind} ${clockTime(project.durationMs ?? 0)}` : kind}
+              label={mediaName(project)}
               colour="onScrim"
               ground="scrim"
             />

@@ -1,29 +1,16 @@
 import { Button } from '@components/common/Button'
 import { Dialog } from '@components/common/Dialog'
-import { useDeleteProjectMutation } from '@hooks/mutations/useDeleteProjectMutation'
 import { useDuplicateProjectMutation } from '@hooks/mutations/useDuplicateProjectMutation'
 import type { Project } from '@lib/document/project'
 import { useState } from 'react'
+import { DeleteDialog } from './DeleteDialog'
 
 export function ProjectMenu({ project, onClose }: { project: Project; onClose(): void }) {
   const [isAsking, setAsking] = useState(false)
   const duplicate = useDuplicateProjectMutation()
-  const remove = useDeleteProjectMutation()
-  const thenClose = { onSettled: onClose }
 
   return isAsking ? (
-    <Dialog
-      title="Delete this project?"
-      message="Its working copy and your edits are removed for good. The original and any copies that you saved stay in your gallery."
-      onClose={onClose}
-    >
-      <Button
-        look="danger"
-        label="Delete project"
-        busy={remove.isPending}
-        onPress={() => remove.mutate(project.id, thenClose)}
-      />
-    </Dialog>
+    <DeleteDialog ids={[project.id]} onClose={onClose} />
   ) : (
     <Dialog
       title={project.kind === 'video' ? 'Video project' : 'Photo project'}
@@ -34,7 +21,7 @@ export function ProjectMenu({ project, onClose }: { project: Project; onClose():
         icon="copy"
         label="Duplicate"
         busy={duplicate.isPending}
-        onPress={() => duplicate.mutate(project.id, thenClose)}
+        onPress={() => duplicate.mutate(project.id, { onSettled: onClose })}
       />
       <Button
         look="danger"

@@ -1,6 +1,7 @@
 import { formatDistanceToNowStrict } from 'date-fns/formatDistanceToNowStrict'
 import type { Finding, TextSubtype } from './finding'
 import { type FindingKind, KINDS } from './kinds'
+import type { Project } from './project'
 import { TEXT_LABELS } from './textLabels'
 
 const SUBTYPE_NAMES: Readonly<Record<TextSubtype, string>> = {
@@ -59,6 +60,10 @@ export function clockTime(milliseconds: number) {
   const seconds = Math.floor(milliseconds / 1000)
   return `${Math.floor(seconds / 60)}:${String(seconds % 60).padStart(2, '0')}`
 }
+
+/** "Photo", or "Video 0:12". */
+export const mediaName = ({ kind, durationMs }: Project) =>
+  kind === 'video' ? `Video ${clockTime(durationMs ?? 0)}` : 'Photo'
 
 const MINUTE_MS = 60_000
 

@@ -1,5 +1,10 @@
 /** A file that the user picked or shared. Browsers give its bytes as a blob. */
-export type PickedFile = Readonly<{ uri: string; blob?: Blob }>
+export type PickedFile = Readonly<{
+  uri: string
+  blob?: Blob
+  /** For a refusal to name it by. It is never stored. */
+  name?: string
+}>
 
 export type FileWriter = {
   write(position: number, bytes: Uint8Array): Promise<void>

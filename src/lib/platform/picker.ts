@@ -16,5 +16,5 @@ export const pickMedia: PickMedia = async ({ multiple, kinds }) => {
     preferredAssetRepresentationMode:
       UIImagePickerPreferredAssetRepresentationMode.Current,
   })
-  return (assets ?? []).map(({ uri }) => ({ uri }))
+  return (assets ?? []).map(({ uri, fileName }) => ({ uri, name: fileName ?? undefined }))
 }

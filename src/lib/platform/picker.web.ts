@@ -12,7 +12,13 @@ export const pickMedia: PickMedia = ({ multiple, kinds }) =>
       accept: kinds.map((kind) => ACCEPTED[kind]).join(),
     })
     const finish = () => {
-      resolve([...(input.files ?? [])].map((blob) => ({ uri: blob.name, blob })))
+      resolve(
+        [...(input.files ?? [])].map((blob) => ({
+          uri: blob.name,
+          name: blob.name,
+          blob,
+        }))
+      )
       input.remove()
     }
     input.addEventListener('change', finish)

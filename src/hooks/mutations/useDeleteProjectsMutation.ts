@@ -3,12 +3,12 @@ import { deleteProject } from '@state/library'
 import { useMutation } from '@tanstack/react-query'
 import { refreshProjects } from '../useProjects'
 
-async function deleteWhole(id: string) {
+async function deleteWhole(ids: readonly string[]) {
   await closeProject()
-  await deleteProject(id)
+  for (const id of ids) await deleteProject(id)
 }
 
-export const useDeleteProjectMutation = () =>
+export const useDeleteProjectsMutation = () =>
   useMutation({
     mutationFn: deleteWhole,
     onSettled: refreshProjects,

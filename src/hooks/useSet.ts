@@ -1,0 +1,70 @@
+import { isPaid } from '@lib/billing/entitlement'
+import { searchInBackground } from '@state/backgroundSearch'
+import { useEditor } from '@state/editor/store'
+import { setOf } from '@state/sets'
+import { router } from 'expo-router'
+import { useEffect } from 'react'
+import { useEntitlement } from './useEntitlement'
+import { refreshProjects, useProjects } from './useProjects'
+
+export const batchRoute = (ids: readonly string[]) =>
+  ({ pathname: '/batch', params: { ids: ids.join() } }) as const
+
+/** The projects of the batch screen, while it waits behind the editor. */
+let openBatchIds: readonly string[] | null = null
+
+export function useOpenBatch(ids: readonly string[]) {
+  useEffect(() => {
+    openBatchIds = ids
+    return () => {
+      openBatchIds = null
+    }
+  }, [ids])
+}
+
+/** After a single export: back to the batch that it was opened from, or to the Library. */
+export const leaveExport = () =>
+  router.dismissTo(openBatchIds ? batchRoute(openBatchIds) : '/')
+
+/** Where the open project stands among those that were imported with it. */
+export function useSet() {
+  const id = useEditor(({ project }) => project.id)
+  const members = setOf(id, useProjects().data ?? [])
+  const index = members.findIndex((member) => member.id === id)
+  const others = [...members.slice(index + 1), ...members.slice(0, Math.max(0, index))]
+  const show = (member?: { id: string }) =>
+    member && (() => router.replace(`/project/${member.id}`))
+  return {
+    ids: members.map((member) => member.id),
+    position: index + 1,
+    /** The later ones first. */
+    otherIds: others.map((member) => member.id),
+    showPrevious: show(members[index - 1]),
+    showNext: show(members[index + 1]),
+    showNextUnsaved: openBatchIds
+      ? undefined
+      : show(others.find(({ exportCount }) => exportCount === 0)),
+  }
+}
+
+/** Searches the rest of the open project's set. It carries on after the editor is left. */
+export function useSetSearch() {
+  const otherIds = useSet().otherIds.join()
+  useEffect(() => {
+    if (otherIds) searchInBackground(otherIds.split(','), refreshProjects)
+  }, [otherIds])
+}
+
+/** With the paid tier a set is exported as a batch. A project opened from one has its own screen. */
+export function useOpenExport() {
+  const id = useEditor(({ project }) => project.id)
+  const { ids } = useSet()
+  const { data: entitlement } = useEntitlement()
+  return () => {
+    const isBatch =
+      ids.length > 1 && !openBatchIds && entitlement && isPaid(entitlement, Date.now())
+    // The editor holds its project for as long as it is in the stack.
+    if (isBatch) router.replace(batchRoute(ids))
+    else router.navigate(`/project/${id}/export`)
+  }
+}
