@@ -8,10 +8,12 @@ import type { CleanCopy } from '@lib/workflow/cleanCopy'
 import { choicesOf, type ExportChoices, rangeOf } from '@lib/workflow/exportChoices'
 import { obstaclesOf, reasonToWait } from '@lib/workflow/gate'
 import { editorStore, useEditor } from '@state/editor/store'
+import { trackingStore } from '@state/editor/tracking'
 import { exportToGallery } from '@state/exporting'
 import { useSettings } from '@state/settings'
 import { router } from 'expo-router'
 import { useState } from 'react'
+import { useStore } from 'zustand'
 import { useAwake } from './useAwake'
 import { useCopyReport } from './useCopyReport'
 import { useEntitlement } from './useEntitlement'
@@ -69,7 +71,8 @@ export function useExport() {
 
   const found = obstaclesOf(state, choices, report)
   const obstacles = isCurrent ? found : { ...found, exposed: [] }
-  const reason = reasonToWait(obstacles)
+  const isTracking = useStore(trackingStore, (tracking) => tracking !== null)
+  const reason = isTracking ? 'Tracking has not finished.' : reasonToWait(obstacles)
 
   function save() {
     if (entitlement.data && !mayExport(entitlement.data, Date.now())) {
