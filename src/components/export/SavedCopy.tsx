@@ -2,16 +2,18 @@ import { Button } from '@components/common/Button'
 import { Notice } from '@components/common/Notice'
 import { Row, RowGroup } from '@components/common/Rows'
 import { Column, Footer } from '@components/common/Screen'
+import { NextInSet } from '@components/library/SetPager'
 import { MetadataDiff } from '@components/metadata/MetadataDiff'
+import { useIsShort } from '@hooks/useIsShort'
+import { leaveExport, useSet } from '@hooks/useSet'
 import { METADATA_FIELDS, METADATA_KEYS } from '@lib/document/metadata'
 import { counted } from '@lib/document/wording'
 import { canShare, shareFile } from '@lib/platform/share'
 import type { CleanCopy } from '@lib/workflow/cleanCopy'
 import { useEditor } from '@state/editor/store'
 import { showError } from '@state/messages'
-import { router } from 'expo-router'
 import { Platform, ScrollView } from 'react-native'
-import { XStack } from 'tamagui'
+import { View, XStack } from 'tamagui'
 
 const SAVED = Platform.select({
   web: 'Clean copy saved to your downloads.',
@@ -53,25 +55,32 @@ export function SavedCopy({ copy }: { copy: CleanCopy }) {
   )
 }
 
+/** The main button goes on to the next picture of a set, or else shares this one. */
 export function ShareBar({ copy }: { copy: CleanCopy }) {
+  const hasNext = useSet().showNextUnsaved !== undefined
+  const isShort = useIsShort()
   return (
     <Footer>
-      <XStack gap="$2">
-        <Button
-          look={canShare() ? 'secondary' : 'primary'}
-          label="Done"
-          style={{ flex: 1 }}
-          onPress={() => router.dismissTo('/')}
-        />
-        {canShare() && (
+      <View flexDirection={isShort ? 'row' : 'column'} gap="$2">
+        <XStack gap="$2" {...(isShort && { flex: 1 })}>
           <Button
-            icon="share"
-            label="Share"
+            look={canShare() || hasNext ? 'secondary' : 'primary'}
+            label="Done"
             style={{ flex: 1 }}
-            onPress={() => shareFile(copy.path).catch(showError)}
+            onPress={leaveExport}
           />
-        )}
-      </XStack>
+          {canShare() && (
+            <Button
+              look={hasNext ? 'secondary' : 'primary'}
+              icon="share"
+              label="Share"
+              style={{ flex: 1 }}
+              onPress={() => shareFile(copy.path).catch(showError)}
+            />
+          )}
+        </XStack>
+        <NextInSet />
+      </View>
     </Footer>
   )
 }
