@@ -3,8 +3,19 @@ import { expect, type Page, test } from '@playwright/test'
 import sharp from 'sharp'
 import { bundleForBrowser } from '../scripts/web/bundleForBrowser'
 import type { PhotoExport } from '../src/lib/export/photo/exportPhoto'
+import { uint32 } from '../src/lib/media/bytes'
 import { tagsOf } from '../test/exiftool'
-import { chart, chartFaults, PHOTO_SAMPLES, rgbaOf, veil } from '../test/photoFormats'
+import { avifFile, box } from '../test/heicFile'
+import {
+  chart,
+  chartFaults,
+  GRAIN,
+  grain,
+  PHOTO_SAMPLES,
+  rgbaOf,
+  veil,
+  WITHOUT_END,
+} from '../test/photoFormats'
 
 test.beforeEach(async ({ page }) => {
   const { outputFiles } = await bundleForBrowser({
@@ -93,4 +104,30 @@ test('a picture that the browser cannot decode is called damaged', async ({ page
   const avif = await chart().avif().toBuffer()
   avif.fill(0xff, avif.indexOf('mdat') + 4)
   await expect(exported(page, avif)).rejects.toThrow(/damaged/)
+})
+
+test('a picture that lacks only its end opens, and one that lacks more does not', async ({
+  page,
+}) => {
+  for (const { name, make, endBytes } of WITHOUT_END) {
+    const whole = await make()
+    const copy = await exported(page, whole.subarray(0, -endBytes))
+    expect(copy, name).toEqual(await exported(page, whole))
+    await expect(exported(page, whole.subarray(0, -40)), name).rejects.toThrow(
+      /cut short/
+    )
+  }
+})
+
+test('an AVIF comes out at its crop', async ({ page }) => {
+  const whole = await grain().avif({ effort: 0 }).toBuffer()
+  const clap = box('clap', ...[100, 1, 60, 1, -20, 1, 14, 1].map(uint32))
+  const copy = await exported(page, avifFile(whole, GRAIN, [clap]))
+  const crop = sharp(await exported(page, whole)).extract({
+    left: 58,
+    top: 80,
+    width: 100,
+    height: 60,
+  })
+  expect((await rgbaOf(copy)).equals(await rgbaOf(await crop.toBuffer()))).toBe(true)
 })

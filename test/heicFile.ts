@@ -19,20 +19,31 @@ function hevcOf(png: Uint8Array) {
   execFileSync('ffmpeg', [...options.split(' '), path], { input: png })
   const mp4 = readFileSync(path)
   rmSync(folder, { recursive: true })
-  const boxAt = (at: number) => mp4.subarray(at - 4, at - 4 + mp4.readUInt32BE(at - 4))
+  return codedIn(mp4, 'hvcC')
+}
+
+function codedIn(file: Buffer, settingsBox: string) {
+  const boxAt = (at: number) => file.subarray(at - 4, at - 4 + file.readUInt32BE(at - 4))
   return {
-    settings: boxAt(mp4.lastIndexOf('hvcC')),
-    frame: boxAt(mp4.indexOf('mdat')).subarray(8),
+    settings: boxAt(file.lastIndexOf(settingsBox)),
+    frame: boxAt(file.indexOf('mdat')).subarray(8),
   }
 }
 
 /** sharp cannot write HEIC. `extras` are property boxes, such as `colr` and `irot`. */
-export function heicFile(
-  png: Uint8Array,
+export const heicFile = (png: Uint8Array, size: Size, extras: Uint8Array[] = []) =>
+  heifFile(['heic', 'hvc1'], hevcOf(png), size, extras)
+
+/** An opaque AVIF again, with properties that sharp cannot write. */
+export const avifFile = (avif: Buffer, size: Size, extras: Uint8Array[]) =>
+  heifFile(['avif', 'av01'], codedIn(avif, 'av1C'), size, extras)
+
+function heifFile(
+  [brand, codec]: [string, string],
+  { settings, frame }: ReturnType<typeof codedIn>,
   { width, height }: Size,
-  extras: Uint8Array[] = []
+  extras: Uint8Array[]
 ) {
-  const { settings, frame } = hevcOf(png)
   const version0 = uint32(0)
   const [one, item] = [uint16(1), uint16(1)]
   const properties = [
@@ -43,7 +54,7 @@ export function heicFile(
   const essential = properties.map((_, index) => 0x80 | (index + 1))
   const head = (offset: number) =>
     joined([
-      box('ftyp', utf8('heic'), version0, utf8('mif1heic')),
+      box('ftyp', utf8(brand), version0, utf8(`mif1${brand}`)),
       box(
         'meta',
         version0,
@@ -64,7 +75,7 @@ export function heicFile(
           'iinf',
           version0,
           one,
-          box('infe', [2, 0, 0, 0], item, [0, 0], utf8('hvc1\0'))
+          box('infe', [2, 0, 0, 0], item, [0, 0], utf8(`${codec}\0`))
         ),
         box(
           'iprp',

@@ -1,4 +1,5 @@
 import { execFileSync } from 'node:child_process'
+import { createHash } from 'node:crypto'
 import sharp, { type Sharp } from 'sharp'
 import { joined, uint16, uint32, utf8 } from '../src/lib/media/bytes'
 import { pngChunk } from '../src/lib/media/photo/containers/png'
@@ -184,3 +185,44 @@ export async function chartFaults(
     return isNear ? [] : [`${found} in place of ${wanted}`]
   })
 }
+
+export const GRAIN = { width: 256, height: 192 }
+
+/** Grey noise, the same each time, which no format can make small. */
+export function grain() {
+  const levels = createHash('shake128', {
+    outputLength: GRAIN.width * GRAIN.height,
+  }).digest()
+  return sharp(levels, { raw: { ...GRAIN, channels: 1 } }).toColourspace('srgb')
+}
+
+const PNG_END_BYTES = 12
+
+/** Files that hold every pixel without their last `endBytes`. */
+export const WITHOUT_END = [
+  {
+    name: 'a JPEG without its end marker',
+    make: () => grain().jpeg().toBuffer(),
+    endBytes: 2,
+  },
+  {
+    name: 'a JPEG with half its end marker',
+    make: () => chart().jpeg().toBuffer(),
+    endBytes: 1,
+  },
+  {
+    name: 'a progressive JPEG without its end marker',
+    make: () => chart().jpeg({ progressive: true }).toBuffer(),
+    endBytes: 2,
+  },
+  {
+    name: 'a PNG without its end chunk',
+    make: () => grain().png().toBuffer(),
+    endBytes: PNG_END_BYTES,
+  },
+  {
+    name: 'an interlaced palette PNG without its end chunk',
+    make: () => chart().resize(61, 43).png({ progressive: true, colours: 16 }).toBuffer(),
+    endBytes: PNG_END_BYTES,
+  },
+]

@@ -35,6 +35,15 @@ const OTHER_FILES: readonly (readonly [RegExp, name: string, advice: string])[] 
   ],
   [/^\W*<(.*<)?(!doctype )?svg/is, 'an SVG drawing', SAVE_AS_PHOTO],
   [/^RIFF.{4}AVI /s, 'an AVI video', SAVE_AS_VIDEO],
+  // \cA is the byte 1.
+  [/^\0\0\cA[\xb3\xba]/, 'an MPEG video', SAVE_AS_VIDEO],
+  // Packets of 188 bytes, or of 192 from a camcorder, each with the same sync byte.
+  [
+    /^(?!GIF)((G.{187}){2}G|(.{4}G.{187}){2}.{4}G)/s,
+    'an MPEG transport stream video',
+    SAVE_AS_VIDEO,
+  ],
+  [/^FLV[^ -~]/, 'a Flash video', SAVE_AS_VIDEO],
   [/^0&\xb2u/, 'a Windows Media file', SAVE_AS_VIDEO],
   [/^(ID3|fLaC|OggS|RIFF.{4}WAVE|.{4}ftypM4[AB] )/s, SOUND, PICK_ANOTHER],
   [/^PK[^ -~]{2}/, 'a ZIP archive or an office document', PICK_ANOTHER],

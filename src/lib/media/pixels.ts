@@ -8,8 +8,11 @@ export type Still = Readonly<{ path: string } | { key: string; pixels: Pixels }>
 
 export const REDUCED_SIDE = 4096
 
+/** A phone camera's default of 24 MP is just under this. */
+const MOST_PIXELS_KEPT = 25e6
+
 /** Of such a photo only a reduced copy stays in memory, and an export decodes it again. */
-export const isHuge = ({ width, height }: Size) => width * height > REDUCED_SIDE ** 2
+export const isHuge = ({ width, height }: Size) => width * height > MOST_PIXELS_KEPT
 
 export const wholeOf = ({ width, height }: Size): Box<'pixel'> => ({
   x: 0,

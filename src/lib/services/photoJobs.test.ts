@@ -85,6 +85,14 @@ test.each([
   expect(await exportOf(path)).toMatchObject({ width, height, regionsChecked: 1 })
 })
 
+test('a phone’s 24 MP photo is kept whole, so neither zoom nor export decodes it again', async () => {
+  const path = await stored(await plain(5712, 4284))
+  const open = vi.spyOn(codec, 'open')
+  const pixels = await loadStill({ path }, Infinity)
+  expect((await takeStill({ path })).pixels).toBe(pixels)
+  expect(open).toHaveBeenCalledTimes(1)
+})
+
 test('a deleted photo is not served from memory', async () => {
   const path = await stored(await chart().jpeg().toBuffer())
   await loadStill({ path }, 48)

@@ -53,6 +53,7 @@ async function checkPhoto(
 ): Promise<Verification> {
   const { width, height } = size
   const file = photoFileOf(bytes)
+  if (file.lackedEnd) throw failure('it cannot be read back')
   if (file.type !== format) throw failure('it is in the wrong format')
 
   const metadata = await readMetadata(bytes)

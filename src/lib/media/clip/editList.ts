@@ -1,5 +1,5 @@
 import { viewOf } from '../bytes'
-import { boxesAt } from './boxes'
+import { boxesAt } from '../isoBoxes'
 import { spliced } from './refusals'
 
 /** In seconds. An edit with no `mediaStart` is a pause. */

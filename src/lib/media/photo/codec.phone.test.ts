@@ -8,8 +8,15 @@ import { stored } from '../../../../test/photoJobs'
 import { noisePicture } from '../../../../test/regions'
 import { codec as system } from './codec.node.ts'
 import { codec } from './codec.ts'
+import { readPhotoFile } from './stills'
 
 const systemCopies: string[] = []
+
+// On a phone, adopting a file from the cache deletes it there.
+const { adopt } = files
+vi.spyOn(files, 'adopt').mockImplementation((picked, path) =>
+  adopt(picked, path).then(() => rmSync(picked.uri))
+)
 
 vi.mock('react-native-worklets', () => ({
   createWorkletRuntime: () => ({}),
@@ -22,8 +29,9 @@ vi.mock('react-native-worklets', () => ({
 vi.mock('expo-file-system', () => ({
   File: class {
     constructor(private uri: string) {}
-    bytes = () => readFile(this.uri)
-    delete = () => rmSync(this.uri)
+    get exists() {
+      return existsSync(this.uri)
+    }
   },
 }))
 
@@ -82,4 +90,15 @@ test('shrinking averages fine detail, and does not alias it', async () => {
   const reds = data.filter((_, at) => at % 4 === 0)
   const variance = reds.reduce((sum, red) => sum + (red - 127.5) ** 2, 0) / reds.length
   expect(Math.sqrt(variance)).toBeLessThan(20)
+})
+
+test('a stored HEIC is transcoded once, however often it is opened', async () => {
+  const sample = PHOTO_SAMPLES.find(({ name }) => name === 'turned HEIC')
+  const file = await readPhotoFile(await stored(await sample.make()))
+  const before = systemCopies.length
+  const widthOf = () => codec.open(file, async ({ width }) => width)
+  expect([...(await Promise.all([widthOf(), widthOf()])), await widthOf()]).toEqual([
+    96, 96, 96,
+  ])
+  expect(systemCopies.length - before).toBe(1)
 })

@@ -1,6 +1,7 @@
 import { newId } from '@lib/document/newId'
 import { SCRATCH_FOLDER } from '@lib/document/project'
 import { UserError } from '@lib/errors'
+import { createQueue } from '@lib/jobs/queue'
 import { files } from '@lib/platform/files'
 import { loadSkia } from '@lib/platform/skia'
 import { File } from 'expo-file-system'
@@ -40,16 +41,36 @@ async function saveThroughSystem(uri: string, format: SaveFormat) {
 }
 
 /** The system decodes what Skia cannot, and hands it over upright, with its colour profile. */
-async function transcoded({ bytes, type, mayBeTransparent }: PhotoFile) {
-  const path = `${SCRATCH_FOLDER}/${newId()}.${type}`
+async function transcode(source: string, target: string, format: SaveFormat) {
+  const { uri } = await saveThroughSystem(await files.uriOf(source), format)
+  // Under its own name only once it is whole. Adopting deletes the system's copy in the cache.
+  const partial = `${target}.part`
+  await files.adopt({ uri }, partial)
+  await files.rename(partial, target.slice(target.lastIndexOf('/') + 1))
+}
+
+/** Two readers of one photo must not both write its transcoded copy. */
+const inTurn = createQueue()
+
+/** Transcoding takes seconds, so its result stays beside the file, and goes with its folder. */
+async function transcodedAt(path: string, { mayBeTransparent }: PhotoFile) {
+  const format = mayBeTransparent ? SaveFormat.PNG : SaveFormat.JPEG
+  const target = `${path}.${format}`
+  await inTurn(async () => {
+    if (!new File(await files.uriOf(target)).exists) await transcode(path, target, format)
+  })
+  return photoFileOf(await files.read(target))
+}
+
+async function transcoded(file: PhotoFile) {
+  if (file.path) return transcodedAt(file.path, file)
+  const folder = `${SCRATCH_FOLDER}/${newId()}`
+  const path = `${folder}/source.${file.type}`
   try {
-    await files.write(path, bytes)
-    const format = mayBeTransparent ? SaveFormat.PNG : SaveFormat.JPEG
-    const copy = new File((await saveThroughSystem(await files.uriOf(path), format)).uri)
-    // That copy lies in the cache with nothing hidden.
-    return photoFileOf(await copy.bytes().finally(() => copy.delete()))
+    await files.write(path, file.bytes)
+    return await transcodedAt(path, file)
   } finally {
-    await files.remove(path)
+    await files.remove(folder)
   }
 }
 

@@ -2,12 +2,14 @@ import type { Inspection } from '@lib/document/project'
 import { hasCode } from '@lib/errors'
 import { checkpoint, type Job } from '@lib/jobs/job'
 import { files } from '@lib/platform/files'
+import { cropped } from '../bands'
 import { alwaysRemovedFrom } from '../metadata/alwaysRemoved'
 import { isScreenshot, metadataOf } from '../metadata/readMetadata'
 import { readTags } from '../metadata/tags'
-import { checkPngChecksums } from './containers/png'
+import { codec } from './codec'
+import { checkIntegrity } from './integrity'
 import { type PhotoFile, photoFileOf } from './photoFile'
-import { loadPhoto, readPhotoFile } from './stills'
+import { loadPhoto, readPhotoFile, takeStill } from './stills'
 
 const HEADER_BYTES = 1 << 18
 
@@ -25,6 +27,20 @@ function noticeFor({ isAnimated, type }: PhotoFile) {
   return `This ${type === 'gif' ? 'GIF' : 'picture'} is animated. Only its first frame is used.`
 }
 
+/**
+ * Some decoders ignore a HEIF's crop, and would bring back what its author cut off. For them the
+ * working copy becomes a PNG of that crop. Doing it here leaves older projects at their size.
+ */
+async function decodeToAperture(path: string, file: PhotoFile) {
+  const decoded = await loadPhoto(path, file)
+  const { width, height } = decoded.size
+  if (!file.aperture || width * height < file.width * file.height) return decoded
+  const { pixels, isOpaque } = await takeStill({ path })
+  const crop = cropped(pixels, file.aperture)
+  await files.write(path, await codec.encode(crop, 'png', { isOpaque }))
+  return loadPhoto(path)
+}
+
 /** Decodes the whole picture, so that a file which passes can also be exported. */
 export async function inspectPhoto(
   { path }: Readonly<{ path: string }>,
@@ -32,10 +48,9 @@ export async function inspectPhoto(
 ): Promise<Inspection> {
   await refuseIfTooLarge(path)
   const file = await readPhotoFile(path)
-  if (file.type === 'png') await checkPngChecksums(file.bytes, signal)
-  await checkpoint(signal)
+  await checkIntegrity(file, signal)
   const [{ size, isOpaque }, tags] = await Promise.all([
-    loadPhoto(path, file),
+    decodeToAperture(path, file),
     readTags(file.bytes),
   ])
   await checkpoint(signal)

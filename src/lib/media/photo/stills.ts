@@ -12,7 +12,10 @@ const MAX_EDITING_SIDE = 12_000
 /** `size` is the upright picture's own, which `pixels` may be smaller than. */
 type Decoded = Readonly<{ pixels: Pixels; size: Size; isOpaque: boolean }>
 
-export const readPhotoFile = async (path: string) => photoFileOf(await files.read(path))
+export const readPhotoFile = async (path: string): Promise<PhotoFile> => ({
+  ...photoFileOf(await files.read(path)),
+  path,
+})
 
 const decode = (file: PhotoFile, longestSide: number) =>
   codec.open(file, async (picture): Promise<Decoded> => {

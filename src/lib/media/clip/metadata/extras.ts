@@ -1,4 +1,4 @@
-import { boxesAt } from '../boxes'
+import { boxesAt } from '../../isoBoxes'
 import type { Clip } from '../clip'
 import { TAG_NAMES } from './tags'
 

@@ -27,7 +27,7 @@ const RARE_FRAME_MARKERS = [0xc3, 0xc5, 0xc6, 0xc7, 0xc9, 0xca, 0xcb, 0xcd, 0xce
 const CMYK_CHANNELS = 4
 
 /** A scan's range includes its compressed pixels. */
-export type Segment = Readonly<{
+type JpegSegment = Readonly<{
   marker: number
   start: number
   end: number
@@ -44,7 +44,7 @@ function nextMarker(bytes: Uint8Array, from: number) {
 }
 
 /** Everything after the start marker, up to and including the end marker. */
-export function* jpegSegments(bytes: Uint8Array): Generator<Segment> {
+export function* jpegSegments(bytes: Uint8Array): Generator<JpegSegment> {
   const view = viewOf(bytes)
   let end = 2
   let marker = 0
@@ -90,3 +90,35 @@ export function jpegLayout(bytes: Uint8Array): Layout {
     end,
   }
 }
+
+const END = [0xff, MARKER.end]
+const BLOCK_COEFFICIENTS = 64
+
+/** How many of a block's coefficients, over all its channels, a scan brings to their last bit. */
+function coefficientsFinishedBy({ data }: JpegSegment) {
+  const [channels = 0] = data
+  const [first = 0, last = 0, bits = 0] = data.subarray(-3)
+  return (bits & 15) === 0 ? channels * (last - first + 1) : 0
+}
+
+/** Adds the end marker to a file that stops in its last scan. */
+export function jpegWithEnd(bytes: Uint8Array) {
+  const ended = joined([bytes.at(-1) === 0xff ? bytes.subarray(0, -1) : bytes, END])
+  const segments = [...jpegSegments(ended)]
+  const channels = segments.find(({ marker }) => FRAME_MARKERS.includes(marker))?.data[5]
+  const finished = segments
+    .filter(({ marker }) => marker === MARKER.scan)
+    .reduce((sum, scan) => sum + coefficientsFinishedBy(scan), 0)
+  if (!channels || finished < channels * BLOCK_COEFFICIENTS) throw cutShort()
+  return ended
+}
+
+/** Arbitrary bits, before and after each of the eight restart markers. */
+const FILLER = Array.from({ length: 9 }, (_, index) => [
+  ...(index > 0 ? [0xff, 0xcf + index] : []),
+  ...Array<number>(16).fill(0x96),
+]).flat()
+
+/** The same picture, if the last scan is whole: only a decoder that runs out reads the filler. */
+export const jpegWithFiller = (ended: Uint8Array) =>
+  joined([ended.subarray(0, -END.length), FILLER, END])

@@ -1,5 +1,5 @@
 import { UserError } from '@lib/errors'
-import type { Size } from '@lib/geometry'
+import type { Box, Size } from '@lib/geometry'
 
 /** What a file's structure tells without decoding it. The size is as stored, not upright. */
 export type Layout = Size &
@@ -12,6 +12,8 @@ export type Layout = Size &
     isCmyk?: boolean
     /** From EXIF, in the formats where some decoders apply it and others do not. */
     orientation?: number
+    /** The part of the upright picture that the file says to show. Some decoders ignore it. */
+    aperture?: Box<'pixel'>
     /** The file without the labels that decoders disagree about, if it has any. */
     forDecoder?: Uint8Array
   }>
@@ -25,6 +27,9 @@ export const cutShort = () =>
     'damagedFile',
     'This picture is cut short: the end of the file is missing. Save or download it again.'
   )
+
+export const isCutShort = (error: unknown) =>
+  error instanceof UserError && error.message === cutShort().message
 
 export const damaged = () =>
   new UserError('damagedFile', 'This picture is damaged and cannot be read.')
@@ -46,4 +51,13 @@ export function allowedSize(width: number, height: number): Size {
     )
   }
   return { width, height }
+}
+
+/** A DataView throws a RangeError when it is read past its end. */
+export function withinBytes<Result>(read: () => Result) {
+  try {
+    return read()
+  } catch (error) {
+    throw error instanceof RangeError ? cutShort() : error
+  }
 }

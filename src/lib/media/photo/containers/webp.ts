@@ -53,3 +53,6 @@ export function webpLayout(bytes: Uint8Array): Layout {
     forDecoder: flags & HAS_EXIF ? withFlags(bytes, flags & ~HAS_EXIF) : bytes,
   }
 }
+
+export const webpCompressedData = (bytes: Uint8Array) =>
+  [...chunksIn(bytes)].flatMap(([name, data]) => (/^VP8[ L]$/.test(name) ? [data] : []))
