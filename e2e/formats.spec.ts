@@ -1,7 +1,6 @@
 // The browser's codec, reached through the built photo worker and without the screens.
 import { expect, type Page, test } from '@playwright/test'
 import sharp from 'sharp'
-import { bundleForBrowser } from '../scripts/web/bundleForBrowser'
 import type { PhotoExport } from '../src/lib/export/photo/exportPhoto'
 import { uint32 } from '../src/lib/media/bytes'
 import { tagsOf } from '../test/exiftool'
@@ -16,20 +15,9 @@ import {
   veil,
   WITHOUT_END,
 } from '../test/photoFormats'
+import { loadJobs } from './support/jobsPage'
 
-test.beforeEach(async ({ page }) => {
-  const { outputFiles } = await bundleForBrowser({
-    entryPoints: ['test/photoJobs.ts'],
-    format: 'iife',
-    globalName: 'globalThis.jobs',
-    write: false,
-  })
-  await page.route('/blank', (route) =>
-    route.fulfill({ contentType: 'text/html', body: '' })
-  )
-  await page.goto('/blank')
-  await page.addScriptTag({ content: outputFiles[0].text })
-})
+test.beforeEach(({ page }) => loadJobs(page, 'test/photoJobs.ts'))
 
 /** Inspects the file, then exports it, with a bar over the box `hide` if that is given. */
 async function exported(
@@ -123,7 +111,7 @@ test('an AVIF comes out at its crop', async ({ page }) => {
   const whole = await grain().avif({ effort: 0 }).toBuffer()
   const clap = box('clap', ...[100, 1, 60, 1, -20, 1, 14, 1].map(uint32))
   const copy = await exported(page, avifFile(whole, GRAIN, [clap]))
-  const crop = sharp(await exported(page, whole)).extract({
+  const crop = sharp(await exported(page, avifFile(whole, GRAIN, []))).extract({
     left: 58,
     top: 80,
     width: 100,

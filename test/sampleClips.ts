@@ -57,6 +57,8 @@ const probe = (path: string, options: string) =>
 
 export type Stream = Readonly<{
   codec_type: string
+  codec_name: string
+  duration: string
   width: number
   height: number
   nb_frames: string
@@ -93,4 +95,29 @@ export function framesOf(path: string, side: number) {
   return Array.from({ length: bytes.length / length }, (_, index) =>
     bytes.subarray(index * length, (index + 1) * length)
   )
+}
+
+/** The mean difference between two pictures, of 255. */
+export const distance = (a: Uint8Array, b: Uint8Array) =>
+  a.reduce((sum, level, index) => sum + Math.abs(level - (b[index] as number)), 0) /
+  a.length
+
+/** The peak of the sound over 20 ms, from 0 to 1. */
+export function loudnessOf(path: string, fromSeconds: number) {
+  const options = `-ss ${fromSeconds} -t 0.02 -vn -ac 1 -f u8 -`
+  return (Math.max(...run('ffmpeg', ['-i', path, ...words(options)])) - 128) / 128
+}
+
+/** Makes the first frame one prefix unit, with its own units inside it behind start codes. */
+export function nestFirstUnits(path: string) {
+  const bytes = readFileSync(path)
+  const first = bytes.indexOf('mdat') + 4
+  const size = bytes.readUInt32BE(bytes.lastIndexOf('stsz') + 16)
+  // x264 starts with a note of its settings, which the prefix unit replaces.
+  const slice = first + 4 + bytes.readUInt32BE(first)
+  bytes.writeUInt32BE(size - 4, first)
+  bytes.fill(0, first + 4, slice).set([0x6e, 0xc0, 0x80, 0x0f], first + 4)
+  bytes.writeUInt32BE(1, slice)
+  writeFileSync(path, bytes)
+  return path
 }

@@ -33,6 +33,7 @@ function bundleEnginePage(folder: string) {
 
 export type WebViewOptions = Readonly<{
   injectedObject: unknown
+  startScript?: string
   onMessage(text: string, view: WebView): void
   onDeath(): void
 }>
@@ -48,7 +49,12 @@ export async function startWebViews() {
   const browser = await chromium.launch(chromiumOptions())
   const requested: string[] = []
 
-  async function open({ injectedObject, onMessage, onDeath }: WebViewOptions) {
+  async function open({
+    injectedObject,
+    startScript,
+    onMessage,
+    onDeath,
+  }: WebViewOptions) {
     const page = await browser.newPage({ viewport: { width: 1, height: 1 } })
     const view: WebView = {
       // A web view that has died takes no messages, and says nothing either.
@@ -62,6 +68,7 @@ export async function startWebViews() {
       postMessage: (text) => void postToApp(text),
       injectedObjectJson: () => ${JSON.stringify(JSON.stringify(injectedObject))},
     }`)
+    if (startScript) await page.addInitScript(startScript)
     await page.goto(url)
     return view
   }

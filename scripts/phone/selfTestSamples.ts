@@ -5,19 +5,24 @@ import sharp from 'sharp'
 
 const CARD = `<svg xmlns="http://www.w3.org/2000/svg" width="480" height="160">
   <rect width="480" height="160" fill="#fff"/>
+  <rect x="432" y="128" width="48" height="32"/>
   <text x="40" y="92" font-family="sans-serif" font-size="32">someone@example.com</text>
 </svg>`
 
 /** Half a second of H.264, the format that every phone records. */
-const FFMPEG =
-  '-v error -i - -vf loop=4:1,setpts=N/10/TB -r 10 -pix_fmt yuv420p -c:v libx264 -profile:v baseline -crf 30 -bsf:v filter_units=remove_types=6 -movflags frag_keyframe+empty_moov -f mp4 -'
+const ffmpegWith = (filter: string) =>
+  `-v error -i - -vf loop=4:1,setpts=N/10/TB,${filter} -r 10 -pix_fmt yuv420p -c:v libx264 -profile:v baseline -crf 30 -bsf:v filter_units=remove_types=6 -movflags frag_keyframe+empty_moov -f mp4 -`.split(
+    ' '
+  )
 
 async function main() {
   const card = sharp(Buffer.from(CARD)).removeAlpha()
   const png = await card.clone().png({ palette: true, colours: 4 }).toBuffer()
   const avif = await card.avif({ quality: 20, chromaSubsampling: '4:2:0' }).toBuffer()
-  const mp4 = execFileSync('ffmpeg', FFMPEG.split(' '), { input: png })
-  const samples = Object.entries({ png, avif, mp4 }).map(([type, bytes]) => [
+  const mp4 = execFileSync('ffmpeg', ffmpegWith('null'), { input: png })
+  // Pixels that are not square send a clip through the canvas, as RGBA and HDR frames go.
+  const stretched = execFileSync('ffmpeg', ffmpegWith('scale=360:160'), { input: png })
+  const samples = Object.entries({ png, avif, mp4, stretched }).map(([type, bytes]) => [
     type,
     bytes.toString('base64'),
   ])

@@ -314,6 +314,7 @@ describe('with a web view', () => {
       'Models: Passed',
       'Render: Passed',
       'Video: Passed',
+      'Video on a canvas: Passed',
       'Billing: Passed',
     ])
     expect([...filesUnder('Caches'), ...filesUnder('Documents/projects')]).toEqual([])

@@ -4,9 +4,13 @@ import { Page } from '@components/common/Screen'
 import { Body } from '@components/common/Text'
 import { useLongJob } from '@hooks/useLongJob'
 import { SELF_TEST_PARTS } from '@state/selfTest/parts'
-import { type Outcome, type Outcomes, runSelfTest } from '@state/selfTest/run'
+import {
+  runSelfTest,
+  type SelfTestResult,
+  type SelfTestResults,
+} from '@state/selfTest/run'
 
-function PartRow({ name, outcome }: { name: string; outcome?: Outcome }) {
+function PartRow({ name, outcome }: { name: string; outcome?: SelfTestResult }) {
   if (!outcome) return <Row label={name} />
   const verdict = `${outcome.failure ? 'Failed' : 'Passed'} in ${outcome.ms} ms`
   return (
@@ -22,7 +26,7 @@ function PartRow({ name, outcome }: { name: string; outcome?: Outcome }) {
 }
 
 export function SelfTestScreen() {
-  const { status, start } = useLongJob<Outcomes, Outcomes>()
+  const { status, start } = useLongJob<SelfTestResults, SelfTestResults>()
   const isRunning = status.state === 'running'
   const outcomes = isRunning
     ? status.update

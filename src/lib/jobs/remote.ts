@@ -5,9 +5,9 @@ import { type Job, throwIfCancelled } from './job'
 /** A table of jobs. Requests, updates and results are plain data, so it can run anywhere. */
 export type Service = Record<string, (request: never, job: never) => Promise<unknown>>
 
-type Outcome = { value: unknown } | { message: string; code?: ErrorCode }
+type JobOutcome = { value: unknown } | { message: string; code?: ErrorCode }
 type Server = {
-  run(id: number, method: string, request: unknown): Promise<Outcome>
+  run(id: number, method: string, request: unknown): Promise<JobOutcome>
   cancel(id: number): void
 }
 type Client = { report(id: number, update: unknown): void }

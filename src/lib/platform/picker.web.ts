@@ -1,6 +1,6 @@
 import type { PickMedia } from './picker.types'
 
-const ACCEPTED = { photo: 'image/*,.heic,.heif', video: 'video/*,.mov' }
+const ACCEPTED = { photo: 'image/*,.heic,.heif', video: 'video/*,.mov,.mkv' }
 
 /** expo-image-picker would refuse a file that the browser itself cannot decode. */
 export const pickMedia: PickMedia = ({ multiple, kinds }) =>

@@ -93,6 +93,16 @@ test('a phone’s 24 MP photo is kept whole, so neither zoom nor export decodes 
   expect(open).toHaveBeenCalledTimes(1)
 })
 
+test('what Verify keeps of a very large render is in files, which are then removed', async () => {
+  const path = await stored(await plain(5600, 3800))
+  const write = vi.spyOn(files, 'write')
+  expect(await exportOf(path, [boxRegion(WHOLE_PICTURE)])).toMatchObject({
+    regionsChecked: 1,
+  })
+  expect(write.mock.calls.length).toBeGreaterThan(10)
+  expect(await files.list(`${path}.out.references`)).toEqual([])
+})
+
 test('a deleted photo is not served from memory', async () => {
   const path = await stored(await chart().jpeg().toBuffer())
   await loadStill({ path }, 48)

@@ -41,6 +41,11 @@ export const videoMedium: Medium = {
   inspect: (path, job) => videoService.inspect(path, job),
   still: (project, frameMs, shownSide = Infinity) =>
     stillOf(project, frameMs, Math.min(shownSide, EDITING_SIDE)),
+  async thumbnailStill({ workingCopyUri: path }, frameMs, neededSide) {
+    const request = { path, frameMs, longestSide: Math.min(neededSide, EDITING_SIDE) }
+    const pixels = await videoService.still({ ...request, isBackground: true })
+    return { key: Object.values(request).join(' '), pixels }
+  },
   search: (request, job) => videoService.search(request, job),
   export(request, job) {
     if (request.format === 'frame') return exportFrame(request, job)

@@ -10,6 +10,8 @@ export type Medium = {
   inspect(path: string, job: Job): Promise<Inspection>
   /** The picture that is showing at `frameMs`. It may be no larger than `shownSide`. */
   still(project: Project, frameMs: number, shownSide?: number): Promise<Still>
+  /** The same for a thumbnail, which never holds up the editor's picture. */
+  thumbnailStill(project: Project, frameMs: number, neededSide: number): Promise<Still>
   search(request: SearchRequest, job: Job<SearchUpdate>): Promise<void>
   /** Renders, encodes and verifies, reporting progress from 0 to 1. */
   export(request: ExportRequest, job: Job<number>): Promise<Verification>

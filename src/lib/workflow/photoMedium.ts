@@ -7,6 +7,7 @@ import { searchPhoto } from './searchPhoto'
 export const photoMedium: Medium = {
   inspect: (path, job) => photoService.inspect({ path }, job),
   still: async ({ workingCopyUri }) => ({ path: workingCopyUri }),
+  thumbnailStill: async ({ workingCopyUri }) => ({ path: workingCopyUri }),
   search: searchPhoto,
   export({ project, scene, format, metadata, target }, job) {
     const write = () =>
@@ -14,6 +15,7 @@ export const photoMedium: Medium = {
         {
           still: { path: project.workingCopyUri },
           regions: regionsOf(scene),
+          crop: scene.document.crop,
           format: format === 'png' ? 'png' : 'jpeg',
           metadata,
           target,

@@ -16,7 +16,8 @@ export type Shot = Readonly<{
 /** A small JPEG of a project's picture, or of a part of it. */
 export async function snapshotOf(project: Project, shot: Shot, job: Job) {
   const { regions, longestSide, frameMs = 0, window = WHOLE_PICTURE } = shot
-  const still = await MEDIA[project.kind].still(project, frameMs)
+  const neededSide = Math.ceil(longestSide / Math.min(window.w, window.h))
+  const still = await MEDIA[project.kind].thumbnailStill(project, frameMs, neededSide)
   const size = { width: project.width, height: project.height }
   return renderService.snapshot({ still, size, regions, window, longestSide }, job)
 }

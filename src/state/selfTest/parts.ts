@@ -1,11 +1,13 @@
 import { PAID_PLANS } from '@lib/billing/entitlement'
 import { FINDING_KINDS } from '@lib/document/kinds'
-import { folderOf, SCRATCH_FOLDER } from '@lib/document/project'
+import { folderOf, type Project, SCRATCH_FOLDER } from '@lib/document/project'
 import { type ProjectState, withSearchUpdate } from '@lib/document/projectState'
 import { unattended } from '@lib/jobs/job'
 import { fromBase64 } from '@lib/media/base64'
 import { codec } from '@lib/media/photo/codec'
+import type { Pixels } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
+import { videoService } from '@lib/services/video'
 import { writeCleanCopy } from '@lib/workflow/cleanCopy'
 import { choicesOf } from '@lib/workflow/exportChoices'
 import { importFile } from '@lib/workflow/import'
@@ -16,6 +18,7 @@ import samples from './samples.json'
 
 const FOLDER = `${SCRATCH_FOLDER}/self-test`
 const SAMPLE_WIDTH = 480
+const LEVEL_SLACK = 10
 
 function ensure(isTrue: boolean, complaint: string) {
   if (!isTrue) throw new Error(complaint)
@@ -32,14 +35,22 @@ async function storage() {
   await listProjects()
 }
 
-async function decode(bytes: Uint8Array) {
-  const { width, data } = await codec.decode(bytes)
+/** Each sample starts with a white patch and ends with a black one. A wrong range greys both. */
+function ensureLevels({ width, data }: Pixels) {
   ensure(width === SAMPLE_WIDTH, `The picture is ${width} pixels wide`)
-  ensure(
-    data.subarray(0, 4).every((value) => value > 240),
-    'A white corner is not white'
-  )
+  const [white = 0, black = 255] = [data.at(1), data.at(-3)]
+  ensure(white > 255 - LEVEL_SLACK, `A white patch came out at ${white} of 255`)
+  ensure(black < LEVEL_SLACK, `A black patch came out at ${black} of 255`)
 }
+
+async function decode(bytes: Uint8Array) {
+  ensureLevels(await codec.decode(bytes))
+}
+
+const pixelsAt = async (path: string, { kind }: Project) =>
+  kind === 'video'
+    ? videoService.still({ path, frameMs: 0, longestSide: SAMPLE_WIDTH })
+    : codec.decode(await files.read(path))
 
 async function decodeAndEncode() {
   await decode(await codec.encode(await codec.decode(fromBase64(samples.png)), 'jpeg'))
@@ -47,11 +58,11 @@ async function decodeAndEncode() {
 
 /** Imports a sample that shows an email address, and searches it as the editor would. */
 async function withFindings(
-  type: 'png' | 'mp4',
+  name: 'png' | 'mp4' | 'stretched',
   use?: (work: ProjectState) => Promise<void>
 ) {
-  const path = `${FOLDER}/sample.${type}`
-  await files.write(path, fromBase64(samples[type]))
+  const path = `${FOLDER}/${name}`
+  await files.write(path, fromBase64(samples[name]))
   let work = await importFile({ uri: await files.uriOf(path) }, unattended())
   const { project } = work
   try {
@@ -88,8 +99,12 @@ async function exportAndVerify(work: ProjectState) {
     choicesOf(work),
     unattended()
   )
-  await files.remove(path)
-  ensure(verification.regionsChecked > 0, 'Nothing was hidden')
+  try {
+    ensure(verification.regionsChecked > 0, 'Nothing was hidden')
+    ensureLevels(await pixelsAt(path, work.project))
+  } finally {
+    await files.remove(path)
+  }
 }
 
 async function plans() {
@@ -105,5 +120,6 @@ export const SELF_TEST_PARTS: Readonly<Record<string, () => Promise<void>>> = {
   Models: () => withFindings('png'),
   Render: () => withFindings('png', exportAndVerify),
   Video: () => withFindings('mp4', exportAndVerify),
+  'Video on a canvas': () => withFindings('stretched', exportAndVerify),
   Billing: plans,
 }

@@ -1,8 +1,8 @@
 import { checkpoint, type Job } from '@lib/jobs/job'
 import { SELF_TEST_PARTS } from './parts'
 
-export type Outcome = Readonly<{ ms: number; failure: string | null }>
-export type Outcomes = Readonly<Record<string, Outcome>>
+export type SelfTestResult = Readonly<{ ms: number; failure: string | null }>
+export type SelfTestResults = Readonly<Record<string, SelfTestResult>>
 
 /** A native call that never answers must not hold up the parts after it. */
 const PATIENCE_MS = 60_000
@@ -19,8 +19,8 @@ function failureOf(part: () => Promise<void>) {
   })
 }
 
-export async function runSelfTest(job: Job<Outcomes>) {
-  let outcomes: Outcomes = {}
+export async function runSelfTest(job: Job<SelfTestResults>) {
+  let outcomes: SelfTestResults = {}
   for (const [name, part] of Object.entries(SELF_TEST_PARTS)) {
     await checkpoint(job.signal)
     const start = Date.now()

@@ -7,7 +7,9 @@ import { phone, putOnDisk } from './phone'
 
 export const imagePicker = {
   UIImagePickerPreferredAssetRepresentationMode: { Current: 'current' },
-  async launchImageLibraryAsync() {
+  VideoExportPreset: { Passthrough: 0, HighestQuality: 3 },
+  async launchImageLibraryAsync(options: object) {
+    phone.pickerOptions = options
     const assets = phone.toPick.splice(0).map((bytes) => ({
       uri: putOnDisk(`Caches/ImagePicker/${randomUUID()}.jpg`, bytes),
     }))

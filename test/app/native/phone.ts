@@ -11,6 +11,7 @@ const freshPhone = () => ({
   freeBytes: 2 ** 34,
   /** What the user picks next. */
   toPick: [] as Uint8Array[],
+  pickerOptions: {},
   allowsSaving: true,
   gallery: [] as { name: string; bytes: Uint8Array }[],
   /** The addresses of files that another app has shared with this one. */

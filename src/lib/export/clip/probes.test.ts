@@ -1,8 +1,13 @@
+import type { ReadArea } from '@lib/media/clip/yuv/areaMeans'
 import { expect, test, vi } from 'vitest'
-import { probeLog, type ReadArea } from './probes'
+import { probeLog } from './probes'
 
 const SIZE = { width: 320, height: 240 }
-const region = (id: string) => ({ id, box: { x: 0, y: 0, w: 64, h: 64 } })
+const region = (id: string, erases = true) => ({
+  id,
+  box: { x: 0, y: 0, w: 64, h: 64 },
+  erasesPixels: () => erases,
+})
 
 const showing =
   (level: number): ReadArea =>
@@ -30,9 +35,22 @@ test('compression noise passes, and another picture fails', () => {
 
 test('a sliver in a corner is compared over an area that compression cannot move', () => {
   const read = vi.fn(showing(0))
-  probeLog(SIZE).note(0, [{ id: 'a', box: { x: 317, y: 0, w: 3, h: 2 } }], read, true)
+  probeLog(SIZE).note(
+    0,
+    [{ ...region('a'), box: { x: 317, y: 0, w: 3, h: 2 } }],
+    read,
+    true
+  )
   expect(read).toHaveBeenCalledWith(
     { x: 304, y: 0, w: 16, h: 16 },
     { width: 2, height: 2 }
   )
+})
+
+test('a region counts as hidden only once a frame in which it erases is checked', () => {
+  const log = probeLog(SIZE)
+  log.note(0, [region('styled', false), region('late', false)], showing(0), true)
+  expect(log.counts().regionsChecked).toBe(0)
+  log.note(1, [region('styled', false), region('late')], showing(0), false)
+  expect(log.counts()).toEqual({ regionsChecked: 1, framesChecked: 2 })
 })

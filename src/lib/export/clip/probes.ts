@@ -1,10 +1,15 @@
 import { UserError } from '@lib/errors'
 import { type Box, clamp, type Size } from '@lib/geometry'
+import type { ReadArea } from '@lib/media/clip/yuv/areaMeans'
 import type { Pixels } from '@lib/media/pixels'
 
 /** A region's place in one frame. */
-export type Painted = Readonly<{ id: string; box: Box<'pixel'> }>
-export type ReadArea = (box: Box<'pixel'>, size: Size) => Pixels
+export type Painted = Readonly<{
+  id: string
+  box: Box<'pixel'>
+  /** False for a region that only styles, or that has been rubbed out. */
+  erasesPixels(): boolean
+}>
 
 /** What the renderer made of one region, as a grid of mean colours. */
 type Probe = Readonly<{ box: Box<'pixel'>; expected: Pixels }>
@@ -44,10 +49,16 @@ export const verifyFailure = (what: string) =>
 export function probeLog(picture: Size) {
   const byFrame = new Map<number, Probe[]>()
   const probed = new Set<string>()
+  const hiding = new Set<string>()
   return {
-    /** Besides the frames that are due, it takes the first that each region is in. */
+    /** Besides the frames that are due, it takes the first that each region is in, or erases in. */
     note(index: number, painted: readonly Painted[], read: ReadArea, isDue: boolean) {
-      if (!isDue && painted.every(({ id }) => probed.has(id))) return
+      const newlyHiding = painted.filter(
+        (each) => !hiding.has(each.id) && each.erasesPixels()
+      )
+      const isNews = newlyHiding.length > 0 || painted.some(({ id }) => !probed.has(id))
+      if (!isDue && !isNews) return
+      for (const { id } of newlyHiding) hiding.add(id)
       for (const { id } of painted) probed.add(id)
       byFrame.set(
         index,
@@ -62,7 +73,7 @@ export function probeLog(picture: Size) {
       }
     },
     frames: () => [...byFrame.keys()],
-    counts: () => ({ regionsChecked: probed.size, framesChecked: byFrame.size }),
+    counts: () => ({ regionsChecked: hiding.size, framesChecked: byFrame.size }),
   }
 }
 

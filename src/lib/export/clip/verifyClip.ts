@@ -1,10 +1,9 @@
 import { METADATA_KEYS, type Metadata } from '@lib/document/metadata'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
 import type { Clip } from '@lib/media/clip/clip'
+import { frameLoader } from '@lib/media/clip/frameBuffer'
 import { extrasOf } from '@lib/media/clip/metadata/extras'
 import { metadataOf } from '@lib/media/clip/metadata/tags'
-import { readPlanes } from '@lib/media/clip/yuv/planes'
-import { planesReader } from '@lib/media/clip/yuv/planesReader'
 import { cleanMetadata } from '@lib/media/metadata/values'
 import type { Verification } from '../request'
 import { verifyFailure } from './probes'
@@ -46,14 +45,13 @@ export async function verifyClip(
   await checkShape(copy, written)
   const metadata = await checkedMetadata(copy, kept)
   const indexes = written.probes.frames()
-  const planesOf = planesReader(copy)
+  const load = frameLoader(copy)
   let checked = 0
   for await (const frame of copy.framesAt(
     indexes.map((at) => copy.frameTimes[at] ?? 0)
   )) {
     throwIfCancelled(job.signal)
-    const planes = await planesOf(frame.sample)
-    written.probes.check(frame.index, (box, size) => readPlanes(planes, box, size))
+    written.probes.check(frame.index, (await load(frame)).read)
     job.report(++checked / indexes.length)
   }
   if (checked < indexes.length) throw verifyFailure('some frames cannot be read')

@@ -2,15 +2,14 @@ import { UserError } from '@lib/errors'
 import { clamp, type Size } from '@lib/geometry'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
 import type { Clip } from '@lib/media/clip/clip'
+import { frameLoader } from '@lib/media/clip/frameBuffer'
 import { tagsOf } from '@lib/media/clip/metadata/tags'
 import { damaged } from '@lib/media/clip/refusals'
-import { type Sound, soundOf } from '@lib/media/clip/sound'
-import { evenSize, readPlanes, sampleOf } from '@lib/media/clip/yuv/planes'
-import { planesReader } from '@lib/media/clip/yuv/planesReader'
+import { soundOf } from '@lib/media/clip/sound'
+import { evenSize } from '@lib/media/clip/yuv/planes'
 import type { FileWriter } from '@lib/platform/files.types'
 import {
   canEncodeVideo,
-  EncodedAudioPacketSource,
   Mp4OutputFormat,
   Output,
   Quality,
@@ -21,13 +20,15 @@ import {
 import type { ExportRequest } from '../request'
 import type { PaintFrame } from './painter'
 import { type ProbeLog, probeLog } from './probes'
+import { soundWriter } from './writeSound'
 
 const CHUNK_BYTES = 1 << 20
 const KEY_FRAME_SECONDS = 2
 const PROBED_STRETCHES = 16
 /** A quick second encoding needs more bits than the first to look the same. */
-const BITRATE_GAIN = 1.5
-const BITS_PER_PIXEL = { min: 0.08, max: 0.4 }
+const BITRATE_GAIN = { min: 1.5, max: 2.5 }
+/** The gain rises from its least to reach `good`. Under `min` the picture would fall apart. */
+const BITS_PER_PIXEL = { min: 0.008, good: 0.08, max: 0.4 }
 
 export type WrittenClip = Size &
   Readonly<{ frameTimes: readonly number[]; hasSound: boolean; probes: ProbeLog }>
@@ -35,10 +36,14 @@ export type WrittenClip = Size &
 async function encoderFor(clip: Clip) {
   const size = evenSize(clip)
   const fps = (1000 * clip.frameTimes.length) / clip.durationMs
-  // Without a frame rate, which would move variable-rate frames, encoders assume 30.
-  const pixelRate = size.width * size.height * Math.max(30, fps)
-  const { min, max } = BITS_PER_PIXEL
-  const bitrate = clamp(BITRATE_GAIN * clip.bitrate, min * pixelRate, max * pixelRate)
+  const pixelRate = size.width * size.height * fps
+  const { min, good, max } = BITS_PER_PIXEL
+  const gain = clamp(
+    (good * pixelRate) / clip.bitrate,
+    BITRATE_GAIN.min,
+    BITRATE_GAIN.max
+  )
+  const bitrate = clamp(gain * clip.bitrate, min * pixelRate, max * pixelRate)
   const quality = new Quality({ bitrate: Math.round(bitrate) })
   if (!(await canEncodeVideo('avc', { ...size, quality }))) {
     throw new UserError(
@@ -46,27 +51,16 @@ async function encoderFor(clip: Clip) {
       `This device cannot write video of ${size.width} × ${size.height} pixels.`
     )
   }
+  // An encoder that is not told the rate assumes 30, and misses the bitrate. Some take no more.
+  const takesRate = await canEncodeVideo('avc', { ...size, quality, frameRate: fps })
+  const framerate = takesRate ? fps : undefined
   return new VideoSampleSource({
     codec: 'avc',
     quality,
     keyFrameInterval: KEY_FRAME_SECONDS,
+    // Told through the track, the muxer would also move variable-rate frames.
+    onEncoderConfig: (config) => Object.assign(config, { framerate }),
   })
-}
-
-/** Adds a sound track, and returns what copies its packets up to a time. */
-function soundCopier(output: Output, { codec, config, packets }: Sound) {
-  const source = new EncodedAudioPacketSource(codec)
-  output.addAudioTrack(source)
-  const remaining = packets()
-  let copiedUntil = -Infinity
-  return async (untilMs: number) => {
-    while (copiedUntil < untilMs / 1000) {
-      const { value: packet } = await remaining.next()
-      copiedUntil = packet?.timestamp ?? Infinity
-      if (packet) await source.add(packet, { decoderConfig: config })
-      else source.close()
-    }
-  }
 }
 
 /** Verify decodes from the key frame before a probe, so probes lie just after one. */
@@ -95,11 +89,11 @@ export async function writeClip(
   })
   const encoder = await encoderFor(clip)
   output.addVideoTrack(encoder)
-  const sound = muted ? null : await soundOf(clip.container)
-  const copySound = sound && soundCopier(output, sound)
+  const sound = muted ? null : await soundOf(clip)
+  const writeSound = sound && soundWriter(output, sound)
   output.setMetadataTags(tagsOf(metadata))
 
-  const planesOf = planesReader(clip)
+  const load = frameLoader(clip)
   const isProbeDue = probeSchedule(clip)
   const probes = probeLog(evenSize(clip))
   const frameTimes: number[] = []
@@ -107,25 +101,20 @@ export async function writeClip(
     await output.start()
     for await (const frame of clip.frames()) {
       throwIfCancelled(job.signal)
-      const planes = await planesOf(frame.sample)
-      const painted = await paint(planes, frame.frameMs)
-      probes.note(
-        frameTimes.length,
-        painted,
-        (box, size) => readPlanes(planes, box, size),
-        isProbeDue(frame.index)
-      )
+      const buffer = await load(frame)
+      const painted = await paint(buffer.storage, frame.frameMs)
+      probes.note(frameTimes.length, painted, buffer.read, isProbeDue(frame.index))
       frameTimes.push(frame.frameMs)
-      const sample = sampleOf(planes, frame)
+      const sample = buffer.toSample()
       // Verify reads the last frame, and so need not decode those that lead up to it.
       const options = frame.frameMs === clip.frameTimes.at(-1) ? { keyFrame: true } : {}
       await encoder.add(sample, options).finally(() => sample.close())
-      await copySound?.(frame.frameMs)
+      await writeSound?.(frame.frameMs)
       job.report((frame.index + 1) / clip.frameTimes.length)
     }
     if (frameTimes.at(-1) !== clip.frameTimes.at(-1)) throw damaged()
     encoder.close()
-    await copySound?.(Infinity)
+    await writeSound?.(Infinity)
     await output.finalize()
   } catch (error) {
     // After a failed write, cancelling fails too, and the first cause is the one to show.

@@ -1,11 +1,11 @@
 import { checkpoint, type Job } from '@lib/jobs/job'
 import { LONGEST_GIF_MS } from '@lib/media/clip/limits'
+import { areaMeansOf } from '@lib/media/clip/yuv/areaMeans'
 import { gifLayout } from '@lib/media/photo/containers/gif'
 import { drawOnSurface } from '@lib/render/surface'
 import type { Skia } from '@shopify/react-native-skia/lib/module/skia/types'
 import { verifyFailure } from '../clip/probes'
 import type { Verification } from '../request'
-import { areasOf } from './areas'
 import type { WrittenGif } from './writeGif'
 
 /** Decodes the written file from its first frame to its last. */
@@ -32,7 +32,7 @@ export async function verifyGif(
         const frame = drawOnSurface(skia, size, ({ canvas, keep }) =>
           canvas.drawImage(keep(animation.getCurrentFrame()), 0, 0)
         )
-        probes.check(index, areasOf(frame))
+        probes.check(index, areaMeansOf(frame))
       }
       lengthMs += animation.currentFrameDuration()
       animation.decodeNextFrame()

@@ -1,15 +1,16 @@
-import { boxToPixels, boxToUnit, type Size, WHOLE_PICTURE } from '@lib/geometry'
+import { boxToPixels, boxToUnit, type Size } from '@lib/geometry'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
 import type { Clip } from '@lib/media/clip/clip'
+import { frameLoader } from '@lib/media/clip/frameBuffer'
 import { WIDEST_GIF } from '@lib/media/clip/limits'
 import { damaged } from '@lib/media/clip/refusals'
-import { readPlanes } from '@lib/media/clip/yuv/planes'
-import { planesReader } from '@lib/media/clip/yuv/planesReader'
+import { areaMeansOf } from '@lib/media/clip/yuv/areaMeans'
+import { evenSize } from '@lib/media/clip/yuv/planes'
+import { wholeOf } from '@lib/media/pixels'
 import type { FileWriter } from '@lib/platform/files.types'
 import { GIFEncoder } from 'gifenc'
 import type { PaintFrame } from '../clip/painter'
 import { type ProbeLog, probeLog } from '../clip/probes'
-import { areasOf } from './areas'
 import { colourReducer } from './palette'
 import { gifSchedule } from './schedule'
 
@@ -36,7 +37,8 @@ export async function writeGif(
   const size = gifSize(clip)
   const schedule = gifSchedule(clip, startMs)
   const delays = new Map(schedule.map(({ frameMs, delayMs }) => [frameMs, delayMs]))
-  const planesOf = planesReader(clip)
+  const load = frameLoader(clip)
+  const source = evenSize(clip)
   const reduce = colourReducer()
   const probes = probeLog(size)
   const encoder = GIFEncoder({ auto: false })
@@ -50,21 +52,21 @@ export async function writeGif(
   }
 
   encoder.writeHeader()
-  for await (const { sample, frameMs } of clip.framesAt([...delays.keys()])) {
+  for await (const frame of clip.framesAt([...delays.keys()])) {
     throwIfCancelled(job.signal)
-    const planes = await planesOf(sample)
-    const painted = (await paint(planes, frameMs)).map(({ id, box }) => ({
-      id,
-      box: boxToPixels(boxToUnit(box, planes), size),
+    const buffer = await load(frame)
+    const painted = (await paint(buffer.storage, frame.frameMs)).map((region) => ({
+      ...region,
+      box: boxToPixels(boxToUnit(region.box, source), size),
     }))
     // Painting comes first, so the palette too knows nothing of what is hidden.
-    const pixels = readPlanes(planes, boxToPixels(WHOLE_PICTURE, planes), size)
-    probes.note(frameCount, painted, areasOf(pixels), frameCount % PROBE_EVERY === 0)
+    const pixels = buffer.read(wholeOf(source), size)
+    probes.note(frameCount, painted, areaMeansOf(pixels), frameCount % PROBE_EVERY === 0)
     const { indexes, palette } = reduce(pixels)
     encoder.writeFrame(indexes, size.width, size.height, {
       first: frameCount === 0,
       palette,
-      delay: delays.get(frameMs) as number,
+      delay: delays.get(frame.frameMs) as number,
       repeat: LOOP_FOREVER,
     })
     await flush()

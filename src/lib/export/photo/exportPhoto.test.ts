@@ -1,5 +1,6 @@
+import { cropInPixels, cutOffRegions } from '@lib/document/crop'
 import { EFFECT_TYPES, newEffect } from '@lib/document/effect'
-import { boxToUnit } from '@lib/geometry'
+import { type Box, boxToUnit, WHOLE_PICTURE } from '@lib/geometry'
 import { joined, utf8 } from '@lib/media/bytes'
 import { codec } from '@lib/media/photo/codec'
 import { jpegSegment } from '@lib/media/photo/containers/jpeg'
@@ -10,7 +11,7 @@ import fc from 'fast-check'
 import sharp from 'sharp'
 import { afterEach, describe, expect, test, vi } from 'vitest'
 import { tagsOf, withTags } from '../../../../test/exiftool'
-import { chart, rgbaOf, veil } from '../../../../test/photoFormats'
+import { chart, GRAIN, grain, rgbaOf, veil } from '../../../../test/photoFormats'
 import { boxRegion, exported, stored } from '../../../../test/photoJobs'
 import { samplePhoto } from '../../../../test/samplePhotos'
 import { exportPhoto } from './exportPhoto'
@@ -51,6 +52,54 @@ test('a frame is exported from its pixels, which stay as they were', async () =>
   })
   expect(verification).toMatchObject({ width: 96, height: 64, regionsChecked: 1 })
   expect(before.equals(pixels.data)).toBe(true)
+})
+
+test('only regions that erase a pixel of the copy are counted', async () => {
+  const source = await chart().png().toBuffer()
+  const regions = [
+    boxRegion({ x: 0.1, y: 0.1, w: 0.2, h: 0.2 }),
+    boxRegion({ x: 0.7, y: 0.1, w: 0.2, h: 0.2 }),
+    boxRegion({ x: 1.2, y: 0.1, w: 0.2, h: 0.2 }),
+    boxRegion(MIDDLE, newEffect('gaussianBlur', { erases: false })),
+  ].map((region, index) => ({ ...region, id: `${index}` }))
+  const countWith = async (crop?: Box) =>
+    (await exported(source, { regions, crop })).verification.regionsChecked
+  expect(await countWith()).toBe(2)
+  expect(await countWith({ x: 0, y: 0, w: 0.5, h: 1 })).toBe(1)
+})
+
+test('a crop is exactly that part of the picture, to its edges', async () => {
+  const source = await grain().png().toBuffer()
+  const share = fc.double({ min: 0, max: 0.45, noNaN: true })
+  await fc.assert(
+    fc.asyncProperty(share, share, share, share, async (x, y, right, bottom) => {
+      const crop = { x, y, w: 1 - x - right, h: 1 - y - bottom }
+      const regions = cutOffRegions({ crop })
+      const { bytes, verification } = await exported(source, { regions, crop })
+      const { x: left, y: top, w: width, h: height } = cropInPixels(crop, GRAIN)
+      const expected = await sharp(source)
+        .extract({ left, top, width, height })
+        .toBuffer()
+      expect(verification).toMatchObject({ width, height, regionsChecked: 0 })
+      expect((await rgbaOf(bytes)).equals(await rgbaOf(expected))).toBe(true)
+    }),
+    { numRuns: 12 }
+  )
+})
+
+test('nothing that is cut off reaches the copy, even through a blur', async () => {
+  const crop = { x: 0.3, y: 0.2, w: 0.5, h: 0.6 }
+  const blur = boxRegion(WHOLE_PICTURE, newEffect('gaussianBlur', { erases: false }))
+  const regions = [...cutOffRegions({ crop }), blur]
+  const [first, second] = await Promise.all(
+    ['red', 'blue'].map(async (background) => {
+      const outside = { left: 30, right: 20, top: 20, bottom: 20, background }
+      const inside = await grain().resize(50, 60).png().toBuffer()
+      const source = await sharp(inside).extend(outside).png().toBuffer()
+      return (await exported(source, { regions, crop, format: 'jpeg' })).bytes
+    })
+  )
+  expect(first).toEqual(second)
 })
 
 test('a cancelled export writes nothing', async () => {

@@ -1,6 +1,9 @@
+import { cropInPixels } from '@lib/document/crop'
 import type { Metadata } from '@lib/document/metadata'
 import type { Region } from '@lib/document/region'
+import { type Box, WHOLE_PICTURE } from '@lib/geometry'
 import { checkpoint, type Job } from '@lib/jobs/job'
+import { cropped } from '@lib/media/bands'
 import { exifOf } from '@lib/media/metadata/writeExif'
 import { codec } from '@lib/media/photo/codec'
 import type { PhotoFormat } from '@lib/media/photo/codec.types'
@@ -10,13 +13,15 @@ import type { Still } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
 import { hideRegions } from '@lib/render/hide'
 import { forgetSource } from '@lib/render/preview/source'
-import { checksOf, placesToCheck } from './photoChecks'
 import { packPhoto } from './photoContainer'
+import { planVerify, referencesOf } from './references'
 import { verifyPhoto } from './verifyPhoto'
 
 export type PhotoExport = Readonly<{
   still: Still
   regions: readonly Region[]
+  /** The part to keep. Regions are painted on the whole picture first. */
+  crop?: Box
   format: PhotoFormat
   /** The fields to write; nothing else is. */
   metadata: Metadata
@@ -31,38 +36,51 @@ async function reach(stage: keyof typeof PROGRESS, job: Job<number>) {
   job.report(PROGRESS[stage])
 }
 
+const referencesFolder = (target: string) => `${target}.references`
+
 /** Gives what Verify needs. The rest of the pixels are gone when it returns. */
 async function writePhoto(
-  { still, regions, format, metadata, target }: PhotoExport,
+  { still, regions, crop = WHOLE_PICTURE, format, metadata, target }: PhotoExport,
   job: Job<number>
 ) {
   // The editor may hold a copy for zooming that is as large as the photo.
   forgetSource()
-  const { pixels, isOpaque } = await takeStill(still)
+  const { pixels: whole, isOpaque } = await takeStill(still)
   // A preview that began meanwhile must not keep what is about to be painted on.
   forgetSource()
-  const size = { width: pixels.width, height: pixels.height }
   await reach('decoded', job)
 
-  const places = placesToCheck(pixels, regions)
-  await hideRegions(pixels, regions, job.signal)
+  const kept = cropInPixels(crop, whole)
+  const { checked, hiddenCount } = planVerify(whole, regions, kept)
+  await hideRegions(whole, regions, job.signal)
+  const pixels = cropped(whole, kept)
+  if (pixels !== whole) codec.release(whole)
   if (format === 'jpeg' && !isOpaque) await putOnWhite(pixels)
-  const checks = checksOf(places, pixels)
+  const references = await referencesOf(
+    checked,
+    pixels,
+    referencesFolder(target),
+    job.signal
+  )
   await reach('painted', job)
 
-  const isLastUse = checks.every(({ rendered }) => rendered !== pixels)
-  const encoded = await codec.encode(pixels, format, { isOpaque, isLastUse })
+  const size = { width: pixels.width, height: pixels.height }
+  const encoded = await codec.encode(pixels, format, { isOpaque, isLastUse: true })
   await checkpoint(job.signal)
   await files.write(target, packPhoto(encoded, format, exifOf(metadata, size)))
   await reach('written', job)
-  return { size, checks }
+  return { size, references, hiddenCount }
 }
 
 async function writeAndVerify(request: PhotoExport, job: Job<number>) {
-  const expected = { ...request, ...(await writePhoto(request, job)) }
-  const verification = await verifyPhoto(request.target, expected, job.signal)
-  await reach('verified', job)
-  return verification
+  try {
+    const expected = { ...request, ...(await writePhoto(request, job)) }
+    const verification = await verifyPhoto(request.target, expected, job.signal)
+    await reach('verified', job)
+    return verification
+  } finally {
+    await files.remove(referencesFolder(request.target))
+  }
 }
 
 /** Writes a new file from the still's pixels, with the regions hidden, and verifies it. */

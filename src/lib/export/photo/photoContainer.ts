@@ -8,13 +8,13 @@ import {
 } from '@lib/media/photo/containers/jpeg'
 import { PNG_SIGNATURE_BYTES, pngChunk, pngChunks } from '@lib/media/photo/containers/png'
 
-type Part = Readonly<{ start: number; end: number; isPicture: boolean }>
+type FilePart = Readonly<{ start: number; end: number; isPicture: boolean }>
 
-type Container = Readonly<{
+type PhotoPacking = Readonly<{
   /** The length of the fixed opening, after which labels go. */
   openingBytes: number
   /** All that follows the opening, up to the end marker. */
-  parts(bytes: Uint8Array): Part[]
+  parts(bytes: Uint8Array): FilePart[]
   /** All that an export holds besides the picture. */
   labels(exif: Uint8Array | null): Uint8Array
 }>
@@ -34,7 +34,7 @@ const PNG_HEADER_CHUNK_BYTES = 25
 const JFIF = joined([utf8('JFIF\0'), [1, 1, 0], uint16(1), uint16(1), [0, 0]])
 const PERCEPTUAL_INTENT = 0
 
-const CONTAINERS: Readonly<Record<PhotoFormat, Container>> = {
+const PACKINGS: Readonly<Record<PhotoFormat, PhotoPacking>> = {
   jpeg: {
     openingBytes: 2,
     parts: (bytes) =>
@@ -68,7 +68,7 @@ export function packPhoto(
   format: PhotoFormat,
   exif: Uint8Array | null
 ) {
-  const { openingBytes, parts, labels } = CONTAINERS[format]
+  const { openingBytes, parts, labels } = PACKINGS[format]
   const picture = parts(encoded).filter(({ isPicture }) => isPicture)
   return joined([
     encoded.subarray(0, openingBytes),
@@ -83,7 +83,7 @@ export function holdsOnly(
   format: PhotoFormat,
   exif: Uint8Array | null
 ) {
-  const { openingBytes, parts, labels } = CONTAINERS[format]
+  const { openingBytes, parts, labels } = PACKINGS[format]
   const expected = labels(exif)
   if (expected.some((byte, index) => bytes[openingBytes + index] !== byte)) return false
   const pictureBytes = parts(bytes)

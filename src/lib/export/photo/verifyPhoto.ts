@@ -1,32 +1,30 @@
 import { METADATA_KEYS, type Metadata } from '@lib/document/metadata'
-import type { Region } from '@lib/document/region'
 import { UserError } from '@lib/errors'
-import type { Box, Size } from '@lib/geometry'
+import type { Size } from '@lib/geometry'
 import { checkpoint } from '@lib/jobs/job'
 import { bandsOf, cropped } from '@lib/media/bands'
 import { readMetadata } from '@lib/media/metadata/readMetadata'
 import { cleanMetadata } from '@lib/media/metadata/values'
 import { exifOf } from '@lib/media/metadata/writeExif'
 import { codec } from '@lib/media/photo/codec'
-import type { PhotoFormat } from '@lib/media/photo/codec.types'
+import type { OpenPicture, PhotoFormat } from '@lib/media/photo/codec.types'
 import { photoFileOf } from '@lib/media/photo/photoFile'
-import type { Pixels } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
-import { paintOpsOf } from '@lib/render/paintOps'
 import type { Verification } from '../request'
 import { BLOCK } from './blockErrors.types'
-import type { Check } from './photoChecks'
 import { holdsOnly } from './photoContainer'
 import { matchesAsJpeg, matchesAsPng, showsOriginal } from './photoDifference'
+import type { Reference } from './references'
 
-/** Phones compare this many pixels in about a frame. A check with an original fits in one. */
+/** Phones compare this many pixels in about a frame. A box with an original fits in one. */
 const BAND_PIXELS = 1 << 17
 
 /** What the file should hold. */
 export type ExpectedPhoto = Readonly<{
   size: Size
-  checks: readonly Check[]
-  regions: readonly Region[]
+  references: readonly Reference[]
+  /** How many regions erase at least one pixel of the copy. */
+  hiddenCount: number
   format: PhotoFormat
   metadata: Metadata
 }>
@@ -35,20 +33,32 @@ const failure = (reason: string) =>
   new UserError('verifyFailed', `The copy failed its check and was not saved: ${reason}.`)
 
 async function isAsRendered(
-  part: Pixels,
-  band: Box<'pixel'>,
-  { rendered, origin, original }: Check,
-  format: PhotoFormat
+  picture: OpenPicture,
+  reference: Reference,
+  format: PhotoFormat,
+  signal: AbortSignal
 ) {
-  const box = { ...band, x: band.x - origin.x, y: band.y - origin.y }
-  if (format === 'png') return matchesAsPng(rendered, box, part)
-  if (original && showsOriginal(part, cropped(rendered, box), original)) return false
-  return matchesAsJpeg(rendered, box, part)
+  const { around, original } = reference
+  const rendered = await reference.rendered()
+  for (const band of bandsOf(reference.box, BAND_PIXELS, BLOCK)) {
+    const box = { ...band, x: band.x - around.x, y: band.y - around.y }
+    const part = await picture.read(band)
+    const matches =
+      format === 'png'
+        ? matchesAsPng(rendered, box, part)
+        : !(original && showsOriginal(part, cropped(rendered, box), original)) &&
+          (await matchesAsJpeg(rendered, box, part))
+    if (!matches) return false
+    codec.release(part)
+    await checkpoint(signal)
+  }
+  codec.release(rendered)
+  return true
 }
 
 async function checkPhoto(
   bytes: Uint8Array,
-  { size, checks, regions, format, metadata: kept }: ExpectedPhoto,
+  { size, references, hiddenCount, format, metadata: kept }: ExpectedPhoto,
   signal: AbortSignal
 ): Promise<Verification> {
   const { width, height } = size
@@ -63,32 +73,22 @@ async function checkPhoto(
     throw failure('its metadata is not what you chose to keep')
   }
 
-  const bands = checks
-    .flatMap((check) =>
-      bandsOf(check.box, BAND_PIXELS, BLOCK).map((band) => ({ band, check }))
-    )
-    .sort((a, b) => a.band.y - b.band.y)
   await codec.open(file, async (picture) => {
     if (picture.width !== width || picture.height !== height) {
       throw failure('it has the wrong size')
     }
-    for (const { band, check } of bands) {
-      const part = await picture.read(band)
-      if (!(await isAsRendered(part, band, check, format))) {
+    for (const reference of references) {
+      if (!(await isAsRendered(picture, reference, format, signal))) {
         throw failure('its picture is not the one that was rendered')
       }
-      codec.release(part)
-      await checkpoint(signal)
     }
   })
 
-  const steps = paintOpsOf(regions, size)
-  const regionsChecked = new Set(steps.map(({ region }) => region.id)).size
   return {
     width,
     height,
     byteCount: bytes.length,
-    regionsChecked,
+    regionsChecked: hiddenCount,
     framesChecked: 1,
     metadata,
   }

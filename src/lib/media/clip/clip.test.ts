@@ -3,6 +3,7 @@ import { tmpdir } from 'node:os'
 import { basename, join } from 'node:path'
 import { files } from '@lib/platform/files'
 import { afterAll, describe, expect, test } from 'vitest'
+import { box } from '../../../../test/heicFile'
 import {
   convertClip,
   frameTimesOf,
@@ -10,6 +11,7 @@ import {
   soundPacketsOf,
   trimByEditList,
 } from '../../../../test/sampleClips'
+import { utf8 } from '../bytes'
 import { openContainer } from './container'
 import { soundOf } from './sound'
 import { timingOf } from './timing'
@@ -61,9 +63,10 @@ describe('a clip has the frames that ffmpeg shows', () => {
 
 test('sound that a trim left in the file is not copied', async () => {
   const path = trimByEditList(trimmedAtStart('both.mp4', 0.75), 0.5)
-  const { container, isTrimmed, durationMs } = await opened(path)
+  const clip = await opened(path)
+  const { isTrimmed, durationMs } = clip
   const times: number[] = []
-  for await (const packet of (await soundOf(container))?.packets() ?? []) {
+  for await (const packet of (await soundOf(clip))?.packets() ?? []) {
     times.push(packet.timestamp)
   }
   expect(times).toHaveLength(soundPacketsOf(path).filter((p) => !p.isSkipped).length)
@@ -72,14 +75,63 @@ test('sound that a trim left in the file is not copied', async () => {
   expect({ isTrimmed, durationMs }).toEqual({ isTrimmed: true, durationMs: 500 })
 })
 
+describe('an odd but playable file opens whole', () => {
+  const changed = (name: string, options: string, change: (bytes: Buffer) => Buffer) => {
+    const path = makeClip(at(name), { options, hasSound: false })
+    writeFileSync(path, change(readFileSync(path)))
+    return path
+  }
+  const grow = (bytes: Buffer, type: string, by: number) => {
+    const at = bytes.lastIndexOf(type) - 4
+    bytes.writeUInt32BE(bytes.readUInt32BE(at) + by, at)
+    return bytes
+  }
+
+  test('when its last box claims more bytes than there are', async () => {
+    const path = changed('long.mp4', '-movflags faststart', (bytes) =>
+      grow(bytes, 'mdat', 8)
+    )
+    expect((await opened(path)).frameTimes).toHaveLength(60)
+  })
+
+  test('when its colour box lacks the last byte', async () => {
+    const path = changed('colour.mp4', '-write_btrt 0 -vf setsar=0', (bytes) => {
+      const entry = bytes.lastIndexOf('avc1') - 4
+      const end = entry + bytes.readUInt32BE(entry)
+      const colr = box('colr', utf8('nclx'), [0, 1, 0, 1, 0, 1])
+      for (const type of 'avc1 stsd stbl minf mdia trak moov'.split(' ')) {
+        grow(bytes, type, colr.length)
+      }
+      return Buffer.concat([bytes.subarray(0, end), colr, bytes.subarray(end)])
+    })
+    const track = await (await opened(path)).container.input.getPrimaryVideoTrack()
+    expect(await track.getColorSpace()).toMatchObject({ matrix: 'bt709' })
+  })
+
+  test.each(['hour.mkv', 'hour.mp4'])(
+    'when its clock starts at one hour: %s',
+    async (name) => {
+      const clip = await opened(makeClip(at(name), { options: '-output_ts_offset 3600' }))
+      expect(clip.frameTimes).toHaveLength(60)
+      expect(clip.frameTimes[0]).toBeLessThan(30)
+      expect(clip.durationMs).toBeCloseTo(2000, -2)
+      const { value: first } = await (await soundOf(clip)).packets().next()
+      expect(first.timestamp).toBeCloseTo(0, 1)
+    }
+  )
+})
+
 describe('a clip is refused with the cause', () => {
   const refusal = (message: RegExp) => ({ message: expect.stringMatching(message) })
 
-  test.each(['', '-movflags faststart'])('when cut short (%s)', async (options) => {
-    const path = makeClip(at('short.mp4'), { options })
-    truncateSync(path, readFileSync(path).length >> 1)
-    await expect(opened(path)).rejects.toMatchObject(refusal(/cut short/))
-  })
+  test.each(['', '-movflags faststart', '-g 15 -movflags frag_keyframe'])(
+    'when cut short (%s)',
+    async (options) => {
+      const path = makeClip(at('short.mp4'), { options })
+      truncateSync(path, readFileSync(path).length >> 1)
+      await expect(opened(path)).rejects.toMatchObject(refusal(/cut short/))
+    }
+  )
 
   test('when over ten minutes, but not at ten', async () => {
     const lasting = (seconds: number) =>

@@ -2,10 +2,18 @@ import type { Size } from '@lib/geometry'
 import { type VideoSample, VideoSampleSink } from 'mediabunny'
 import type { ClipFiles } from './container'
 import { asRefusal, type Container, openContainer } from './container'
-import { type Frame, pixelReader } from './frame'
 import { frameIndexAt } from './frameTimes'
-import { noPicture, undecodable } from './refusals'
+import { noPicture, noWebCodecs, undecodable } from './refusals'
 import { type Timing, timingOf } from './timing'
+
+export type Frame = Readonly<{
+  /** Its place in the clip's `frameTimes`. */
+  index: number
+  frameMs: number
+  durationMs: number
+  /** The decoder's picture, which may lie sideways. */
+  sample: VideoSample
+}>
 
 /**
  * The part of a file that players show; its size is that of the upright picture.
@@ -31,6 +39,7 @@ async function clipIn(container: Container): Promise<Clip> {
   const track = await container.input.getPrimaryVideoTrack()
   if (!track) throw noPicture()
   const timing = await timingOf(track, container.shownSpan(track))
+  if (typeof VideoDecoder === 'undefined') throw noWebCodecs()
   if (!(await track.canDecode())) {
     throw undecodable((await track.getCodec()) ?? `${await track.getInternalCodecId()}`)
   }
@@ -40,7 +49,6 @@ async function clipIn(container: Container): Promise<Clip> {
     height: await track.getDisplayHeight(),
   }
   const sink = new VideoSampleSink(track)
-  const readPixels = pixelReader(size)
   const stampsMs = timestamps.map((seconds) => seconds * 1000)
   const stampAt = (timeMs: number) =>
     (timestamps[frameIndexAt(frameTimes, timeMs)] as number) + ROUNDING_SECONDS
@@ -56,7 +64,6 @@ async function clipIn(container: Container): Promise<Clip> {
       frameMs,
       durationMs: (frameTimes[index + 1] ?? durationMs) - frameMs,
       sample,
-      pixels: (longestSide) => readPixels(sample, longestSide),
     }
   }
 

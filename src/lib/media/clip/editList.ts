@@ -3,7 +3,11 @@ import { boxesAt } from '../isoBoxes'
 import { spliced } from './refusals'
 
 /** In seconds. An edit with no `mediaStart` is a pause. */
-type Edit = Readonly<{ duration: number; mediaStart: number | null; rate: number }>
+type EditListEntry = Readonly<{
+  duration: number
+  mediaStart: number | null
+  rate: number
+}>
 
 /** Edits that meet this closely leave no frame out between them. */
 const JOIN_SLACK_SECONDS = 0.004
@@ -13,12 +17,21 @@ function fieldAfterDates(box: Uint8Array | undefined) {
   return box ? viewOf(box).getUint32(box[0] === 1 ? 20 : 12) : Number.NaN
 }
 
-function editsOf(list: Uint8Array, movieScale: number, mediaScale: number): Edit[] {
+export const trackBoxOf = (movie: Uint8Array, trackId: number) =>
+  boxesAt(movie, 'trak').find(
+    (box) => fieldAfterDates(boxesAt(box, 'tkhd')[0]) === trackId
+  )
+
+function editsOf(
+  list: Uint8Array,
+  movieScale: number,
+  mediaScale: number
+): EditListEntry[] {
   const view = viewOf(list)
   const width = list[0] === 1 ? 8 : 4
   const numberAt = (at: number) =>
     width === 8 ? Number(view.getBigInt64(at)) : view.getInt32(at)
-  const edits: Edit[] = []
+  const edits: EditListEntry[] = []
   for (let at = 8; edits.length < view.getUint32(4); at += 2 * width + 4) {
     const mediaTime = numberAt(at + width)
     edits.push({
@@ -30,7 +43,7 @@ function editsOf(list: Uint8Array, movieScale: number, mediaScale: number): Edit
   return edits
 }
 
-function spanOf(edits: readonly Edit[]) {
+function spanOf(edits: readonly EditListEntry[]) {
   let [start, end, time] = [0, 0, 0]
   let offset: number | undefined
   for (const { duration, mediaStart, rate } of edits) {
@@ -47,18 +60,16 @@ function spanOf(edits: readonly Edit[]) {
 }
 
 /** In seconds of the clip's own time. */
-export type Span = Readonly<{ start: number; end: number }>
+export type ShownSpan = Readonly<{ start: number; end: number }>
 
-export const WHOLE_TRACK: Span = { start: 0, end: Infinity }
+export const WHOLE_TRACK: ShownSpan = { start: 0, end: Infinity }
 
 /**
  * The part of a track that players show. Trimming often only writes an edit list and
  * leaves the footage in the file, and mediabunny reads past that list's end.
  */
-export function shownSpanOf(movie: Uint8Array, trackId: number): Span {
-  const track = boxesAt(movie, 'trak').find(
-    (box) => fieldAfterDates(boxesAt(box, 'tkhd')[0]) === trackId
-  )
+export function shownSpanOf(movie: Uint8Array, trackId: number): ShownSpan {
+  const track = trackBoxOf(movie, trackId)
   const list = track && boxesAt(track, 'edts/elst')[0]
   if (!list) return WHOLE_TRACK
   const movieScale = fieldAfterDates(boxesAt(movie, 'mvhd')[0])

@@ -1,14 +1,12 @@
 import { clamp } from '@lib/geometry'
+import { createQueue } from '@lib/jobs/queue'
 import type { VideoSample } from 'mediabunny'
-import type { Clip } from './clip'
-import type { Frame } from './frame'
+import type { Clip, Frame } from './clip'
+import { frameLoader } from './frameBuffer'
 import { damaged } from './refusals'
-import { sampleOf } from './yuv/planes'
-import { planesReader } from './yuv/planesReader'
 
 type Frames = AsyncGenerator<Frame, void>
 
-const BUDGET_BYTES = 64 << 20
 const MAX_REACH = 15
 /** Further ahead than this, starting from a key frame may be quicker than decoding on. */
 const MAX_FRAMES_DECODED_ON = 45
@@ -17,19 +15,21 @@ const MAX_FRAMES_DECODED_ON = 45
  * Keeps the frames around the one in use. A codec can only go forwards from a key frame,
  * so without them each step back would decode seconds of video again.
  */
-export function frameCache(clip: Clip) {
-  const frameBytes = 1.5 * clip.width * clip.height
-  const reach = clamp(Math.floor(BUDGET_BYTES / frameBytes / 2), 1, MAX_REACH)
-  const readPlanes = planesReader(clip)
+export function frameCache(clip: Clip, budgetBytes: number) {
+  const reachOf = (frameBytes: number) =>
+    clamp(Math.floor(budgetBytes / frameBytes / 2), 1, MAX_REACH)
+  const load = frameLoader(clip)
   const samples = new Map<number, VideoSample>()
+  const inTurn = createQueue()
+  /** How many frames are kept on each side. A decoded frame tells what they really take. */
+  let reach = reachOf(4 * clip.width * clip.height)
   let cursor: { frames: Frames; index: number } | undefined
-  let queue: Promise<unknown> = Promise.resolve()
   let inUse = 0
 
-  function inTurn<Result>(task: () => Promise<Result>) {
-    const result = queue.then(task)
-    queue = result.catch(() => {})
-    return result
+  async function copyOf(frame: Frame) {
+    const buffer = await load(frame)
+    reach = reachOf(buffer.byteCount)
+    return buffer.toSample()
   }
 
   function makeRoom() {
@@ -48,8 +48,7 @@ export function frameCache(clip: Clip) {
       const { value: frame } = await frames.next()
       if (!frame) throw damaged()
       if (frame.index <= index - reach) continue
-      const sample =
-        samples.get(frame.index) ?? sampleOf(await readPlanes(frame.sample), frame)
+      const sample = samples.get(frame.index) ?? (await copyOf(frame))
       makeRoom()
       samples.set(frame.index, sample)
       if (frame.index < index) continue

@@ -1,12 +1,11 @@
 import type { Inspection } from '@lib/document/project'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
-import type { Clip } from './clip'
+import type { Clip, Frame } from './clip'
 import { asRefusal } from './container'
-import type { Frame } from './frame'
 import { extrasOf } from './metadata/extras'
 import { metadataOf } from './metadata/tags'
 import { cutShort, damaged, undecodableStart } from './refusals'
-import { soundOf } from './sound'
+import { soundNoticeOf, soundOf } from './sound'
 import { isHdr } from './yuv/colour'
 
 /** A WebM file's length counts its longest track, and tracks end a little apart. */
@@ -35,21 +34,27 @@ async function assertEndsDecode(clip: Clip, { signal }: Job) {
   if ((await firstDecoded(clip.frames(clip.durationMs))) === Infinity) throw damaged()
 }
 
-async function noticeOf({ container, colour }: Clip, hasSound: boolean) {
-  const losesSound = !hasSound && (await container.input.getAudioTracks()).length > 0
-  const notices = [
-    isHdr(colour) && 'This video is in HDR. Its copy will have standard brightness.',
-    losesSound &&
-      'Its sound is in a format that cannot be copied, so exports are silent.',
-  ]
-  return notices.filter(Boolean).join(' ') || null
+const HDR_NOTICE = 'This video is in HDR. Its copy will have standard brightness.'
+const SILENT_NOTICE =
+  'Its sound is in a format that cannot be copied, so exports are silent.'
+
+async function soundFactsOf(clip: Clip) {
+  const sound = await soundOf(clip)
+  const losesSound = !sound && (await clip.container.input.getAudioTracks()).length > 0
+  const notices = [isHdr(clip.colour) && HDR_NOTICE, losesSound && SILENT_NOTICE]
+  return {
+    hasSound: sound !== null,
+    notice: notices.filter(Boolean).join(' ') || null,
+    soundNotice: losesSound
+      ? SILENT_NOTICE
+      : (sound && soundNoticeOf(sound)) || undefined,
+  }
 }
 
 async function inspectionOf(clip: Clip, job: Job): Promise<Inspection> {
   await assertWhole(clip)
   await assertEndsDecode(clip, job)
   const { width, height, durationMs, frameTimes, container } = clip
-  const hasSound = (await soundOf(container)) !== null
   return {
     facts: {
       kind: 'video',
@@ -57,9 +62,8 @@ async function inspectionOf(clip: Clip, job: Job): Promise<Inspection> {
       height,
       durationMs: Math.round(durationMs),
       fps: Math.round((1e6 * frameTimes.length) / durationMs) / 1000,
-      hasSound,
+      ...(await soundFactsOf(clip)),
       defaultFormat: 'video',
-      notice: await noticeOf(clip, hasSound),
       alwaysRemoved: await extrasOf(clip),
     },
     metadata: metadataOf(await container.input.getMetadataTags()),

@@ -39,6 +39,13 @@ export const undecodableStart = () =>
       'Save it as a new clip, then import that.'
   )
 
+export const noWebCodecs = () =>
+  new UserError(
+    'unsupportedFile',
+    'This device cannot work on video: its browser or web view has no video decoder. ' +
+      'Update it, then try again.'
+  )
+
 export const undecodable = (codec: string) =>
   new UserError(
     'unsupportedFile',

@@ -1,5 +1,5 @@
 import { EncodedPacketSink, type InputVideoTrack } from 'mediabunny'
-import type { Span } from './editList'
+import type { ShownSpan } from './editList'
 import { LONGEST_CLIP_MINUTES } from './limits'
 import { damaged, tooLong } from './refusals'
 
@@ -16,6 +16,8 @@ export type Timing = Readonly<{
   durationMs: number
   /** The same frames as the file stamps them, in seconds. */
   timestamps: readonly number[]
+  /** The file's own time, in seconds, that counts as 0. */
+  clockStart: number
   /** Bits a second that the picture takes in the file. */
   bitrate: number
   /** Whether the file holds frames that players skip. */
@@ -24,10 +26,11 @@ export type Timing = Readonly<{
 
 const toMs = (seconds: number) => Math.round(seconds * 1e6) / 1000
 
-export async function timingOf(track: InputVideoTrack, span: Span): Promise<Timing> {
+export async function timingOf(track: InputVideoTrack, span: ShownSpan): Promise<Timing> {
   const durations = new Map<number, number>()
   let byteCount = 0
   let [isTrimmedAtStart, isTrimmedAtEnd] = [false, false]
+  const firstInFile = Math.max(0, await track.input.getFirstTimestamp())
   const packets = new EncodedPacketSink(track).packets(undefined, undefined, {
     metadataOnly: true,
   })
@@ -35,7 +38,7 @@ export async function timingOf(track: InputVideoTrack, span: Span): Promise<Timi
     if (timestamp < span.start - EDGE_SLACK_SECONDS) isTrimmedAtStart = true
     else if (timestamp >= span.end - EDGE_SLACK_SECONDS) isTrimmedAtEnd = true
     else {
-      if (timestamp > MAX_SECONDS) throw tooLong()
+      if (timestamp - firstInFile > MAX_SECONDS) throw tooLong()
       durations.set(timestamp, duration)
       byteCount += byteLength
     }
@@ -43,13 +46,18 @@ export async function timingOf(track: InputVideoTrack, span: Span): Promise<Timi
   const timestamps = [...durations.keys()].sort((a, b) => a - b)
   const [first, last] = [timestamps[0], timestamps.at(-1)]
   if (first === undefined || last === undefined) throw damaged()
+  // Broadcast clocks start at an hour. One that stays within the limit is left as it is, because
+  // stored keyframes are in its time.
+  const clockStart = last > MAX_SECONDS ? firstInFile : 0
   // A trim that falls inside a frame drops it, and the next one takes its place.
-  const origin = isTrimmedAtStart ? first - span.start : Math.min(0, first)
+  const lead = isTrimmedAtStart ? first - span.start : Math.min(0, first)
+  const origin = clockStart + lead
   const meanGap = (last - first) / (timestamps.length - 1) || LONE_FRAME_SECONDS
-  const end = Math.min(last + (durations.get(last) || meanGap), span.end + origin)
+  const end = Math.min(last + (durations.get(last) || meanGap), span.end + lead)
   return {
     frameTimes: timestamps.map((timestamp) => toMs(timestamp - origin)),
     durationMs: toMs(end - origin),
+    clockStart,
     timestamps,
     bitrate: (8 * byteCount) / (end - first),
     isTrimmed: isTrimmedAtStart || isTrimmedAtEnd,

@@ -4,12 +4,12 @@ import { bmpLayout } from './containers/bmp'
 import { gifLayout } from './containers/gif'
 import { heifLayout } from './containers/heif'
 import { jpegLayout, jpegWithEnd } from './containers/jpeg'
-import { isCutShort, type Layout, withinBytes } from './containers/layout'
+import { isCutShort, type PhotoLayout, withinBytes } from './containers/layout'
 import { pngLayout, pngWithEnd } from './containers/png'
 import { webpLayout } from './containers/webp'
 
 /** An encoded picture whose structure is sound and within the limits. */
-export type PhotoFile = Layout &
+export type PhotoFile = PhotoLayout &
   Readonly<{
     type: PhotoType
     bytes: Uint8Array
@@ -19,7 +19,7 @@ export type PhotoFile = Layout &
     lackedEnd?: boolean
   }>
 
-const LAYOUTS: Readonly<Record<PhotoType, (bytes: Uint8Array) => Layout>> = {
+const LAYOUTS: Readonly<Record<PhotoType, (bytes: Uint8Array) => PhotoLayout>> = {
   jpeg: jpegLayout,
   png: pngLayout,
   gif: gifLayout,

@@ -1,8 +1,6 @@
-import { fittedWithin } from '@lib/geometry'
+import { pixelReader } from '@lib/media/clip/canvas'
 import type { Clip } from '@lib/media/clip/clip'
-import { pixelReader } from '@lib/media/clip/frame'
-import { shrunk } from '@lib/media/clip/yuv/planes'
-import { planesReader } from '@lib/media/clip/yuv/planesReader'
+import { smallFrameReader } from '@lib/media/clip/smallFrames'
 import { type Footage, GREY_SIDE } from '@lib/tracking/tracker/footage'
 import type { VideoSample } from 'mediabunny'
 
@@ -12,11 +10,10 @@ const FRAMES_HELD = 2
 
 /** A clip as searching and tracking read it. */
 export function footageOf(clip: Clip): Footage {
-  const greySize = fittedWithin(clip, GREY_SIDE)
   const readPixels = pixelReader(clip)
 
   return async function* (fromMs, untilMs) {
-    const readPlanes = planesReader(clip)
+    const readSmall = smallFrameReader(clip, GREY_SIDE)
     const held: VideoSample[] = []
     try {
       for await (const frame of clip.frames(fromMs, untilMs)) {
@@ -26,7 +23,7 @@ export function footageOf(clip: Clip): Footage {
         if (held.length > FRAMES_HELD) held.shift()?.close()
         yield {
           frameMs: frame.frameMs,
-          grey: shrunk((await readPlanes(sample)).y, greySize),
+          ...(await readSmall(sample)),
           pixels: async () => readPixels(sample, DETECTED_SIDE),
         }
       }

@@ -13,6 +13,13 @@ export type Channel = Size &
     down: number
   }>
 
+export const channelOf = (plane: Plane): Channel => ({
+  ...plane,
+  start: 0,
+  across: 1,
+  down: plane.width,
+})
+
 /** The same bytes, read as if turned clockwise by `degrees` and then mirrored. */
 export function oriented(channel: Channel, degrees: number, isMirrored: boolean) {
   let { width, height, start, across, down } = channel
@@ -44,6 +51,21 @@ export function copyChannel(from: Channel, to: Plane) {
       }
     }
   }
+}
+
+/** The whole channel at another size, each pixel the one nearest to its centre. */
+export function pointSampled(from: Channel, { width, height }: Size): Plane {
+  const offsetsOf = (count: number, length: number, step: number) =>
+    new Int32Array(count).map((_, at) => step * Math.floor(((at + 0.5) * length) / count))
+  const columns = offsetsOf(width, from.width, from.across)
+  const rows = offsetsOf(height, from.height, from.down)
+  const data = new Uint8Array(width * height)
+  for (let y = 0, at = 0; y < height; y++) {
+    const first = from.start + (rows[y] as number)
+    for (let x = 0; x < width; x++)
+      data[at++] = from.data[first + (columns[x] as number)] as number
+  }
+  return { width, height, data }
 }
 
 /** Where each of `count` equal cells begins, and the last one ends, kept inside the plane. */

@@ -1,9 +1,6 @@
 import { type Box, boxToPixels, type Size, WHOLE_PICTURE } from '@lib/geometry'
-import { VideoSample } from 'mediabunny'
 import type { Pixels } from '../../pixels'
-import { wordsOf } from '../../pixels'
-import type { Frame } from '../frame'
-import { toPixels, weightsOf } from './colour'
+import { toPixels } from './colour'
 import { type Plane, resampled } from './plane'
 
 /**
@@ -64,53 +61,15 @@ export function readPlanes(planes: Planes, box: Box<'pixel'>, size: Size): Pixel
   )
 }
 
-const FIXED_ONE = 1 << 16
-
-/** `pixels` must have the planes' size. Every frame of an HDR clip passes here, so it is one loop. */
-export function fillPlanes({ y, u, v, width, height, colour }: Planes, pixels: Pixels) {
-  const { red, green, blue, black, yScale, uScale, vScale } = weightsOf(colour)
-  const [yRed = 0, yGreen = 0, yBlue = 0] = [red, green, blue].map((share) =>
-    Math.round(share * yScale * FIXED_ONE)
-  )
-  const floor = (black + 0.5) * FIXED_ONE
-  const words = wordsOf(pixels)
-  const levels = y.data
-
-  for (let row = 0, cell = 0; row < height; row += 2) {
-    for (let first = row * width; first < (row + 1) * width; first += 2, cell++) {
-      let reds = 0
-      let greens = 0
-      let blues = 0
-      for (let corner = 0; corner < 4; corner++) {
-        const at = first + (corner & 1) + (corner >> 1) * width
-        const word = words[at] as number
-        const r = word & 255
-        const g = (word >> 8) & 255
-        const b = (word >> 16) & 255
-        levels[at] = (floor + yRed * r + yGreen * g + yBlue * b) >> 16
-        reds += r
-        greens += g
-        blues += b
-      }
-      const brightness = red * reds + green * greens + blue * blues
-      u.data[cell] = Math.min(255, 128.5 + (uScale * (blues - brightness)) / 4)
-      v.data[cell] = Math.min(255, 128.5 + (vScale * (reds - brightness)) / 4)
-    }
-  }
-}
-
 /** A copy that an encoder or a canvas can take. The caller closes it. */
-export function sampleOf(
+export const videoFrameOf = (
   { bytes, width, height, colour }: Planes,
-  timing: Pick<Frame, 'frameMs' | 'durationMs'>
-) {
-  const frame = new VideoFrame(bytes, {
+  timing: Readonly<{ timestamp: number; duration?: number }>
+) =>
+  new VideoFrame(bytes, {
     format: 'I420',
     codedWidth: width,
     codedHeight: height,
     colorSpace: colour,
-    timestamp: Math.round(timing.frameMs * 1000),
-    duration: Math.round(timing.durationMs * 1000),
+    ...timing,
   })
-  return new VideoSample(frame)
-}

@@ -1,79 +1,92 @@
-import type { Size } from '@lib/geometry'
 import type { VideoSample } from 'mediabunny'
+import type { Pixels } from '../../pixels'
+import { pixelReader } from '../canvas'
 import type { Clip } from '../clip'
-import { pixelReader } from '../frame'
-import { isPaintable, REC_709 } from './colour'
-import { copyChannel, oriented } from './plane'
-import { evenSize, fillPlanes, newPlanes, type Planes } from './planes'
-
-function colourOf({ colorSpace }: VideoSample): VideoColorSpaceInit {
-  return {
-    primaries: colorSpace.primaries ?? REC_709.primaries,
-    transfer: colorSpace.transfer ?? REC_709.transfer,
-    matrix: colorSpace.matrix ?? REC_709.matrix,
-    fullRange: colorSpace.fullRange ?? REC_709.fullRange,
-  }
-}
+import { isPaintable, REC_709, toYuv } from './colour'
+import { type Channel, copyChannel, oriented } from './plane'
+import { evenSize, newPlanes, type Planes, shrunk } from './planes'
+import { honoursVideoRange } from './videoRange'
 
 const TALLEST_SD = 576
 
 /** Decoders call an unlabelled picture Rec. 709, but players take a small one for Rec. 601. */
-const guessFor = ({ colour, width, height }: Clip): VideoColorSpaceInit =>
-  !colour.matrix && Math.min(width, height) <= TALLEST_SD ? { matrix: 'smpte170m' } : {}
+export function colourOf({ colorSpace }: VideoSample, clip: Clip): VideoColorSpaceInit {
+  const isUnlabelledSd =
+    !clip.colour.matrix && Math.min(clip.width, clip.height) <= TALLEST_SD
+  return {
+    primaries: colorSpace.primaries ?? REC_709.primaries,
+    transfer: colorSpace.transfer ?? REC_709.transfer,
+    matrix: isUnlabelledSd ? 'smpte170m' : (colorSpace.matrix ?? REC_709.matrix),
+    fullRange: colorSpace.fullRange ?? REC_709.fullRange,
+  }
+}
 
-function canCopy(sample: VideoSample, { width, height }: Size) {
+/** Whether it is 8-bit YUV of standard brightness, which script can read as it is. */
+export const hasPlanes = (sample: VideoSample, clip: Clip) =>
+  (sample.format === 'I420' || sample.format === 'NV12') &&
+  isPaintable(colourOf(sample, clip))
+
+/** Whether it can go from the decoder to the encoder as planes. */
+export function staysInPlanes(sample: VideoSample, clip: Clip) {
+  const { width, height } = evenSize(clip)
   const [across, down] = sample.rotation % 180 === 0 ? [width, height] : [height, width]
   return (
-    (sample.format === 'I420' || sample.format === 'NV12') &&
+    hasPlanes(sample, clip) &&
     sample.visibleRect.width === across &&
     sample.visibleRect.height === down &&
-    isPaintable(colourOf(sample))
+    (colourOf(sample, clip).fullRange || honoursVideoRange())
   )
 }
 
-/**
- * Reads a clip's pictures, upright, into one set of planes that each read overwrites.
- * What cannot be copied (HDR, 10 bits, pixels that are not square) is drawn and converted.
- */
-export function planesReader(clip: Clip) {
-  const size = evenSize(clip)
-  const readPixels = pixelReader(size)
-  let planes: Planes | undefined
-  let asStored: Uint8Array | undefined
-
-  async function copy(sample: VideoSample, { bytes, y, u, v }: Planes) {
-    const isInterleaved = sample.format === 'NV12'
-    if (!isInterleaved && sample.rotation === 0 && !sample.flip) {
-      await sample.copyTo(bytes)
-      return
-    }
-    asStored ??= new Uint8Array(bytes.length)
-    const data = asStored
+/** Copies samples out as they are stored, into one buffer that each read overwrites. */
+export function channelReader() {
+  let data = new Uint8Array()
+  return async (sample: VideoSample) => {
+    if (data.length !== sample.allocationSize())
+      data = new Uint8Array(sample.allocationSize())
     const layout = await sample.copyTo(data)
-    const { width, height } = sample.visibleRect
-    for (const [index, plane] of [y, u, v].entries()) {
-      const isShared = isInterleaved && index > 0
-      const { offset, stride } = layout[isShared ? 1 : index] as PlaneLayout
-      const channel = {
+    const channelAt = (index: number): Channel => {
+      const isInterleaved = sample.format === 'NV12' && index > 0
+      const { offset, stride } = layout[isInterleaved ? 1 : index] as PlaneLayout
+      const step = index === 0 ? 1 : 2
+      return {
         data,
-        width: index === 0 ? width : width / 2,
-        height: index === 0 ? height : height / 2,
-        start: offset + (isShared ? index - 1 : 0),
-        across: isShared ? 2 : 1,
+        width: Math.ceil(sample.visibleRect.width / step),
+        height: Math.ceil(sample.visibleRect.height / step),
+        start: offset + (isInterleaved ? index - 1 : 0),
+        across: isInterleaved ? 2 : 1,
         down: stride,
       }
-      copyChannel(oriented(channel, sample.rotation, sample.flip), plane)
     }
+    return { y: channelAt(0), u: channelAt(1), v: channelAt(2) }
   }
+}
 
+function fill({ y, u, v, colour }: Planes, pixels: Pixels) {
+  const [luma, blue, red] = toYuv(pixels, colour)
+  y.data.set(luma.data)
+  u.data.set(shrunk(blue, u).data)
+  v.data.set(shrunk(red, v).data)
+}
+
+/** Reads a clip that starts in planes, upright, into one set that each read overwrites. */
+export function planesReader(clip: Clip) {
+  const readChannels = channelReader()
+  const readPixels = pixelReader(evenSize(clip))
+  let planes: Planes | undefined
   return async (sample: VideoSample) => {
-    const isDirect = canCopy(sample, size)
-    planes ??= newPlanes(
-      size,
-      isDirect ? { ...colourOf(sample), ...guessFor(clip) } : REC_709
-    )
-    if (isDirect) await copy(sample, planes)
-    else fillPlanes(planes, readPixels(sample))
+    planes ??= newPlanes(evenSize(clip), colourOf(sample, clip))
+    const { format, rotation, flip } = sample
+    // A screen recording can change its size part-way.
+    if (!staysInPlanes(sample, clip)) fill(planes, readPixels(sample))
+    else if (format === 'I420' && rotation === 0 && !flip)
+      await sample.copyTo(planes.bytes)
+    else {
+      const channels = await readChannels(sample)
+      for (const name of ['y', 'u', 'v'] as const) {
+        copyChannel(oriented(channels[name], rotation, flip), planes[name])
+      }
+    }
     return planes
   }
 }

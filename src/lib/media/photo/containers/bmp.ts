@@ -1,12 +1,12 @@
 import { viewOf } from '../../bytes'
-import { allowedSize, cutShort, type Layout } from './layout'
+import { allowedSize, cutShort, type PhotoLayout } from './layout'
 
 /** The header of OS/2 and early Windows, whose numbers are 16 bits wide. */
 const CORE_HEADER_BYTES = 12
 /** Plain rows, and rows with bit masks. The rest state their compressed length. */
 const UNCOMPRESSED = [0, 3, 6]
 
-export function bmpLayout(bytes: Uint8Array): Layout {
+export function bmpLayout(bytes: Uint8Array): PhotoLayout {
   const view = viewOf(bytes)
   const isCore = view.getUint32(14, true) === CORE_HEADER_BYTES
   const size = isCore

@@ -1,5 +1,5 @@
 import { viewOf } from '../../bytes'
-import { allowedSize, damaged, type Layout } from './layout'
+import { allowedSize, damaged, type PhotoLayout } from './layout'
 
 const FRAME = 0x2c
 const EXTENSION = 0x21
@@ -7,7 +7,7 @@ const TRAILER = 0x3b
 
 const paletteBytes = (flags: number) => (flags & 0x80 ? 3 * (2 << (flags & 7)) : 0)
 
-export function gifLayout(bytes: Uint8Array): Layout {
+export function gifLayout(bytes: Uint8Array): PhotoLayout {
   const view = viewOf(bytes)
   const size = allowedSize(view.getUint16(6, true), view.getUint16(8, true))
   let at = 13 + paletteBytes(view.getUint8(10))

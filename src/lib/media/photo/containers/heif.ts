@@ -1,7 +1,7 @@
 import type { Box, Size } from '@lib/geometry'
 import { textAt, viewOf } from '../../bytes'
 import { boxesIn, FULL_BOX_BYTES, type IsoBox } from '../../isoBoxes'
-import { allowedSize, cutShort, damaged, type Layout } from './layout'
+import { allowedSize, cutShort, damaged, type PhotoLayout } from './layout'
 
 // HEIC and AVIF are both HEIF: nested boxes, of which `meta` describes the pictures.
 
@@ -139,7 +139,7 @@ function apertureOf(properties: readonly IsoBox[], size: Size) {
   return { x, y, w, h } satisfies Box<'pixel'>
 }
 
-export function heifLayout(bytes: Uint8Array): Layout {
+export function heifLayout(bytes: Uint8Array): PhotoLayout {
   const { top, meta, own, auxiliaries } = structureOf(bytes)
   const ispe = viewOf(contentOf(own, 'ispe'))
   const size = allowedSize(ispe.getUint32(4), ispe.getUint32(8))

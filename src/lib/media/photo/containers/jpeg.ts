@@ -1,7 +1,7 @@
 import { UserError } from '@lib/errors'
 import type { Size } from '@lib/geometry'
 import { joined, uint16, viewOf } from '../../bytes'
-import { allowedSize, cutShort, damaged, type Layout } from './layout'
+import { allowedSize, cutShort, damaged, type PhotoLayout } from './layout'
 
 export const MARKER = {
   baseline: 0xc0,
@@ -62,7 +62,7 @@ export function* jpegSegments(bytes: Uint8Array): Generator<JpegSegment> {
 export const jpegSegment = (marker: number, data: ArrayLike<number>) =>
   joined([[0xff, marker], uint16(data.length + 2), data])
 
-export function jpegLayout(bytes: Uint8Array): Layout {
+export function jpegLayout(bytes: Uint8Array): PhotoLayout {
   let size: Size | undefined
   let isCmyk = false
   let end = 0

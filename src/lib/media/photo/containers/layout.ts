@@ -2,7 +2,7 @@ import { UserError } from '@lib/errors'
 import type { Box, Size } from '@lib/geometry'
 
 /** What a file's structure tells without decoding it. The size is as stored, not upright. */
-export type Layout = Size &
+export type PhotoLayout = Size &
   Readonly<{
     mayBeTransparent: boolean
     isAnimated: boolean

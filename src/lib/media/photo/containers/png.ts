@@ -2,7 +2,7 @@ import { checkpoint } from '@lib/jobs/job'
 import { Unzlib } from 'fflate'
 import { hasAt, joined, textAt, uint32, utf8, viewOf } from '../../bytes'
 import { orientationIn } from '../orientation'
-import { allowedSize, cutShort, damaged, type Layout } from './layout'
+import { allowedSize, cutShort, damaged, type PhotoLayout } from './layout'
 
 export const PNG_SIGNATURE_BYTES = 8
 /** A chunk's length, type and checksum. */
@@ -136,7 +136,7 @@ function withoutDisputedChunks(bytes: Uint8Array, chunks: readonly PngChunk[]) {
   ])
 }
 
-export function pngLayout(bytes: Uint8Array): Layout {
+export function pngLayout(bytes: Uint8Array): PhotoLayout {
   const [header] = pngChunks(bytes)
   if (header?.type !== 'IHDR') throw damaged()
   const view = viewOf(header.data)

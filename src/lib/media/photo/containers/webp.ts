@@ -1,6 +1,6 @@
 import { textAt, viewOf } from '../../bytes'
 import { orientationIn } from '../orientation'
-import { allowedSize, cutShort, damaged, type Layout } from './layout'
+import { allowedSize, cutShort, damaged, type PhotoLayout } from './layout'
 
 const FIRST_CHUNK = 12
 const BODY = FIRST_CHUNK + 8
@@ -33,7 +33,7 @@ function withFlags(bytes: Uint8Array, flags: number) {
   return copy
 }
 
-export function webpLayout(bytes: Uint8Array): Layout {
+export function webpLayout(bytes: Uint8Array): PhotoLayout {
   const view = viewOf(bytes)
   const firstByte = view.getUint8(BODY)
   const firstChunk = textAt(bytes, FIRST_CHUNK, 4)

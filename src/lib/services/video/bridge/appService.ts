@@ -1,13 +1,14 @@
 import type { DetectOptions, Detector, KindReport } from '@lib/detect/detector'
 import type { Job } from '@lib/jobs/job'
-import { fromBase64, toBase64 } from '@lib/media/base64'
+import { toBase64 } from '@lib/media/base64'
 import { codec } from '@lib/media/photo/codec'
 import { files } from '@lib/platform/files'
 import type { FileWriter } from '@lib/platform/files.types'
+import { decodeBase64 } from './nativeBase64'
 
-type Range = Readonly<{ path: string; start: number; end: number }>
-type Piece = Readonly<{ path: string; position: number; base64: string }>
-type Look = Readonly<{ jpeg: string; options: DetectOptions }>
+type FileRange = Readonly<{ path: string; start: number; end: number }>
+type FilePiece = Readonly<{ path: string; position: number; base64: string }>
+type EncodedFrame = Readonly<{ jpeg: string; options: DetectOptions }>
 
 /** What the engine's page asks of the app. Bytes cross as base64. */
 export function appService(detect: Detector['detect'], skiaWasm: () => Promise<string>) {
@@ -22,19 +23,19 @@ export function appService(detect: Detector['detect'], skiaWasm: () => Promise<s
   return {
     skiaWasm,
     size: (path: string) => files.size(path),
-    read: async ({ path, start, end }: Range) =>
+    read: async ({ path, start, end }: FileRange) =>
       toBase64(await files.read(path, start, end)),
     async open(path: string) {
       writers.set(path, await files.openWriter(path))
     },
-    write: ({ path, position, base64 }: Piece) =>
-      writerOf(path).write(position, fromBase64(base64)),
+    write: async ({ path, position, base64 }: FilePiece) =>
+      writerOf(path).write(position, await decodeBase64(base64)),
     close: (path: string) =>
       writerOf(path)
         .close()
         .finally(() => writers.delete(path)),
-    detect: async ({ jpeg, options }: Look, job: Job<KindReport>) =>
-      detect(await codec.decode(fromBase64(jpeg)), options, job),
+    detect: async ({ jpeg, options }: EncodedFrame, job: Job<KindReport>) =>
+      detect(await codec.decode(await decodeBase64(jpeg)), options, job),
   }
 }
 

@@ -56,6 +56,8 @@ const engine = pageEngine(appService(detect, skiaWasm))
 
 let webViews: WebViews
 let page: Promise<WebView>
+/** Plays another browser, in the next page that starts. */
+let startScript = ''
 
 beforeAll(async () => {
   // Large enough that both reading and writing take several pieces.
@@ -63,7 +65,7 @@ beforeAll(async () => {
   await files.adopt({ uri: source }, project.workingCopyUri)
   webViews = await startWebViews()
   enginePage.subscribe((link) => {
-    if (link) page = webViews.open(asDomComponent(link))
+    if (link) page = webViews.open({ ...asDomComponent(link), startScript })
   })
 }, BUNDLING_MS)
 
@@ -97,6 +99,16 @@ test('a frame comes back as pixels', async () => {
   expect(red - green).toBeGreaterThan(200)
 })
 
+test('a thumbnail’s frame does not hold up the editor’s', async () => {
+  const order: string[] = []
+  const stillAt = (frameMs: number, isBackground: boolean) =>
+    engine
+      .still({ path: 'clip.mp4', frameMs, longestSide: 64, isBackground })
+      .then(() => order.push(isBackground ? 'thumbnail' : 'editor'))
+  await Promise.all([stillAt(2900, true), stillAt(1500, true), stillAt(500, false)])
+  expect(order).toEqual(['editor', 'thumbnail', 'thumbnail'])
+})
+
 test('a search in the page uses the app’s detector', async () => {
   const found = new Map<string, Finding>()
   await engine.search(
@@ -127,6 +139,49 @@ test('an export is painted, written through the app and verified', async () => {
   const isMagenta = ([r = 0, g = 0, b = 0]: Uint8Array) => r > 200 && g < 60 && b > 200
   expect(framesOf(copy, 4).map(isMagenta)).toEqual(Array(90).fill(true))
   expect(soundPacketsOf(copy)).toEqual(soundPacketsOf(source))
+})
+
+const LEVELS =
+  'drawbox=w=iw:h=ih:c=white:t=fill,drawbox=y=ih/2:w=iw:h=ih/2:c=black:t=fill'
+
+/** Exports a clip that is white above and black below, and gives those two levels of the copy. */
+async function exportedLevels() {
+  const path = makeClip(join(folder, 'levels.mp4'), {
+    seconds: 0.3,
+    size: '640x360',
+    filters: LEVELS,
+  })
+  await files.adopt({ uri: path }, 'levels.mp4')
+  const levels = { ...project, workingCopyUri: 'levels.mp4' }
+  await engine.exportVideo({ ...request, project: levels }, unattended())
+  const [frame] = framesOf(await files.uriOf(request.target), 4)
+  const { data } = await engine.still({ path: 'levels.mp4', frameMs: 0, longestSide: 64 })
+  return { copy: [frame.at(3 * 3), frame.at(-1)], shown: [data.at(4 * 63), data.at(-2)] }
+}
+
+async function restartPageWith(script: string) {
+  startScript = script
+  const link = enginePage.getState()
+  await (await page).kill()
+  link?.onDeath()
+}
+
+test('a web view that takes every frame of planes for full range keeps black and white', async () => {
+  await restartPageWith(`VideoFrame = new Proxy(VideoFrame, {
+    construct: (Real, [data, init]) => new Real(data, ArrayBuffer.isView(data)
+      ? { ...init, colorSpace: { ...init.colorSpace, fullRange: true } }
+      : init),
+  })`)
+  const patches = [expect.closeTo(255, -1), expect.closeTo(0, -1)]
+  expect(await exportedLevels()).toEqual({ copy: patches, shown: patches })
+})
+
+test('a web view without a video decoder says so', async () => {
+  await restartPageWith('delete globalThis.VideoDecoder')
+  await expect(engine.inspect('clip.mp4', unattended())).rejects.toThrow(
+    /no video decoder/
+  )
+  await restartPageWith('')
 })
 
 test('cancelling reaches the page', async () => {
