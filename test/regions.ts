@@ -1,21 +1,29 @@
 import { bitmapOf } from '@lib/document/bitmap'
 import {
+  BAR_STYLES,
   EFFECT_RANGES,
   type Effect,
   type EffectType,
+  MATCH_SURROUNDINGS,
   newEffect,
 } from '@lib/document/effect'
+import { ovalAround } from '@lib/document/faceFit'
 import { type Mask, newMask } from '@lib/document/mask'
 import type { Region } from '@lib/document/region'
 import { type Box, cornersOf, grown, type Size } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
 import { copyOf, type Pixels, wordsOf } from '@lib/media/pixels'
+import { loadSkia } from '@lib/platform/skia'
+import { compositeInSkia } from '@lib/render/composite/inSkia'
+import { pixelRaster } from '@lib/render/composite/pixelRaster'
+import type { Raster } from '@lib/render/composite/raster'
 import { EMOJI } from '@lib/render/effects/emojiArt'
 import { hideRegions } from '@lib/render/hide'
 import { eachRun } from '@lib/render/masks/area'
-import { noiseAt } from '@lib/render/noise'
+import { paintRegions } from '@lib/render/paint'
 import { erasedArea } from '@lib/render/paintOps'
-import { imageFrom, wordOf } from '@lib/render/texture'
+import { loadStickers } from '@lib/render/stickers'
+import { imageFrom, noiseAt, wordOf } from '@lib/render/texture'
 import fc from 'fast-check'
 
 export const regionOf = (
@@ -35,6 +43,9 @@ export const regionOf = (
 
 export const rectMask = (box: Box, parts: Partial<Mask> = {}) =>
   newMask('rect', { points: cornersOf(box), ...parts })
+
+export const fittedOval = (face: Box) =>
+  ovalAround(cornersOf(face), { across: 1.3, down: 1.3, lowered: 0.02 })
 
 export const faceRegion = (core: Box, effect: Effect, parts: Partial<Region> = {}) =>
   regionOf(newMask('ellipse', { points: cornersOf(grown(core, 1.6)) }), effect, {
@@ -62,6 +73,19 @@ export const pixelAt = ({ data, width }: Pixels, x: number, y: number) => [
 export async function hidden(source: Pixels, regions: readonly Region[]) {
   const pixels = copyOf(source)
   await hideRegions(pixels, regions, unattended().signal)
+  return pixels
+}
+
+/** The same, through the compositor that phones use. */
+export async function hiddenOnPhone(source: Pixels, regions: readonly Region[]) {
+  const pixels = copyOf(source)
+  const skia = await loadSkia()
+  const raster: Raster = {
+    ...pixelRaster(pixels),
+    composite: (texture, coverage) => compositeInSkia(pixels, texture, coverage, skia),
+  }
+  const painting = { size: pixels, regions, stickers: await loadStickers(regions) }
+  await paintRegions(loadSkia, raster, painting, unattended().signal)
   return pixels
 }
 
@@ -134,6 +158,7 @@ const sometimes = <T>(value: fc.Arbitrary<T>) =>
   fc.oneof({ arbitrary: fc.constant(null), weight: 3 }, { arbitrary: value, weight: 1 })
 
 const anyShape = fc.oneof(
+  anyBox.map(fittedOval),
   anyStroke.map((stroke) =>
     newMask('brush', { strokes: [{ ...stroke, erases: false }] })
   ),
@@ -177,7 +202,9 @@ const anyEffect = (type: fc.Arbitrary<EffectType>, erases: fc.Arbitrary<boolean>
         blockSize: fc.integer(EFFECT_RANGES.blockSize),
         feather: fc.integer(EFFECT_RANGES.feather),
         opacity: fc.oneof(fc.constant(100), fc.integer(EFFECT_RANGES.opacity)),
-        colour: fc.constantFrom('#000000', '#ffffff', '#2b7fff'),
+        colour: fc.constantFrom('#000000', '#ffffff', '#2b7fff', MATCH_SURROUNDINGS),
+        bar: fc.constantFrom(undefined, ...BAR_STYLES),
+        wholeHead: fc.boolean(),
         emoji: fc.constantFrom(...EMOJI.map(({ emoji }) => emoji)),
         stickerUri: fc.constantFrom(STICKER_PATH, 'stickers/missing.png', null),
         erases,

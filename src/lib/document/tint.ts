@@ -14,7 +14,7 @@ const CHROMAS: readonly (readonly [hue: number, saturations: readonly number[]])
   [14, SKIN_SATURATIONS],
   [23, SKIN_SATURATIONS],
   [34, SKIN_SATURATIONS],
-  [50, [0.15, 0.45, 0.7, 0.92]],
+  [47, [0.15, 0.45, 0.7, 0.92]],
   [120, [0.2, 0.55]],
   [185, [0.15, 0.5]],
   [218, [0.09, 0.22, 0.5, 0.8]],

@@ -3,15 +3,17 @@ import type { Region } from '@lib/document/region'
 import {
   type Box,
   boxToPixels,
+  fittedWithin,
   intersection,
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
 import { wholeOf } from '@lib/media/pixels'
-import { gridOf } from './footprint'
-import { boxArea, intersect, pixelCount, subtract } from './masks/area'
+import { boxArea, grownOnce, intersect, pixelCount, subtract } from './masks/area'
+import { gridOf, overlap } from './masks/grid'
 import { maskLevels } from './masks/maskArea'
-import { erases, overlap, paintOpsOf } from './paintOps'
+import { ovalArea } from './masks/shapes'
+import { erases, paintOpsOf } from './paintOps'
 
 export type Coverage = 'hidden' | 'partly' | 'visible'
 
@@ -33,6 +35,8 @@ export type FindingCoverage = Readonly<{ coverage: Coverage; shownPixels: number
 /** How many pixels of the copy a region removes, and how many it only restyles. */
 export type RegionCoverage = Readonly<{ erased: number; styled: number }>
 
+const STYLED_GRID = 256
+
 /** The pixels whose middles are in the box, and at least one. */
 function pixelsIn(box: Box, size: Size) {
   const { x, y, w, h } = boxToPixels(box, size)
@@ -45,9 +49,10 @@ function pixelsIn(box: Box, size: Size) {
   )
 }
 
-/** Tilted writing fills only part of its box, so the found mask says which part. */
+/** Tilted writing fills only part of its box, and a face only the oval in it. */
 function foundArea(mask: Mask, box: Box<'pixel'>, size: Size) {
-  const inside = maskLevels(mask, { whole: wholeOf(size), clip: box })(1)
+  const masked = maskLevels(mask, { whole: wholeOf(size), clip: box })(1)
+  const inside = mask.kind === 'ellipse' ? intersect(masked, ovalArea(box, box)) : masked
   return pixelCount(inside) > 0 ? inside : boxArea(box)
 }
 
@@ -68,13 +73,22 @@ export function coverageOf({
       .filter(({ frame }) => overlap(frame, box))
       .reduce((rest, op) => subtract(rest, op.solid()), found)
     const showing = pixelCount(left)
+    // A neighbour's margin may graze the outline of a face that is left visible.
+    const isUntouched = pixelCount(subtract(found, grownOnce(left, 0))) === 0
     coverage[finding.id] = {
-      coverage:
-        showing === 0 ? 'hidden' : showing === pixelCount(found) ? 'visible' : 'partly',
+      coverage: showing === 0 ? 'hidden' : isUntouched ? 'visible' : 'partly',
       shownPixels: showing,
     }
   }
   return coverage
+}
+
+/** An estimate, from a small grid. A focus mask counts from half strength, as it may be full nowhere. */
+function styledPixels(mask: Mask, window: Box, size: Size) {
+  const { w, h } = boxToPixels(window, size)
+  const cells = fittedWithin({ width: w, height: h }, STYLED_GRID)
+  const count = pixelCount(maskLevels(mask, gridOf(cells, window))(0.5))
+  return Math.ceil((count * w * h) / (cells.width * cells.height))
 }
 
 /** By region id. One that is off the picture or rubbed out is there too, with nothing. */
@@ -88,13 +102,9 @@ export function regionCoverageOf({
   for (const region of regions) {
     let { erased, styled } = coverage[region.id] ?? { erased: 0, styled: 0 }
     for (const op of paintOpsOf([region], size)) {
-      // A focus mask may fade in across the whole picture and be full nowhere.
-      const area = erases(op)
-        ? op.solid()
-        : maskLevels(op.region.mask, gridOf(size, WHOLE_PICTURE))(0.5)
-      const count = pixelCount(intersect(area, kept))
-      if (erases(op)) erased += count
-      else if (region.effect.opacity > 0) styled += count
+      if (erases(op)) erased += pixelCount(intersect(op.solid(), kept))
+      else if (region.effect.opacity > 0)
+        styled += styledPixels(op.region.mask, window, size)
     }
     coverage[region.id] = { erased, styled }
   }

@@ -1,50 +1,48 @@
+import { isWholeHead } from '@lib/document/faceFit'
 import type { Region } from '@lib/document/region'
 import {
   type Box,
   boxToPixels,
   clamp,
+  grown,
   intersection,
   outset,
   type Size,
 } from '@lib/geometry'
-import { wholeOf } from '@lib/media/pixels'
-import type { PixelGrid } from './masks/area'
-import { type Area, boxArea, grownOnce, NOWHERE, subtract, unite } from './masks/area'
+import { checkpoint } from '@lib/jobs/job'
+import type { Contours } from './composite/coverageMask'
+import {
+  type Area,
+  boxArea,
+  grownOnce,
+  NOWHERE,
+  type PixelGrid,
+  subtract,
+  unite,
+} from './masks/area'
+import { boxOnGrid } from './masks/grid'
 import { isGraded, maskLevels } from './masks/maskArea'
-import { wholePixels } from './masks/shapes'
+import { ovalArea, wholePixels } from './masks/shapes'
+import { smoothStep } from './texture'
 
-/** Nested areas, innermost first, each with how strongly paint covers it, up to 255. */
-export type Contours = readonly Readonly<{ area: Area; alpha: number }>[]
+const FOCUS_LEVELS = 48
+const MOST_FEATHER_LEVELS = 24
 
-const FOCUS_STEPS = 48
-const USUAL_FACE = 120
-const USUAL_CELL = 4
+/** A face's feather is as set at this width, and goes with its size between these factors. */
+const FACE_FEATHER = { width: 80, least: 0.4, most: 10 }
+/** A subject's feather is as set where a cell of its bitmap is this wide. */
+const SUBJECT_CELL = 5.3
 
-/** The pixels of a picture that shows `window` of the whole. */
-export function gridOf(picture: Size, window: Box, spread = 0): PixelGrid {
-  const [w, h] = [picture.width / window.w, picture.height / window.h]
-  return {
-    whole: { x: -window.x * w, y: -window.y * h, w, h },
-    clip: wholeOf(picture),
-    spread,
-  }
-}
-
-export function boxOnGrid(box: Box, { whole }: PixelGrid): Box<'pixel'> {
-  const { x, y, w, h } = boxToPixels(box, { width: whole.w, height: whole.h })
-  return { x: whole.x + x, y: whole.y + y, w, h }
-}
-
-export const smoothStep = (value: number) =>
-  value <= 0 ? 0 : value >= 1 ? 1 : value * value * (3 - 2 * value)
-
-const touched = (box: Box, grid: PixelGrid, margin = 0) =>
-  boxArea(intersection(wholePixels(outset(boxOnGrid(box, grid), margin)), grid.clip))
-
-/** The faces to leave alone, less the region's own box. */
-function sparedArea({ spared, core }: Region, grid: PixelGrid, margin: number) {
-  const faces = spared.map((face) => touched(face, grid, margin)).reduce(unite, NOWHERE)
-  return core && spared.length > 0 ? subtract(faces, touched(core, grid)) : faces
+/** Around a face that is left visible. Ovals are scaled from the one in a face's own box. */
+const SPARING = {
+  /** The widest gap between it and a solid area, as a multiple of the feather that is set. */
+  widestGap: 4,
+  /** A feather starts to yield at the outer oval, and never enters the inner one. */
+  outer: 1.15,
+  inner: 0.85,
+  /** The hidden face's own oval never yields, and has this share of the feather. */
+  own: 1.1,
+  ownFeather: 0.35,
 }
 
 /**
@@ -54,52 +52,88 @@ function sparedArea({ spared, core }: Region, grid: PixelGrid, margin: number) {
 export function featherOf({ effect, mask, core }: Region, size: Size) {
   if (isGraded(mask)) return 0
   if (mask.kind === 'subject' && mask.bitmap)
-    return effect.feather * clamp(size.width / mask.bitmap.width / USUAL_CELL, 1, 4)
+    return (effect.feather * clamp(size.width / mask.bitmap.width, 1, 16)) / SUBJECT_CELL
   if (!core) return effect.feather
   const { w, h } = boxToPixels(core, size)
-  return effect.feather * clamp(Math.min(w, h) / USUAL_FACE, 0.4, 4)
+  const { width, least, most } = FACE_FEATHER
+  return effect.feather * clamp(Math.min(w, h) / width, least, most)
 }
 
-const featherOn = (region: Region, size: Size, { whole }: PixelGrid) =>
-  (featherOf(region, size) * whole.w) / size.width
+const sparedOvals = ({ spared }: Region, grid: PixelGrid, scale: number, margin = 0) =>
+  spared
+    .map((face) =>
+      ovalArea(outset(grown(boxOnGrid(face, grid), scale), margin), grid.clip)
+    )
+    .reduce(unite, NOWHERE)
 
-/** Where the region is at full strength. It stops a feather short of a spared face. */
+/** A whole head is given to a face whose box is in doubt, so it keeps all of that box. */
+function ownArea(core: Box, { mask }: Region, grid: PixelGrid) {
+  const box = boxOnGrid(core, grid)
+  return isWholeHead(mask)
+    ? boxArea(intersection(wholePixels(box), grid.clip))
+    : ovalArea(grown(box, SPARING.own), grid.clip)
+}
+
+/** Where the region is at full strength. */
 export function solidArea(region: Region, size: Size, grid: PixelGrid): Area {
-  const spared = sparedArea(region, grid, featherOn(region, size, grid))
-  return subtract(maskLevels(region.mask, grid)(1), spared)
+  const { mask, core, effect, spared } = region
+  const area = maskLevels(mask, grid)(1)
+  if (spared.length === 0) return area
+  const gap = Math.min(featherOf(region, size) / 2, SPARING.widestGap * effect.feather)
+  const faces = sparedOvals(region, grid, 1, (gap * grid.whole.w) / size.width)
+  return subtract(area, core ? subtract(faces, ownArea(core, region, grid)) : faces)
 }
 
-function gradedContours(region: Region, grid: PixelGrid, solid: Area): Contours {
+async function gradedContours(
+  region: Region,
+  grid: PixelGrid,
+  solid: Area,
+  signal: AbortSignal
+) {
   const areaAt = maskLevels(region.mask, grid)
-  const spared = sparedArea(region, grid, 0)
-  return Array.from({ length: FOCUS_STEPS }, (_, step) => {
-    const level = 1 - step / FOCUS_STEPS
+  const spared = sparedOvals(region, grid, 1)
+  const contours = []
+  for (let step = 0; step < FOCUS_LEVELS; step++) {
+    const level = 1 - step / FOCUS_LEVELS
     const alpha = Math.round(255 * smoothStep(level))
-    return { area: unite(solid, subtract(areaAt(level), spared)), alpha }
-  })
+    contours.push({ area: unite(solid, subtract(areaAt(level), spared)), alpha })
+    await checkpoint(signal)
+  }
+  return contours
 }
 
 /** The solid area, then the feather that grows outward from it. */
-export function contoursOf(
+export async function contoursOf(
   region: Region,
   size: Size,
   grid: PixelGrid,
-  solidOn: (grid: PixelGrid) => Area
-): Contours {
-  if (isGraded(region.mask)) return gradedContours(region, grid, solidOn(grid))
-  const feather = featherOn(region, size, grid)
+  solidOn: (grid: PixelGrid) => Area,
+  signal: AbortSignal
+): Promise<Contours> {
+  if (isGraded(region.mask)) return gradedContours(region, grid, solidOn(grid), signal)
+  const feather = (featherOf(region, size) * grid.whole.w) / size.width
   // A mask just outside the grid still feathers into it.
-  const clip = intersection(
-    outset(grid.clip, Math.ceil(feather)),
-    wholePixels(grid.whole)
-  )
-  const solid = solidOn({ ...grid, clip })
-  const spared = subtract(sparedArea(region, grid, 0), solid)
+  const wider = {
+    ...grid,
+    clip: intersection(outset(grid.clip, Math.ceil(feather)), wholePixels(grid.whole)),
+  }
+  const steps = Math.max(0, Math.ceil(feather - 0.5))
+  const stride = Math.ceil(steps / MOST_FEATHER_LEVELS)
+  const solid = solidOn(wider)
+  const rings = [solid]
   const contours = [{ area: solid, alpha: 255 }]
-  for (let step = 0, area = solid; step + 0.5 < feather; step++) {
-    area = grownOnce(area, step)
-    const alpha = Math.round(255 * smoothStep(1 - (step + 0.5) / feather))
-    contours.push({ area: subtract(area, spared), alpha })
+  for (let step = 0, area = solid; step + stride <= steps && stride > 0; ) {
+    for (const end = step + stride; step < end; step++) area = grownOnce(area, step)
+    rings.push(area)
+    const share = (step - stride / 2) / feather
+    const { outer, inner, ownFeather } = SPARING
+    const spared = sparedOvals(region, wider, outer + (inner - outer) * share)
+    const near = rings[Math.round(ownFeather * (rings.length - 1))] as Area
+    contours.push({
+      area: spared === NOWHERE ? area : unite(near, subtract(area, spared)),
+      alpha: Math.round(255 * smoothStep(1 - share)),
+    })
+    await checkpoint(signal)
   }
   return contours
 }

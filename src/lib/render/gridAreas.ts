@@ -1,5 +1,6 @@
 import type { Size } from '@lib/geometry'
-import { type Contours, contoursOf } from './footprint'
+import type { Contours } from './composite/coverageMask'
+import { contoursOf } from './footprint'
 import type { Area, PixelGrid } from './masks/area'
 import { reachedArea } from './masks/scaledArea'
 import type { PaintOp } from './paintOps'
@@ -13,29 +14,42 @@ const isFullSize = ({ whole, clip }: PixelGrid, { width, height }: Size) =>
   )
 
 /** An unchanged op is painted again after each edit nearby, mostly on the same grids. */
-function keptByGrid<T>(make: (op: PaintOp, size: Size, grid: PixelGrid) => T) {
+function gridCache<T>() {
   const kept = new WeakMap<PaintOp, Map<string, T>>()
-  return (op: PaintOp, size: Size, grid: PixelGrid) => {
-    // An export paints each op once, and what it kept would only weigh on memory.
-    if (isFullSize(grid, size)) return make(op, size, grid)
-    const results = kept.get(op) ?? new Map<string, T>()
-    const key = JSON.stringify(grid)
-    const result = results.get(key) ?? make(op, size, grid)
-    results.delete(key)
-    kept.set(op, results.set(key, result))
-    const [oldest = ''] = results.keys()
-    if (results.size > GRIDS_KEPT) results.delete(oldest)
-    return result
+  return {
+    get: (op: PaintOp, grid: PixelGrid) => kept.get(op)?.get(JSON.stringify(grid)),
+    keep(op: PaintOp, grid: PixelGrid, value: T) {
+      const values = kept.get(op) ?? new Map<string, T>()
+      const key = JSON.stringify(grid)
+      values.delete(key)
+      kept.set(op, values.set(key, value))
+      const [oldest = ''] = values.keys()
+      if (values.size > GRIDS_KEPT) values.delete(oldest)
+      return value
+    },
   }
 }
 
-/** Every pixel of the grid that stands for any solid pixel of the source, or holds its spread. */
-export const solidOn = keptByGrid<Area>((op, size, grid) =>
-  isFullSize(grid, size)
-    ? op.solid()
-    : reachedArea(op.solid(), size, grid, grid.spread ?? 0)
-)
+const solids = gridCache<Area>()
+const contours = gridCache<Contours>()
 
-export const contoursOn = keptByGrid<Contours>((op, size, grid) =>
-  contoursOf(op.region, size, grid, (wider) => solidOn(op, size, wider))
-)
+/** Every pixel of the grid that stands for any solid pixel of the source, or holds its spread. */
+export function solidOn(op: PaintOp, size: Size, grid: PixelGrid) {
+  if (isFullSize(grid, size)) return op.solid()
+  const area =
+    solids.get(op, grid) ?? reachedArea(op.solid(), size, grid, grid.spread ?? 0)
+  return solids.keep(op, grid, area)
+}
+
+export async function contoursOn(
+  op: PaintOp,
+  size: Size,
+  grid: PixelGrid,
+  signal: AbortSignal
+) {
+  const make = () =>
+    contoursOf(op.region, size, grid, (wider) => solidOn(op, size, wider), signal)
+  // An export paints each op once, and what it kept would only weigh on memory.
+  if (isFullSize(grid, size)) return make()
+  return contours.keep(op, grid, contours.get(op, grid) ?? (await make()))
+}

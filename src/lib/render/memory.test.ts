@@ -36,7 +36,6 @@ test('a thousand frames of every effect leave nothing behind in Skia', async () 
       const painting = {
         size: SIZE,
         regions: [faceRegion(FACE, effect)],
-        tints: {},
         stickers: { [STICKER_PATH]: new Uint8Array(file) },
       }
       await paintRegions(async () => skia, picture, painting, unattended().signal)

@@ -1,18 +1,25 @@
 import { newEffect } from '@lib/document/effect'
+import { faceWithin, withWholeHead } from '@lib/document/faceFit'
 import { newMask } from '@lib/document/mask'
 import type { Region } from '@lib/document/region'
 import {
   areaOf,
   type Box,
+  boxToPixels,
+  centreOf,
   clamp,
   intersection,
   outset,
+  pointToPixels,
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
+import { distanceBetween, type RotatedRect } from '@lib/geometry/rotatedRect'
+import { checkpoint } from '@lib/jobs/job'
 import { wholeOf } from '@lib/media/pixels'
-import { featherOf, gridOf, solidArea } from './footprint'
+import { featherOf, solidArea } from './footprint'
 import { type Area, NOWHERE, unite } from './masks/area'
+import { gridOf, overlap } from './masks/grid'
 import { maskBounds } from './masks/maskArea'
 import { wholePixels } from './masks/shapes'
 
@@ -23,23 +30,53 @@ export type PaintOp = Readonly<{
   shape: Box<'pixel'>
   /** All that the op reads or changes. */
   frame: Box<'pixel'>
+  /** The face's own box, turned as the face is. */
+  face: RotatedRect | null
   /** Where it is at full strength. Worked out once, when first needed. */
   solid(): Area
+  /** Works out `solid` a few rows at a time, so that a large mask holds up no touch. */
+  prepare(signal: AbortSignal): Promise<void>
 }>
+
+const ROWS_AT_ONCE = 500
 
 /** At no opacity, only the fill from the surroundings is left. */
 const FILL_ONLY = newEffect('solidColour', { opacity: 0 })
 
-function partsOf(region: Region): Region[] {
+/** The other people behind a subject, whom even a styling layer erases. */
+function bystandersOf(region: Region): Region[] {
   const bitmap = region.mask.alwaysErased
-  if (!bitmap) return [region]
+  if (!bitmap) return []
   const mask = newMask('subject', { bitmap })
   const effect = { ...FILL_ONLY, feather: region.effect.feather }
-  return [{ ...region, mask, effect, keepsTint: false }, region]
+  return [{ ...region, id: `${region.id} heads`, mask, effect }]
 }
 
-export const overlap = (a: Box<'pixel'>, b: Box<'pixel'>) =>
-  areaOf(intersection(a, b)) > 0
+const withSettings = (region: Region): Region =>
+  region.core && region.effect.wholeHead
+    ? { ...region, mask: withWholeHead(region.mask) }
+    : region
+
+/** An oval says more than the finding's box, which is upright and stops at the picture's edge. */
+function faceOf({ core, mask }: Region, size: Size): RotatedRect | null {
+  if (!core || mask.invert) return null
+  const [a, b, c] =
+    mask.kind === 'ellipse'
+      ? faceWithin(mask).map((point) => pointToPixels(point, size))
+      : []
+  const box = boxToPixels(core, size)
+  const face =
+    a && b && c
+      ? {
+          x: (a.x + c.x) / 2,
+          y: (a.y + c.y) / 2,
+          w: distanceBetween(a, b),
+          h: distanceBetween(b, c),
+          angle: Math.atan2(b.x - c.x, c.y - b.y),
+        }
+      : { ...box, ...centreOf(box), angle: 0 }
+  return face.w * face.h > 0 ? face : null
+}
 
 function paintOpOf(region: Region, size: Size): PaintOp {
   const shape = maskBounds(region.mask, size)
@@ -48,13 +85,28 @@ function paintOpOf(region: Region, size: Size): PaintOp {
     Math.max(size.width, size.height) / 400,
     3
   )
-  const frame = wholePixels(outset(shape, featherOf(region, size) + surroundings))
+  const frame = intersection(
+    wholePixels(outset(shape, featherOf(region, size) + surroundings)),
+    wholeOf(size)
+  )
+  const solidWithin = (clip: Box<'pixel'>) =>
+    solidArea(region, size, { ...gridOf(size, WHOLE_PICTURE), clip })
   let solid: Area | undefined
   return {
     region,
     shape,
-    frame: intersection(frame, wholeOf(size)),
-    solid: () => (solid ??= solidArea(region, size, gridOf(size, WHOLE_PICTURE))),
+    frame,
+    face: faceOf(region, size),
+    solid: () => (solid ??= solidWithin(frame)),
+    async prepare(signal) {
+      let area = NOWHERE
+      for (let y = frame.y; !solid && y < frame.y + frame.h; y += ROWS_AT_ONCE) {
+        const band = solidWithin(intersection(frame, { ...frame, y, h: ROWS_AT_ONCE }))
+        area = unite(area, band)
+        await checkpoint(signal)
+      }
+      solid ??= area
+    },
   }
 }
 
@@ -80,8 +132,7 @@ export function blockOf(op: PaintOp, size: Size) {
 
 /** Bottom first, leaving out whatever lies off the picture. */
 export const paintOpsOf = (regions: readonly Region[], size: Size): PaintOp[] =>
-  regions
-    .flatMap(partsOf)
+  [...regions.flatMap(bystandersOf), ...regions.map(withSettings)]
     .map((region) => paintOpOf(region, size))
     .filter(({ frame }) => areaOf(frame) > 0)
 

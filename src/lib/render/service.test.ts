@@ -235,3 +235,40 @@ describe('select', () => {
     expect([at(paper, 0, 5), at(paper, 9, 5)]).toEqual([true, true])
   })
 })
+
+describe('region coverage', () => {
+  const size = { width: 400, height: 300 }
+  const box = { x: 0.25, y: 0.5, w: 0.25, h: 0.1 }
+  const style = { ...BLUR, erases: false }
+  const rubbed = { points: [{ x: 0.4, y: 0.5 }], width: 0.6, erases: true }
+  const alwaysErased = { width: 2, height: 2, runs: [0, 1, 3] }
+
+  test.each<[string, Mask, typeof BAR, number, number]>([
+    ['a bar', rectMask(box), BAR, 3000, 0],
+    ['a bar at no opacity', rectMask(box), { ...BAR, opacity: 0 }, 3000, 0],
+    ['a mask off the picture', rectMask({ ...box, x: 1.2 }), BAR, 0, 0],
+    ['a mask that was rubbed out', rectMask(box, { strokes: [rubbed] }), BAR, 0, 0],
+    ['a layer that only styles', rectMask(WHOLE_PICTURE), style, 0, 120_000],
+    [
+      'an unseen background with others in it',
+      rectMask(WHOLE_PICTURE, { alwaysErased }),
+      { ...style, opacity: 0 },
+      30_000,
+      0,
+    ],
+  ])('of %s', async (_, mask, effect, erased, styled) => {
+    const regions = [regionOf(mask, effect)]
+    expect(await renderJobs.regionCoverage({ size, regions })).toEqual({
+      region: { erased, styled },
+    })
+  })
+
+  test('leaves out what a crop cuts off', async () => {
+    const request = {
+      size,
+      regions: [regionOf(rectMask(box), BAR)],
+      window: { x: 0, y: 0, w: 0.3, h: 1 },
+    }
+    expect((await renderJobs.regionCoverage(request)).region?.erased).toBe(600)
+  })
+})

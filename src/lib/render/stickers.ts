@@ -1,6 +1,8 @@
 import type { Region } from '@lib/document/region'
 import { files } from '@lib/platform/files'
-import type { Stickers } from './paint'
+
+/** PNG files, by `Effect.stickerUri`. */
+export type Stickers = Readonly<Record<string, Uint8Array>>
 
 /** Leaves out a file that cannot be read, and the renderer draws a black box for it. */
 export async function loadStickers(

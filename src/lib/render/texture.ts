@@ -29,3 +29,28 @@ export const flatTexture = (box: Box<'pixel'>, colour: Colour, opacity = 1): Tex
   image: imageFrom({ width: 1, height: 1 }, () => wordOf(colour, opacity)),
   box,
 })
+
+/** Squares that cover the frame. They are fixed to the picture, so they stay still in a clip. */
+export function squaresOver({ x, y, w, h }: Box<'pixel'>, side: number) {
+  const [left, top] = [Math.floor(x / side), Math.floor(y / side)]
+  const width = Math.ceil((x + w) / side) - left
+  const height = Math.ceil((y + h) / side) - top
+  const box: Box<'pixel'> = {
+    x: left * side,
+    y: top * side,
+    w: width * side,
+    h: height * side,
+  }
+  return { left, top, width, height, box }
+}
+
+/** From 0 to 1, and always the same for the same numbers. */
+export function noiseAt(seed: number, x: number, y: number, channel = 0) {
+  let hash = seed ^ Math.imul(x, 0x27d4eb2d) ^ Math.imul(y, 0x165667b1)
+  hash = Math.imul(hash ^ (hash >>> 15), 0x85ebca6b) + Math.imul(channel, 0x9e3779b9)
+  hash = Math.imul(hash ^ (hash >>> 13), 0xc2b2ae35)
+  return ((hash ^ (hash >>> 16)) >>> 0) / 2 ** 32
+}
+
+export const smoothStep = (value: number) =>
+  value <= 0 ? 0 : value >= 1 ? 1 : value * value * (3 - 2 * value)

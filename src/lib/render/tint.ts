@@ -12,10 +12,10 @@ import {
 import { wholeOf } from '@lib/media/pixels'
 import { erasePixels } from './composite/pixelRaster'
 import type { Raster } from './composite/raster'
-import { gridOf } from './footprint'
 import { boxArea, subtract } from './masks/area'
+import { gridOf, overlap } from './masks/grid'
 import { maskLevels } from './masks/maskArea'
-import { erases, overlap, type PaintOp, paintOpsOf } from './paintOps'
+import { erases, type PaintOp, paintOpsOf } from './paintOps'
 
 /** By region id: all that is kept of what each one hides. */
 export type Tints = Readonly<Record<string, Colour>>

@@ -46,9 +46,9 @@ function skinTint(picture: Pyramid, face: Box<'pixel'>) {
 export function faceMask(
   picture: Pyramid,
   { box, turns, score }: FoundFace,
-  isFrame = false
+  isClip = false
 ): Mask {
-  if (isFrame)
+  if (isClip)
     return { ...wholeHeadMask(picture, box, turns), tint: skinTint(picture, box) }
   const fit = FITS.find(({ leastScore }) => score >= leastScore)?.fit ?? WHOLE_HEAD
   return ovalOn(picture, box, turns, fit)

@@ -1,9 +1,9 @@
-import type { Box } from '@lib/geometry'
+import { type Box, boundsOf, clamp, type Point } from '@lib/geometry'
 import { bandsOf } from '@lib/media/bands'
-import type { Contours } from '../footprint'
 import {
   type Area,
   areaBounds,
+  areaOfRows,
   boxArea,
   intersect,
   NO_RUNS,
@@ -12,8 +12,56 @@ import {
 } from '../masks/area'
 import type { CoverageMask } from './raster'
 
-/** Small enough to hold in Skia, and to paint between two touches. */
-const BAND_PIXELS = 1_000_000
+/** Nested areas, innermost first, each with how strongly paint covers it, up to 255. */
+export type Contours = readonly Readonly<{ area: Area; alpha: number }>[]
+
+/** Small enough to paint between two touches. */
+const BAND_PIXELS = 250_000
+
+/** Where in a pixel each of its four samples lies, from the top one down. */
+const SAMPLE_COLUMNS = [0.375, 0.875, 0.125, 0.625]
+
+/** A convex polygon with smooth edges: each contour has the pixels with so many samples inside. */
+export function smoothContours(
+  corners: readonly Point<'pixel'>[],
+  clip: Box<'pixel'>
+): Contours {
+  const samples = SAMPLE_COLUMNS.length
+  const bounds = boundsOf(corners)
+  const top = Math.max(clip.y, Math.floor(bounds.y))
+  const count = Math.max(
+    0,
+    Math.min(clip.y + clip.h, Math.ceil(bounds.y + bounds.h)) - top
+  )
+  const starts = new Int32Array(count * samples).fill(clip.x + clip.w)
+  const ends = new Int32Array(count * samples).fill(clip.x)
+  corners.forEach((from, index) => {
+    const to = corners[(index + 1) % corners.length] as Point<'pixel'>
+    const lineOf = (y: number) =>
+      clamp(Math.ceil((y - top) * samples - 0.5), 0, count * samples)
+    const last = lineOf(Math.max(from.y, to.y))
+    for (let line = lineOf(Math.min(from.y, to.y)); line < last; line++) {
+      const share = (top + (line + 0.5) / samples - from.y) / (to.y - from.y)
+      const x =
+        from.x + share * (to.x - from.x) - (SAMPLE_COLUMNS[line % samples] as number)
+      const column = clamp(Math.ceil(x), clip.x, clip.x + clip.w)
+      if (column < (starts[line] as number)) starts[line] = column
+      if (column > (ends[line] as number)) ends[line] = column
+    }
+  })
+  for (let at = 0; at < starts.length; at += samples) {
+    starts.subarray(at, at + samples).sort()
+    ends.subarray(at, at + samples).sort()
+  }
+  return SAMPLE_COLUMNS.map((_, missing) => ({
+    alpha: Math.round(255 * (1 - missing / samples)),
+    area: areaOfRows(top, top + count, (y) => {
+      const start = starts[(y - top + 1) * samples - 1 - missing] as number
+      const end = ends[(y - top) * samples + missing] as number
+      return start < end ? [start, end] : NO_RUNS
+    }),
+  }))
+}
 
 /** Adds the runs of `area` that are not in `inside`, which lies within it. */
 function addRing(

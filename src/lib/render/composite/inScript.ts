@@ -4,7 +4,7 @@ import { wordsOf } from '@lib/media/pixels'
 import { isOpaque, mix, over, premultiplied, shareOf } from './blend'
 import { type CoverageMask, copyRun, type Texture } from './raster'
 
-/** Rows of a texture, premultiplied and as wide as a coverage's box. */
+/** Rows of a texture, premultiplied and as wide as a coverage mask's box. */
 type StretchedRows = Readonly<{
   words: Int32Array
   /** For each row of that box, where it falls among them, in 256ths of a line. */

@@ -16,7 +16,7 @@ import {
   type Texture,
 } from './raster'
 
-/** The coverage's box as black pixels with its alpha. */
+/** The coverage mask's box as black pixels with its alpha. */
 function coveragePixels(coverage: CoverageMask): Pixels {
   const { box } = coverage
   const pixels = blankPixels({ width: box.w, height: box.h })

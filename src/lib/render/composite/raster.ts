@@ -1,4 +1,4 @@
-import type { Box, Size } from '@lib/geometry'
+import type { Box, Point, Size } from '@lib/geometry'
 import type { Pixels } from '@lib/media/pixels'
 import type { Area } from '../masks/area'
 
@@ -8,6 +8,8 @@ export type Texture = Readonly<{
   box: Box<'pixel'>
   /** Its pixels stay squares instead of blending into each other. */
   isBlocky?: boolean
+  /** A convex shape to draw it in, with smooth edges, in place of the region's mask. */
+  outline?: readonly Point<'pixel'>[]
 }>
 
 /** Runs that never overlap, four numbers each: row, start, end, and alpha up to 255. */
@@ -19,7 +21,7 @@ export type Raster = Size & {
   read(box: Box<'pixel'>, size: Size): Pixels
   /** Leaves transparent black. */
   erase(area: Area): void
-  /** Paints the texture over the picture, through the coverage and nowhere else. */
+  /** Paints the texture over the picture, through the coverage mask and nowhere else. */
   composite(texture: Texture, coverage: CoverageMask): Promise<void> | void
 }
 

@@ -3,9 +3,9 @@ import { blankPixels, type Pixels, wholeOf, wordsOf } from '@lib/media/pixels'
 import { type Area, areaBounds, boxArea, eachRun } from '../masks/area'
 import { LANES } from './raster'
 
-/** Bounds the work, so a read of 200 MP costs no more than one of 2 MP. */
-const MOST_SAMPLES = 500_000
-const MOST_TAPS = 3
+/** Bounds the work, so that a read fits between two touches whatever the picture's size. */
+const MOST_SAMPLES = 50_000
+const MOST_TAPS = 4
 const PIXELS_PER_TAP = 1.7
 /** Stays negative whatever offset is added to it. */
 const OFF_PICTURE = -(2 ** 29)

@@ -1,5 +1,5 @@
 import { wordsOf } from '@lib/media/pixels'
-import { noiseAt } from '../noise'
+import { noiseAt } from '../texture'
 import type { EffectDefinition } from './definition'
 
 const MOST_COLUMNS = 200
@@ -10,10 +10,9 @@ const brightness = (word: number) =>
 export const pixelSort: EffectDefinition = {
   label: 'Pixel sort',
   parameters: ['blockSize', 'strength', 'feather', 'opacity'],
-  isOpaque: true,
-  textures({ effect, block, frame, fill, seed }) {
+  async textures({ effect, block, frame, fill, seed }) {
     const thinnest = Math.max(frame.w, frame.h) / MOST_COLUMNS
-    const texture = fill.cells(Math.round(Math.hypot(block / 4, thinnest)))
+    const texture = await fill.cells(Math.round(Math.hypot(block / 4, thinnest)))
     const { width, height } = texture.image
     const words = wordsOf(texture.image)
     const longest = height * (0.15 + (0.85 * effect.strength) / 100)

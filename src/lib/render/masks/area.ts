@@ -183,3 +183,10 @@ export function areaBounds({ top, rows }: Area): Box<'pixel'> {
   if (first < 0) return { x: 0, y: 0, w: 0, h: 0 }
   return { x: left, y: top + first, w: right - left, h: last + 1 - first }
 }
+
+/** The same pixels, `count` rows at a time. */
+export const slicesOf = ({ top, rows }: Area, count: number): Area[] =>
+  Array.from({ length: Math.ceil(rows.length / count) }, (_, at) => ({
+    top: top + at * count,
+    rows: rows.slice(at * count, (at + 1) * count),
+  }))

@@ -5,27 +5,29 @@ import { type Area, boxArea, NOWHERE, type PixelGrid, subtract, unite } from './
 import { bitmapArea } from './bitmapArea'
 import { discArea, ellipseArea, polygonArea, strokeArea } from './shapes'
 
-type Vertex = Point<'pixel'>
-
 export const isGraded = ({ kind }: Mask) => kind === 'radial' || kind === 'linear'
 
-const placed = ({ x, y }: Point, whole: Box<'pixel'>): Vertex => ({
+const placed = ({ x, y }: Point, whole: Box<'pixel'>): Point<'pixel'> => ({
   x: whole.x + x * whole.w,
   y: whole.y + y * whole.h,
 })
 
-const half = (from: Vertex, to: Vertex) => ({
+const half = (from: Point<'pixel'>, to: Point<'pixel'>) => ({
   x: (to.x - from.x) / 2,
   y: (to.y - from.y) / 2,
 })
 
-function inscribedEllipse([a, b, c]: Vertex[], { clip }: PixelGrid) {
+function inscribedEllipse([a, b, c]: Point<'pixel'>[], { clip }: PixelGrid) {
   if (!a || !b || !c) return NOWHERE
   const centre = { x: (a.x + c.x) / 2, y: (a.y + c.y) / 2 }
   return ellipseArea(centre, half(a, b), half(b, c), clip)
 }
 
-function radial([centre, start, full]: Vertex[], { clip }: PixelGrid, level: number) {
+function radial(
+  [centre, start, full]: Point<'pixel'>[],
+  { clip }: PixelGrid,
+  level: number
+) {
   if (!centre || !start || !full) return NOWHERE
   const from = Math.hypot(start.x - centre.x, start.y - centre.y)
   const to = Math.hypot(full.x - centre.x, full.y - centre.y)
@@ -33,7 +35,11 @@ function radial([centre, start, full]: Vertex[], { clip }: PixelGrid, level: num
   return to < from ? disc : subtract(boxArea(clip), disc)
 }
 
-function linear([start, full]: Vertex[], { whole, clip }: PixelGrid, level: number) {
+function linear(
+  [start, full]: Point<'pixel'>[],
+  { whole, clip }: PixelGrid,
+  level: number
+) {
   if (!start || !full) return NOWHERE
   const [dx, dy] = [full.x - start.x, full.y - start.y]
   const angle = Math.atan2(dy, dx)

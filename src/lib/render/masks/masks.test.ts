@@ -6,7 +6,6 @@ import { loadSkia } from '@lib/platform/skia'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
 import { rectMask } from '../../../../test/regions'
-import { gridOf } from '../footprint'
 import { drawOnSurface, type Surface } from '../surface'
 import {
   type Area,
@@ -19,6 +18,7 @@ import {
   unite,
 } from './area'
 import { bitmapOfArea, cellArea } from './bitmapArea'
+import { gridOf } from './grid'
 import { maskLevels } from './maskArea'
 import { piecesOf } from './pieces'
 

@@ -1,8 +1,5 @@
-import { type Box, boundsOf, type Point } from '@lib/geometry'
+import { type Box, boundsOf, centreOf, type Point } from '@lib/geometry'
 import { type Area, NO_RUNS, NOWHERE, type Row, uniteRows } from './area'
-
-type Vertex = Point<'pixel'>
-type Clip = Box<'pixel'>
 
 /** An edge that lies on a pixel boundary, give or take rounding, touches neither side. */
 export const SLACK = 1e-4
@@ -10,29 +7,33 @@ const floor = (value: number) => Math.floor(value + SLACK)
 const ceil = (value: number) => Math.ceil(value - SLACK)
 
 /** Every pixel that the box touches. */
-export function wholePixels({ x, y, w, h }: Clip): Clip {
+export function wholePixels({ x, y, w, h }: Box<'pixel'>): Box<'pixel'> {
   const [left, top] = [floor(x), floor(y)]
   return { x: left, y: top, w: ceil(x + w) - left, h: ceil(y + h) - top }
 }
 
-function runWithin(clip: Clip, from: number, to: number): Row {
+function runWithin(clip: Box<'pixel'>, from: number, to: number): Row {
   const start = Math.max(clip.x, floor(from))
   const end = Math.min(clip.x + clip.w, ceil(to))
   return start < end ? [start, end] : NO_RUNS
 }
 
-function rowsOf(points: readonly Vertex[], clip: Clip, margin = 0) {
+function rowsOf(points: readonly Point<'pixel'>[], clip: Box<'pixel'>, margin = 0) {
   const { y, h } = boundsOf(points)
   const top = Math.max(clip.y, floor(y - margin))
   const bottom = Math.min(clip.y + clip.h, ceil(y + h + margin))
   return { top, bottom, rows: new Array<Row>(Math.max(0, bottom - top)).fill(NO_RUNS) }
 }
 
-type PolygonEdge = Readonly<{ upper: Vertex; lower: Vertex; turn: number }>
+type PolygonEdge = Readonly<{
+  upper: Point<'pixel'>
+  lower: Point<'pixel'>
+  turn: number
+}>
 
-const edgesOf = (corners: readonly Vertex[]) =>
+const edgesOf = (corners: readonly Point<'pixel'>[]) =>
   corners.map((from, index): PolygonEdge => {
-    const to = corners[(index + 1) % corners.length] as Vertex
+    const to = corners[(index + 1) % corners.length] as Point<'pixel'>
     const turn = Math.sign(to.y - from.y)
     return turn < 0 ? { upper: to, lower: from, turn } : { upper: from, lower: to, turn }
   })
@@ -60,7 +61,10 @@ function hasOneRunARow(edges: readonly PolygonEdge[]) {
 }
 
 /** Every pixel that the polygon touches. Where it crosses itself, it is filled. */
-export function polygonArea(corners: readonly Vertex[], clip: Clip): Area {
+export function polygonArea(
+  corners: readonly Point<'pixel'>[],
+  clip: Box<'pixel'>
+): Area {
   if (corners.length < 3) return NOWHERE
   const edges = edgesOf(corners)
   const span = rowsOf(corners, clip)
@@ -110,7 +114,12 @@ export function polygonArea(corners: readonly Vertex[], clip: Clip): Area {
 }
 
 /** The ellipse about `centre` that has `a` and `b` as conjugate radii. */
-export function ellipseArea(centre: Vertex, a: Vertex, b: Vertex, clip: Clip): Area {
+export function ellipseArea(
+  centre: Point<'pixel'>,
+  a: Point<'pixel'>,
+  b: Point<'pixel'>,
+  clip: Box<'pixel'>
+): Area {
   const reach = Math.hypot(a.y, b.y)
   if (reach === 0) return NOWHERE
   const { top, rows } = rowsOf([centre], clip, reach)
@@ -132,11 +141,19 @@ export function ellipseArea(centre: Vertex, a: Vertex, b: Vertex, clip: Clip): A
   }
 }
 
-export const discArea = (centre: Vertex, radius: number, clip: Clip) =>
+export const discArea = (centre: Point<'pixel'>, radius: number, clip: Box<'pixel'>) =>
   ellipseArea(centre, { x: radius, y: 0 }, { x: 0, y: radius }, clip)
 
+/** The upright ellipse in a box. */
+export const ovalArea = (box: Box<'pixel'>, clip: Box<'pixel'>) =>
+  ellipseArea(centreOf(box), { x: box.w / 2, y: 0 }, { x: 0, y: box.h / 2 }, clip)
+
 /** What a round brush covers on its way through the points. */
-export function strokeArea(points: readonly Vertex[], radius: number, clip: Clip): Area {
+export function strokeArea(
+  points: readonly Point<'pixel'>[],
+  radius: number,
+  clip: Box<'pixel'>
+): Area {
   const { top, rows } = rowsOf(points, clip, radius)
   const add = (part: Area) =>
     part.rows.forEach((row, index) => {
@@ -152,7 +169,7 @@ export function strokeArea(points: readonly Vertex[], radius: number, clip: Clip
     if (length ** 2 <= 2 * radius) return
     const across = ((to.y - from.y) / length) * radius
     const down = ((from.x - to.x) / length) * radius
-    const aside = ({ x, y }: Vertex, side: number) => ({
+    const aside = ({ x, y }: Point<'pixel'>, side: number) => ({
       x: x + across * side,
       y: y + down * side,
     })

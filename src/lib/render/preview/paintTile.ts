@@ -5,13 +5,18 @@ import { cropped } from '@lib/media/bands'
 import { copyOf, type Pixels, type Still, wholeOf } from '@lib/media/pixels'
 import { loadSkia } from '@lib/platform/skia'
 import { pixelRaster } from '../composite/pixelRaster'
-import { gridOf } from '../footprint'
+import { gridOf, overlap } from '../masks/grid'
 import { runPaintOps } from '../paint'
-import { erases, opsShownIn, overlap, type PaintOp, paintOpsOf } from '../paintOps'
+import { erases, opsShownIn, type PaintOp, paintOpsOf } from '../paintOps'
 import { loadStickers } from '../stickers'
 import { measureTints } from '../tint'
-import { type Framing, overviewOf, type PreviewTile, previewTileOf } from './previewTile'
-import { replaceRim } from './rim'
+import {
+  type Framing,
+  overviewOf,
+  type PreviewTile,
+  previewTileOf,
+  replaceRim,
+} from './previewTile'
 import { type PreviewSource, sourceOf } from './source'
 
 export type PreviewRequest = Framing &
@@ -20,7 +25,7 @@ export type PreviewRequest = Framing &
     regions: readonly Region[]
   }>
 
-/** How far beyond its frame a op can make a difference, in pixels of the source. */
+/** How far beyond its frame an op can make a difference, in pixels of the source. */
 export const influenceOn = (...tiles: PreviewTile[]) =>
   2 * Math.max(...tiles.map(({ reach }) => reach))
 
@@ -32,15 +37,15 @@ function windowOf({ pixels, window }: PreviewTile, box: Box<'pixel'>) {
 
 async function paintingOf(
   { size, regions }: PreviewRequest,
-  shown: readonly PaintOp[],
+  ops: readonly PaintOp[],
   original: Pixels
 ) {
-  const ids = new Set(shown.map(({ region }) => region.id))
+  const ids = new Set(ops.map(({ region }) => region.id))
   const tints = measureTints(
     pixelRaster(original),
     regions.filter(({ id, keepsTint }) => ids.has(id) || !keepsTint)
   )
-  const stickers = await loadStickers(shown.map(({ region }) => region))
+  const stickers = await loadStickers(ops.map(({ region }) => region))
   return { size, tints, stickers }
 }
 
@@ -84,11 +89,12 @@ export async function paintTile(
   )
   const ops = allOps.filter(({ frame }) => read.some((part) => overlap(part, frame)))
   for (const op of ops.filter(erases)) {
+    await op.prepare(signal)
     for (const copy of [overview, tile]) replaceRim(copy, op, size)
     await checkpoint(signal)
   }
 
-  const painting = await paintingOf(request, shown, overview.original)
+  const painting = await paintingOf(request, ops, overview.original)
   const pixels = cut()
   const whole = {
     picture: pixelRaster(copyOf(overview.pixels)),

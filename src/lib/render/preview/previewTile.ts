@@ -10,11 +10,16 @@ import {
 import { cropped } from '@lib/media/bands'
 import { codec } from '@lib/media/photo/codec'
 import { copyOf, type Pixels, wholeOf } from '@lib/media/pixels'
+import { sampleInto } from '../composite/sample'
+import { solidOn } from '../gridAreas'
+import { subtract } from '../masks/area'
+import { gridOf } from '../masks/grid'
+import { reachedArea } from '../masks/scaledArea'
 import { wholePixels } from '../masks/shapes'
 import type { PaintOp } from '../paintOps'
 import type { PreviewSource } from './source'
 
-/** Part of a still, shrunk and with nothing hidden yet. Only `replaceRims` changes it. */
+/** Part of a still, shrunk and with nothing hidden yet. Only `replaceRim` changes it. */
 export type PreviewTile = Readonly<{
   pixels: Pixels
   window: Box
@@ -101,4 +106,19 @@ export async function overviewOf(source: PreviewSource, size: Size) {
   const overview = overviews.get(source) ?? (await previewTileOf(source, framing))
   overviews.set(source, overview)
   return overview
+}
+
+/**
+ * Shrinking spreads a hidden pixel over its neighbours. This replaces all that lie within
+ * its reach, each from the part of the original that it alone stands for, so that the tile
+ * keeps no trace and still hides no more than it must.
+ */
+export function replaceRim(tile: PreviewTile, op: PaintOp, size: Size) {
+  const { pixels, window, original, reach, spread, readyFor } = tile
+  if (reach === spread || readyFor.has(op)) return
+  const grid = gridOf(pixels, window, spread)
+  const reached = reachedArea(op.solid(), size, grid, reach)
+  const rim = subtract(reached, solidOn(op, size, grid))
+  sampleInto(pixels, rim, original, boxToPixels(window, original))
+  readyFor.add(op)
 }
