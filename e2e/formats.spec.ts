@@ -28,9 +28,10 @@ async function exported(
   return page.evaluate(
     async ({ source, options: { hide, ...options } }) => {
       const { jobs } = globalThis
-      await jobs.inspected(source)
+      const still = await jobs.importedStill(source)
       const regions = hide ? [jobs.boxRegion(hide)] : []
-      return (await jobs.exported(source, { regions, ...options })).bytes as Uint8Array
+      return (await jobs.exported(source, { still, regions, ...options }))
+        .bytes as Uint8Array
     },
     { source: new Uint8Array(source), options }
   )

@@ -19,6 +19,13 @@ export async function stored(bytes: Uint8Array) {
 export const inspected = async (bytes: Uint8Array) =>
   photoService.inspect({ path: await stored(bytes) }, unattended())
 
+/** As a project's working copy, which inspection may have rewritten. */
+export async function importedStill(bytes: Uint8Array) {
+  const still = { path: await stored(bytes) }
+  await photoService.inspect(still, unattended())
+  return still
+}
+
 export const boxRegion = (
   box: Box,
   effect = newEffect('blackBar', { feather: 0 })

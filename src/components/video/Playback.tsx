@@ -24,18 +24,21 @@ const VEIL = css.keyframes({ from: { opacity: 0 }, to: { opacity: 1 } })
 
 type Props = { rate: number; isPeeking: boolean }
 
+const clockStartMs = () => editorState().project.clockStartMs ?? 0
+const timeOf = (player: VideoPlayer) => 1000 * player.currentTime - clockStartMs()
+
 /** Starts the player at the editor's frame, and moves the editor along with it. */
 function useSharedClock(player: VideoPlayer) {
   const frameTimes = useFrameTimes()
   const playing = useEditor((state) => state.playing)
 
   useEffect(() => {
-    player.currentTime = editorState().frameMs / 1000
+    player.currentTime = (clockStartMs() + editorState().frameMs) / 1000
   }, [player])
 
   useEffect(() => {
     let request = requestAnimationFrame(function follow() {
-      const frameMs = frameTimeAt(frameTimes, 1000 * player.currentTime)
+      const frameMs = frameTimeAt(frameTimes, timeOf(player))
       const now = editorState()
       // Until its first seek lands, a player still reports the start.
       if (now.playing && frameMs > now.frameMs) setView({ frameMs })
@@ -64,7 +67,7 @@ function useSharedClock(player: VideoPlayer) {
 /** What to cover from the player's time on, and the clock time at which that runs out. */
 function coverNow(player: VideoPlayer, rate: number) {
   const { scene, soloLayerId, frameMs } = editorState()
-  const playerMs = 1000 * player.currentTime
+  const playerMs = timeOf(player)
   const expiresAt = Date.now() + LEAD_MS - CLOCK_ERROR_MS
   const fromMs = Math.max(frameMs, playerMs) - CLOCK_ERROR_MS
   const untilMs = Math.max(frameMs, playerMs) + rate * LEAD_MS

@@ -28,6 +28,8 @@ export type MediaFacts = Size &
     alwaysRemoved: readonly string[]
     /** Why a clip's sound cannot go into a copy. */
     soundNotice?: string
+    /** Where a clip's first frame lies on a player's clock, if that is not at 0. */
+    clockStartMs?: number
   }>
 
 export type Inspection = Readonly<{ facts: MediaFacts; metadata: Metadata }>

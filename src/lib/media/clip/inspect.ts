@@ -63,6 +63,7 @@ async function inspectionOf(clip: Clip, job: Job): Promise<Inspection> {
       durationMs: Math.round(durationMs),
       fps: Math.round((1e6 * frameTimes.length) / durationMs) / 1000,
       ...(await soundFactsOf(clip)),
+      clockStartMs: 1000 * clip.clockStart || undefined,
       defaultFormat: 'video',
       alwaysRemoved: await extrasOf(clip),
     },
