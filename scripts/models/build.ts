@@ -8,6 +8,7 @@ import { objectGraphs } from './graphs/objects'
 import { ocrGraphs } from './graphs/ocr'
 import { peopleGraphs } from './graphs/people'
 import { pictureGraphs } from './graphs/pictures'
+import { plateGraphs } from './graphs/plates'
 import { pyramidGraphs } from './graphs/pyramid'
 
 /** Each entry becomes `assets/models/<name>.onnx`. */
@@ -15,6 +16,7 @@ const MAKERS: Record<string, () => Uint8Array> = {
   ...pyramidGraphs,
   ...objectGraphs,
   ...faceGraphs,
+  ...plateGraphs,
   ...handGraphs,
   ...codeGraphs,
   ...peopleGraphs,

@@ -1,7 +1,10 @@
 import { boundsOf, clamp, type Point, type Size } from '@lib/geometry'
 import { cornersOfRect, type RotatedRect, turned } from '@lib/geometry/rotatedRect'
-import { floats, type Inputs } from '@lib/inference/model'
+import { floats, type Inputs, model } from '@lib/inference/model'
 import { levelFor, levelInput, type Pyramid } from './pyramid'
+
+/** Crops as rows of brightness, from 0 to 255. It takes `cropInputs`. */
+export const greyCrops = model<{ grey: Uint8Array }>('greyCrops')
 
 /** A parallelogram of the picture: its centre, and its whole top and left edges as vectors. */
 export type Crop = Readonly<{

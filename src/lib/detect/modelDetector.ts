@@ -7,7 +7,11 @@ import type { Detector, KindReport } from './detector'
 import type { Finder, Search, SharedWork } from './finder'
 import { type Pyramid, pyramidOf } from './pyramid'
 
-function newSearch(picture: Pyramid, options: Search['options'], signal: AbortSignal) {
+export function newSearch(
+  picture: Pyramid,
+  options: Search['options'],
+  signal: AbortSignal
+) {
   const results = new Map<SharedWork<unknown>, Promise<unknown>>()
   const search: Search = {
     picture,

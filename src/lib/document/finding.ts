@@ -29,8 +29,8 @@ export type Detection = Readonly<{
   people?: readonly Person[]
   /** For text: what it is, more exactly than its subtype says. */
   label?: TextLabel
-  /** What it more likely is. It is listed all the same, but starts off. */
-  ruledOut?: 'animal'
+  /** Why it is more likely something else. It is listed all the same, but starts off. */
+  ruledOut?: 'animal' | 'noVehicle'
 }>
 
 /**

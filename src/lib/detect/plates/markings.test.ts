@@ -18,6 +18,7 @@ it.each([
   '06:50:58',
   '2014-05-01',
   '$64.92',
+  '12,408.55',
   'PLATFORM 4',
   'AB12345678901',
 ])('does not take %s for one', (text) => expect(readsAsPlate(text)).toBe(false))

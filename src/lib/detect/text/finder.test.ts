@@ -3,7 +3,7 @@ import { areaOf, type Box, boundsOf, intersection, WHOLE_PICTURE } from '@lib/ge
 import { unattended } from '@lib/jobs/job'
 import type { Pixels } from '@lib/media/pixels'
 import { describe, expect, it } from 'vitest'
-import { type DocumentLook, renderDocument, renderSvg } from '../../../../test/documents'
+import { type DocumentLook, renderDocument } from '../../../../test/documents'
 import type { DetectOptions, KindReport } from '../detector'
 import { modelDetector } from '../modelDetector'
 import { textFinder } from './finder'
@@ -121,53 +121,5 @@ describe('a frame of a clip', () => {
     const { pixels } = await renderDocument(lines)
     const result = await detect(pixels, { isFrame: true, alreadyRead: [WHOLE_PICTURE] })
     expect(result).toEqual({ detections: [], words: [] })
-  })
-})
-
-describe('plates', () => {
-  const SCENE = { width: 1600, height: 1200 }
-  type Plate = { x: number; y: number; w: number; rows: string[]; turn?: number }
-
-  const heightOf = ({ w, rows }: Plate) => w * (rows.length === 1 ? 0.22 : 0.7)
-  const boxOf = (plate: Plate): Box => ({
-    x: plate.x / SCENE.width,
-    y: plate.y / SCENE.height,
-    w: plate.w / SCENE.width,
-    h: heightOf(plate) / SCENE.height,
-  })
-
-  function drawn(plate: Plate) {
-    const { x, y, w, rows, turn = 0 } = plate
-    const h = heightOf(plate)
-    const row = h / rows.length
-    const texts = rows.map(
-      (text, at) =>
-        `<text x="${w / 2}" y="${row * (at + 0.8)}" font-size="${0.82 * row}">${text}</text>`
-    )
-    return `<g transform="translate(${x} ${y}) rotate(${turn} ${w / 2} ${h / 2})">
-      <rect width="${w}" height="${h}" rx="4" fill="#f0d840"/>${texts.join('')}</g>`
-  }
-
-  it('are found near and far, angled and on two lines', async () => {
-    const plates = [
-      { x: 150, y: 200, w: 420, rows: ['KD19 XRT'] },
-      { x: 1200, y: 150, w: 90, rows: ['B 4821 FK'] },
-      { x: 300, y: 800, w: 300, rows: ['7ABC123'], turn: 18 },
-      { x: 1100, y: 700, w: 200, rows: ['LM57', 'KPZ'] },
-    ]
-    const { pixels } = await renderSvg(`<svg xmlns="http://www.w3.org/2000/svg"
-      width="${SCENE.width}" height="${SCENE.height}" font-family="Liberation Sans, Arial"
-      font-weight="bold" text-anchor="middle">
-      <rect width="100%" height="100%" fill="#37424e"/>${plates.map(drawn).join('')}</svg>`)
-    const { detections } = await detect(pixels)
-    expect(hiding(plates.map(boxOf), detections)).toEqual(plates.map(() => 'plate'))
-    expect(detections).toHaveLength(plates.length)
-  })
-
-  it.each([false, true])('are not seen in codes on a page (dark: %s)', async (isDark) => {
-    const { pixels } = await renderDocument(['KD19 XRT', '', 'A4500', '', '0962'], {
-      isDark,
-    })
-    expect((await detect(pixels)).detections).toEqual([])
   })
 })

@@ -1,11 +1,9 @@
-import type { Detection } from '@lib/document/finding'
-import { padded, type RotatedRect } from '@lib/geometry/rotatedRect'
+import { boxToPixels, contains, grown } from '@lib/geometry'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { checkpoint } from '@lib/jobs/job'
 import type { Finder, FinderResult, Search } from '../finder'
-import { rectContains } from '../ocr/lineGeometry'
 import { OCR_MODELS } from '../ocr/lines'
-import { greyCrops } from '../plates/ground'
-import { platesAmong } from '../plates/plates'
+import { plateFinder } from '../plates/finder'
 import { barsOver } from './bars'
 import { classify } from './classify'
 import { lineAt } from './page'
@@ -16,12 +14,15 @@ async function find(search: Search): Promise<FinderResult> {
   const reading = await search.resultOf(pageReading)
   const { page, size } = reading
   if (options.readingKey) remember(options.readingKey, reading)
-  const plates = await platesAmong(picture, page.lines)
+  const { detections: plates } = await search.resultOf(plateFinder)
   await checkpoint(signal)
 
   // A plate also names its state or town.
   const isOnPlate = (text: RotatedRect) =>
-    plates.some(({ outline }) => rectContains(padded(outline, outline.h / 2), text))
+    plates.some(
+      ({ bbox, ruledOut }) =>
+        !ruledOut && contains(grown(boxToPixels(bbox, picture), 1.3, 2), text)
+    )
   const texts = classify(page, options.keywords).flatMap((match) =>
     barsOver(page, match)
       .filter(
@@ -30,16 +31,11 @@ async function find(search: Search): Promise<FinderResult> {
       )
       .map((bar) => detectionOf(bar, match, lineAt(page, match.start).confidence, size))
   )
-  const plateDetections = plates.map<Detection>(({ outline, score }) => ({
-    ...detectionOf({ text: outline, cover: outline }, { subtype: 'secret' }, score, size),
-    kind: 'plate',
-    textSubtype: null,
-  }))
-  return { detections: [...plateDetections, ...texts], words: wordsOf(reading) }
+  return { detections: texts, words: wordsOf(reading) }
 }
 
 export const textFinder: Finder = {
-  kinds: ['text', 'plate'],
-  models: [...OCR_MODELS, greyCrops],
+  kinds: ['text'],
+  models: OCR_MODELS,
   find,
 }
