@@ -6,6 +6,7 @@ missing=()
 command -v "${CHROMIUM:-chromium}" >/dev/null || missing+=(chromium)
 command -v exiftool >/dev/null || missing+=(libimage-exiftool-perl)
 command -v ffmpeg >/dev/null || missing+=(ffmpeg)
+command -v identify >/dev/null || missing+=(imagemagick)
 [ -n "$(fc-list 'Liberation Sans' 2>/dev/null)" ] || missing+=(fontconfig fonts-liberation)
 [ ${#missing[@]} -gt 0 ] || exit 0
 

@@ -1,11 +1,8 @@
 import type { Size } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
-import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
-import { cropInputs } from '../crops'
+import { cropInputs, greyCrops } from '../crops'
 import type { ScanContext } from '../finder'
-
-export const greyCropsModel = model<{ grey: Uint8Array }>('greyCrops')
 
 /** A crop's rows of brightness. */
 export type GreyRows = readonly Uint8Array[]
@@ -16,7 +13,7 @@ export async function greyRows(
   size: Size
 ) {
   await checkpoint(signal)
-  const { grey } = await greyCropsModel.run(cropInputs(picture, [crop], size))
+  const { grey } = await greyCrops.run(cropInputs(picture, [crop], size))
   return Array.from({ length: size.height }, (_, row) =>
     grey.data.subarray(row * size.width, (row + 1) * size.width)
   )
