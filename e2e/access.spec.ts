@@ -6,7 +6,8 @@ import { screenshotOf } from './support/pictures'
 
 const SMALL_PHONE = { width: 360, height: 640 }
 const SETUPS = [
-  { name: 'light, on a small phone', viewport: SMALL_PHONE },
+  { name: 'on the smallest phone', viewport: { width: 320, height: 568 } },
+  { name: 'on the smallest phone, on its side', viewport: { width: 568, height: 320 } },
   {
     name: 'with text at 200%',
     viewport: SMALL_PHONE,
@@ -15,7 +16,7 @@ const SETUPS = [
   {
     name: 'dark, on a phone that lies on its side',
     colorScheme: 'dark',
-    viewport: { width: 740, height: 360 },
+    viewport: { width: 844, height: 390 },
   },
 ]
 
@@ -41,7 +42,18 @@ for (const { name, viewport, colorScheme = 'light', textScale = 1 } of SETUPS) {
       await inspect(page, 'Empty Library')
       await app.import(await screenshotOf('Booking reference: [T8WJ5C]'))
       await inspect(page, 'Detection')
-      await visit('Apply', 'Brush', 'Shapes', 'Pen', 'Wand', 'Focus')
+      await visit(
+        'Detect',
+        'Find',
+        'Cancel',
+        'Apply',
+        'Crop',
+        'Brush',
+        'Shapes',
+        'Pen',
+        'Wand',
+        'Focus'
+      )
       await visit('Effects', 'Layers', 'More', 'Metadata', 'History', 'Export', 'Confirm')
       await app.save()
       await inspect(page, 'Saved')

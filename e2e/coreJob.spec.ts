@@ -49,7 +49,7 @@ test('check 3: with one of three faces off, Apply makes two layers, which surviv
   page,
 }) => {
   await app.import(await threeFaces())
-  await app.button('Detect').click()
+  await app.showRows()
   await app.switch('Face 2').click()
   await app.button('Apply').click()
   await app.button('Back').click()
@@ -65,11 +65,20 @@ test('check 3: with one of three faces off, Apply makes two layers, which surviv
   await expect(app.text('1 export')).toBeVisible()
 })
 
-test('faces are saved hidden in three taps after picking, even with no Apply', async ({
-  app,
-}) => {
+test('a photo is saved in three taps from the pick, with no Apply', async ({ app }) => {
+  const taps = await app.countTaps()
   await app.import(await threeFaces())
   expect(await changedFaces((await app.export()).bytes)).toEqual([true, true, true])
+  expect(await taps()).toBe(3)
+})
+
+test('a screenshot is saved in four', async ({ app }) => {
+  const taps = await app.countTaps()
+  const screenshot = await emailScreenshot()
+  await app.import(screenshot)
+  await app.button('Confirm all').click()
+  expect(await isBarred((await app.export()).bytes, screenshot.marked[0])).toBe(true)
+  expect(await taps()).toBe(4)
 })
 
 test('check 4: saving waits for the email to be settled and for the tick', async ({
@@ -91,10 +100,11 @@ test('check 4: saving waits for the email to be settled and for the tick', async
   expect(await isBarred(copy.bytes, screenshot.marked[0])).toBe(true)
 })
 
-test('dismissed text is listed as visible, and stays so', async ({ app }) => {
+test('text that is left visible is listed so, and stays', async ({ app }) => {
   const screenshot = await emailScreenshot()
   await app.import(screenshot)
-  await app.button('Dismiss').click()
+  await app.showRows()
+  await app.button('Leave visible').click()
   await app.button('Export').click()
   await expect(app.text(/^Visible$/).first()).toBeVisible()
   const { bytes } = await app.save()

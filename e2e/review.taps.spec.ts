@@ -47,6 +47,7 @@ async function expectAllBarred(app: App, { marked }) {
 test('a second tap after Confirm all does not show the text', async ({ app }) => {
   const screenshot = await contacts()
   await app.import(screenshot)
+  await app.showRows()
   await tapThen(app.button('Confirm all'), 'All text')
   await app.button('Export').click()
   await expectAllBarred(app, screenshot)
@@ -59,7 +60,7 @@ for (const place of ['the sheet', 'Export']) {
   }) => {
     const screenshot = await contacts()
     await app.import(screenshot)
-    if (place === 'Export') await app.button('Export').click()
+    await (place === 'Export' ? app.button('Export').click() : app.showRows())
     await tapThen(app.button('Confirm').first(), 'Email')
     await app.button('Confirm').first().click({ clickCount: 3 })
     await expect(app.button('Confirm')).toHaveCount(1)
@@ -77,6 +78,7 @@ test('a tap that was meant for Cancel does not show the faces that have just arr
 }) => {
   const search = await holdJob(page, 'detect')
   await app.pick(await threeFaces())
+  await app.showRows()
   await app.button('Cancel').click({ trial: true })
   const tapped = page.evaluate(async (gap) => {
     const find = () => document.querySelector<HTMLElement>('[aria-label="All faces"]')
@@ -95,6 +97,7 @@ test('a double tap on a switch turns it once, and its neighbour does not wait', 
   app,
 }) => {
   await app.import(await threeFaces())
+  await app.showRows()
   await app.switch('All faces').click()
   await app.switch('Face 1').dblclick()
   await expect(app.switch('Face 1')).toBeChecked()

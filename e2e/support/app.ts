@@ -35,6 +35,22 @@ export class App {
 
   searched = () => expect(this.button('Search again')).toBeEnabled({ timeout: 200_000 })
 
+  /** Raises the Detection sheet, unless its rows are in view already. */
+  showRows = () => this.button('Detect').click()
+
+  /** Gives the way to read how many taps there have been since the last pick of files. */
+  async countTaps() {
+    await this.page.evaluate(() => {
+      addEventListener('pointerdown', () => window.taps++, true)
+      addEventListener(
+        'change',
+        ({ target }) => target.type === 'file' && Object.assign(window, { taps: 0 }),
+        true
+      )
+    })
+    return () => this.page.evaluate(() => window.taps)
+  }
+
   /** Waits until the picture shows the current state. */
   async drawn() {
     await expect(this.page.locator('[role=img][aria-busy=false]:visible')).toHaveCount(1)

@@ -22,6 +22,10 @@ export const FACES = [
   { x: 0.83, y: 0.32 },
 ]
 
+/** The middle of a box in unit space, as a spot for `Canvas`. */
+export const spotOf = ({ x, y, w = 0, h = 0 }) =>
+  `${(x + w / 2) * 400},${(y + h / 2) * 300}`
+
 export const threeFaces = async () => ({
   name: 'friends.jpg',
   buffer: await readFile(await samplePhoto(3)),

@@ -58,7 +58,7 @@ async function importAndSearch(file = letter) {
 
 async function importAndConfirm(file = letter) {
   await importAndSearch(file)
-  await press('Confirm')
+  await press('Confirm all')
   await press('Export')
   await press("I've checked everything", 'checkbox')
 }
@@ -190,7 +190,7 @@ describe("the system's controls", () => {
   const pressBack = () => act(() => DeviceEventEmitter.emit('hardwareBackPress'))
 
   async function openLayerActions() {
-    await press('Confirm')
+    await press('Confirm all')
     await press('Apply')
     await press('Layers')
     await press('More')
@@ -257,7 +257,7 @@ describe('a share from another app', () => {
   test('opens as a project above the Library, and its copy is deleted', async () => {
     phone.incoming = [putOnDisk('Shared/My letter.jpg', letter)]
     launch(SHARE_LINK)
-    await ready('Confirm')
+    await ready('Confirm all')
     expect(filesUnder('Shared')).toEqual([])
     await press('Back')
     await ready(/^Photo, edited/)

@@ -33,7 +33,11 @@ jest.mock('react-native-nitro-modules', () => ({ NitroModules: {} }))
 jest.mock('react-native-worklets', () => require('react-native-worklets/lib/module/mock'))
 jest.mock('@gorhom/bottom-sheet', () => ({
   __esModule: true,
-  ...require('@gorhom/bottom-sheet/mock'),
+  // This one's stand-in leaves out the handle, which holds a sheet's header.
+  default: ({ handleComponent, children }) => {
+    const { createElement, Fragment } = require('react')
+    return createElement(Fragment, null, createElement(handleComponent), children)
+  },
 }))
 
 // Reanimated's stand-in lacks what dragging needs.

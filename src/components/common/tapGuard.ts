@@ -1,4 +1,4 @@
-import { type Box, centreOf, contains, type Point } from '@lib/geometry'
+import { type Box, centreOf, clamp, contains, type Point } from '@lib/geometry'
 import { type RefObject, useLayoutEffect, useRef, useState } from 'react'
 import type { GestureResponderEvent, View } from 'react-native'
 import { markDisabled, onAnyScroll } from './tapGuardHost'
@@ -37,7 +37,7 @@ const isWaiting = ({ readyAt }: GuardedControl) => clock < readyAt
 
 function tick(before: number | null) {
   requestAnimationFrame((now) => {
-    clock += Math.min(now - (before ?? now), LONGEST_FRAME_MS)
+    clock += clamp(now - (before ?? now), 0, LONGEST_FRAME_MS)
     const isLast = clock >= watchUntil
     inspect()
     // An inspection that finds a move after the end has started a watch of its own.

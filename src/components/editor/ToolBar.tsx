@@ -1,15 +1,21 @@
-import { Icon, type IconName } from '@components/common/Icon'
-import { Caption } from '@components/common/Text'
-import { Touch } from '@components/common/Touch'
+import type { IconName } from '@components/common/Icon'
+import { ToolButton } from '@components/common/ToolButton'
 import type { ToolName } from '@lib/editing/tools/names'
 import { type Panel, setView, useEditor } from '@state/editor/store'
 import { ScrollView, useWindowDimensions } from 'react-native'
 import { YStack } from 'tamagui'
 
-type Entry = { label: string; icon: IconName; tool?: ToolName; panel?: Panel }
+type ToolBarItem = {
+  label: string
+  icon: IconName
+  tool?: ToolName
+  panel?: Panel
+  isForPhotos?: true
+}
 
-const ENTRIES: readonly Entry[] = [
+const ITEMS: readonly ToolBarItem[] = [
   { label: 'Detect', icon: 'maximize', tool: 'find', panel: 'detection' },
+  { label: 'Crop', icon: 'crop', tool: 'crop', isForPhotos: true },
   { label: 'Brush', icon: 'edit-3', tool: 'brush' },
   { label: 'Shapes', icon: 'square', tool: 'shapes' },
   { label: 'Pen', icon: 'pen-tool', tool: 'pen' },
@@ -24,22 +30,24 @@ const NARROWEST = 50
 const WIDEST = 76
 
 /** Where they cannot all fit, the last one in view is cut in half, which invites a scroll. */
-function entryWidth(available: number) {
+function itemWidth(available: number, count: number) {
   const fitting = Math.floor(available / NARROWEST)
-  if (fitting > ENTRIES.length) return Math.min(WIDEST, available / ENTRIES.length)
-  return available / (Math.min(fitting, ENTRIES.length - 1) - 0.5)
+  if (fitting > count) return Math.min(WIDEST, available / count)
+  return available / (Math.min(fitting, count - 1) - 0.5)
 }
 
 /** A tool that is tapped again is put down. */
-function viewAfter({ tool, panel }: Entry, isCurrent: boolean) {
+function viewAfter({ tool, panel }: ToolBarItem, isCurrent: boolean) {
   if (panel) return { panel, ...(tool && { tool }) }
   return { panel: null, tool: isCurrent ? 'find' : tool }
 }
 
-export function ToolBar() {
+export function ToolBar({ onOpenPanel }: { onOpenPanel(): void }) {
   const tool = useEditor((state) => state.tool)
   const panel = useEditor((state) => state.panel)
-  const minWidth = entryWidth(useWindowDimensions().width)
+  const isPhoto = useEditor(({ project }) => project.kind === 'photo')
+  const items = ITEMS.filter(({ isForPhotos }) => isPhoto || !isForPhotos)
+  const minWidth = itemWidth(useWindowDimensions().width, items.length)
   return (
     <YStack borderTopWidth={1} borderColor="$borderColor" backgroundColor="$background">
       <ScrollView
@@ -47,34 +55,22 @@ export function ToolBar() {
         showsHorizontalScrollIndicator={false}
         contentContainerStyle={{ flexGrow: 1, justifyContent: 'center' }}
       >
-        {ENTRIES.map((entry) => {
-          const isCurrent = panel ? entry.panel === panel : entry.tool === tool
-          const colour = isCurrent ? 'accent' : 'secondary'
+        {items.map((item) => {
+          const isCurrent = panel ? item.panel === panel : item.tool === tool
           return (
-            <Touch
-              key={entry.label}
-              label={entry.label}
-              repeatable
+            <ToolButton
+              key={item.label}
+              label={item.label}
+              icon={item.icon}
+              isCurrent={isCurrent}
               aria-expanded={isCurrent}
-              style={{
-                minWidth,
-                minHeight: 58,
-                alignItems: 'center',
-                gap: 2,
-                paddingHorizontal: 4,
+              repeatable
+              style={{ minWidth, minHeight: 52 }}
+              onPress={() => {
+                if (item.panel) onOpenPanel()
+                setView(viewAfter(item, isCurrent))
               }}
-              onPress={() => setView(viewAfter(entry, isCurrent))}
-            >
-              <Icon name={entry.icon} colour={colour} />
-              <Caption
-                color={`$${colour}`}
-                fontSize={11}
-                lineHeight={14}
-                fontWeight={isCurrent ? '700' : '500'}
-              >
-                {entry.label}
-              </Caption>
-            </Touch>
+            />
           )
         })}
       </ScrollView>

@@ -1,6 +1,5 @@
 import { choiceOf, lookOf } from '@lib/document/choices'
 import { type Layer, layerOfFinding, type Scene } from '@lib/document/document'
-import type { Edit } from '@lib/document/edit'
 import { setLook } from '@lib/document/edits/findings'
 import { setEffect } from '@lib/document/edits/layers'
 import type { Effect } from '@lib/document/effect'
@@ -11,6 +10,7 @@ import { placeFinding } from '@lib/document/regions'
 import { placeLayer } from '@lib/editing/tools/placed'
 import { commit, useEditor } from '@state/editor/store'
 import { changeSettings, tryEdit, useTools } from '@state/editor/tools'
+import { chooseLook } from '@state/findingLooks'
 
 type Parts = Partial<Effect>
 
@@ -27,18 +27,14 @@ export type EffectTarget = Readonly<{
   preview(parts: Parts | null): void
 }>
 
-const editing = (editOf: (label: string, parts: Parts) => Edit) => ({
-  change: (label: string, parts: Parts) => void commit(editOf(label, parts)),
-  preview: (parts: Parts | null) => tryEdit(parts && editOf('', parts)),
-})
-
 const layerTarget = (scene: Scene, layer: Layer, frameMs: number): EffectTarget => ({
   id: layer.id,
   name: layer.name,
   effect: layer.effect,
   mask: placeLayer(scene, layer, frameMs)?.placement.mask,
   layer,
-  ...editing((label, parts) => setEffect(label, layer.id, parts)),
+  change: (label, parts) => void commit(setEffect(label, layer.id, parts)),
+  preview: (parts) => tryEdit(parts && setEffect('', layer.id, parts)),
 })
 
 function groupTarget(scene: Scene, first: Finding, frameMs: number): EffectTarget {
@@ -50,10 +46,8 @@ function groupTarget(scene: Scene, first: Finding, frameMs: number): EffectTarge
     name,
     effect: layer && !layer.locked ? layer.effect : lookOf(scene.document, kind),
     mask: placeFinding(scene, first, frameMs)?.mask,
-    ...editing((label, parts) => ({
-      ...setLook(scene, kind, parts),
-      label: `${name}: ${label}`,
-    })),
+    change: (label, parts) => chooseLook(kind, parts, `${name}: ${label}`),
+    preview: (parts) => tryEdit(parts && setLook(scene, kind, parts)),
   }
 }
 

@@ -1,21 +1,25 @@
 import { Button } from '@components/common/Button'
 import { Notice } from '@components/common/Notice'
 import { pendingFindings } from '@lib/document/choices'
-import { useEditor } from '@state/editor/store'
+import { counted } from '@lib/document/wording'
+import { editorState, useEditor } from '@state/editor/store'
 import { hide } from './FindingRow'
 
-/** Offered when settling text one row at a time would take more than one tap. */
+export const ConfirmAllButton = ({ look }: { look: 'soft' | 'plain' }) => (
+  <Button
+    look={look}
+    compact
+    label="Confirm all"
+    onPress={() => hide(pendingFindings(editorState().scene), true)}
+  />
+)
+
 export function ConfirmAll() {
-  const pending = pendingFindings(useEditor(({ scene }) => scene))
-  if (pending.length < 2) return null
+  const count = useEditor(({ scene }) => pendingFindings(scene).length)
+  if (count === 0) return null
   return (
-    <Notice tone="warning" message={`${pending.length} pieces of text to review`}>
-      <Button
-        look="plain"
-        compact
-        label="Confirm all"
-        onPress={() => hide(pending, true)}
-      />
+    <Notice tone="warning" message={`${counted(count, 'piece')} of text to review`}>
+      <ConfirmAllButton look="plain" />
     </Notice>
   )
 }

@@ -7,19 +7,21 @@ import { useFindingPicture } from '@hooks/useFindingPicture'
 import { choiceOf } from '@lib/document/choices'
 import { switchFindings } from '@lib/document/edits/findings'
 import type { Finding } from '@lib/document/finding'
+import type { FindingKind } from '@lib/document/kinds'
 import { clockTime } from '@lib/document/wording'
 import { commit, editorState, useEditor } from '@state/editor/store'
 import { Image } from 'expo-image'
 import type { ReactNode } from 'react'
 import { View, XStack, YStack } from 'tamagui'
 
-const PICTURE_HEIGHT = 44
+const PICTURE_HEIGHT = 40
 const LARGE_PICTURE_HEIGHT = 72
 
 export const hide = (findings: readonly Finding[], isOn: boolean) =>
   commit(switchFindings(editorState().scene, findings, isOn))
 
-const aspectOf = ({ kind }: Finding) => (kind === 'text' || kind === 'plate' ? 3 : 1)
+const ASPECTS: Partial<Record<FindingKind, number>> = { text: 3, plate: 3 }
+const aspectOf = ({ kind }: Finding) => ASPECTS[kind] ?? 1
 
 function FindingPicture({ finding }: { finding: Finding }) {
   const aspect = aspectOf(finding)
@@ -56,6 +58,18 @@ export function Question({ text, children }: { text: string; children: ReactNode
   )
 }
 
+export const ReviewButtons = ({ findings }: { findings: readonly Finding[] }) => (
+  <XStack flexShrink={1} flexWrap="wrap" justifyContent="flex-end" columnGap="$2">
+    <Button
+      look="secondary"
+      compact
+      label="Leave visible"
+      onPress={() => hide(findings, false)}
+    />
+    <Button look="soft" compact label="Confirm" onPress={() => hide(findings, true)} />
+  </XStack>
+)
+
 type Props = {
   finding: Finding
   name: string
@@ -70,6 +84,8 @@ export function FindingRow({ finding, name, status, onShow, children }: Props) {
     ({ scene }) => choiceOf(scene.document, finding).reviewState === 'pending'
   )
   const isStacked = useIsTextLarge() && aspectOf(finding) > 1
+  // The two answers go on a line of their own, unless the screen is wide.
+  const place = { flexGrow: 1, flexShrink: 1, flexBasis: isPending ? 260 : 0 }
   const summary = (
     <View
       {...(isStacked
@@ -89,35 +105,32 @@ export function FindingRow({ finding, name, status, onShow, children }: Props) {
     <YStack
       marginHorizontal="$4"
       paddingVertical={6}
-      borderBottomWidth={1}
+      borderTopWidth={1}
       borderColor="$borderColor"
     >
-      <XStack alignItems="center" gap="$2">
+      <XStack
+        alignItems="center"
+        justifyContent="flex-end"
+        flexWrap="wrap"
+        columnGap="$2"
+      >
         {onShow ? (
-          <Touch label={`Show ${name}`} style={{ flex: 1 }} onPress={onShow}>
+          <Touch label={`Show ${name}`} style={place} onPress={onShow}>
             {summary}
           </Touch>
         ) : (
-          <YStack flex={1}>{summary}</YStack>
+          <YStack {...place}>{summary}</YStack>
         )}
-        <Switch label={name} value={isOn} onChange={(value) => hide([finding], value)} />
+        {isPending ? (
+          <ReviewButtons findings={[finding]} />
+        ) : (
+          <Switch
+            label={name}
+            value={isOn}
+            onChange={(value) => hide([finding], value)}
+          />
+        )}
       </XStack>
-      {isPending && (
-        <Question text={'Confirm hides it.\nDismiss leaves it visible.'}>
-          <Button
-            look="secondary"
-            compact
-            label="Dismiss"
-            onPress={() => hide([finding], false)}
-          />
-          <Button
-            look="soft"
-            compact
-            label="Confirm"
-            onPress={() => hide([finding], true)}
-          />
-        </Question>
-      )}
       {children}
     </YStack>
   )

@@ -1,54 +1,42 @@
-import { Button } from '@components/common/Button'
 import { Icon } from '@components/common/Icon'
-import { Body } from '@components/common/Text'
+import { Body, Caption } from '@components/common/Text'
 import { Touch } from '@components/common/Touch'
-import { ChipGroup } from '@components/form/ChipGroup'
 import { Switch } from '@components/form/Switch'
-import { choiceOf, lookOf } from '@lib/document/choices'
-import { setLook } from '@lib/document/edits/findings'
-import type { EffectType } from '@lib/document/effect'
-import type { Finding } from '@lib/document/finding'
-import type { FindingKind } from '@lib/document/kinds'
+import { choiceOf } from '@lib/document/choices'
 import { KINDS } from '@lib/document/kinds'
-import { commit, useEditor } from '@state/editor/store'
+import { midSentence } from '@lib/document/wording'
+import type { FindingGroup } from '@lib/workflow/findingGroups'
+import { useEditor } from '@state/editor/store'
 import { XStack, YStack } from 'tamagui'
-import { hide } from './FindingRow'
+import { hide, ReviewButtons } from './FindingRow'
+import { LookButtons, LookChoices } from './GroupLook'
 
-const LOOKS: readonly { value: EffectType; label: string }[] = [
-  { value: 'gaussianBlur', label: 'Blur' },
-  { value: 'pixelate', label: 'Pixelate' },
-  { value: 'blackBar', label: 'Black bar' },
-  { value: 'solidColour', label: 'Colour' },
-  { value: 'emoji', label: 'Emoji' },
-]
+const SWITCH_NAMES = { unreadable: 'unread lines', animal: 'animals', noVehicle: 'signs' }
 
 type Props = {
-  kind: FindingKind
-  findings: readonly Finding[]
-  isFolded: boolean
+  group: FindingGroup
+  status: string
+  isOpen: boolean
   showsLooks: boolean
-  onFold(): void
+  onToggleOpen(): void
   onToggleLooks(): void
 }
 
-export function GroupHeader({
-  kind,
-  findings,
-  isFolded,
-  showsLooks,
-  onFold,
-  onToggleLooks,
-}: Props) {
-  const scene = useEditor((state) => state.scene)
-  const title = KINDS[kind].label.many
-  const look = lookOf(scene.document, kind).type
-  const total = findings.length
-  const hidden = findings.filter((each) => choiceOf(scene.document, each).enabled).length
-  // The switch alone would make a group with one friend left visible look all visible.
-  const isMixed = hidden > 0 && hidden < total
-  const count = isMixed ? `${hidden} of ${total} hidden` : `${total}`
+export function GroupHeader({ group, status, isOpen, showsLooks, ...on }: Props) {
+  const { kind, part, title, findings } = group
+  const document = useEditor(({ scene }) => scene.document)
+  const choices = findings.map((finding) => choiceOf(document, finding))
+  const onCount = choices.filter(({ enabled }) => enabled).length
+  const pending = findings.filter((_, at) => choices[at]?.reviewState === 'pending')
+  const asksTogether = part === 'unreadable' && pending.length > 0
+  const hasLook = !part && (KINDS[kind].startsOn || isOpen || onCount > 0)
   return (
-    <YStack paddingHorizontal="$4" paddingTop="$1">
+    <YStack
+      marginHorizontal="$4"
+      paddingVertical={2}
+      borderTopWidth={1}
+      borderColor="$borderColor"
+    >
       <XStack
         alignItems="center"
         justifyContent="flex-end"
@@ -56,47 +44,50 @@ export function GroupHeader({
         columnGap="$2"
       >
         <Touch
-          label={`${title}, ${total}`}
-          aria-expanded={!isFolded}
-          style={{ flexGrow: 1, flexShrink: 1 }}
-          onPress={onFold}
+          label={part ? title : `${title}, ${findings.length}`}
+          aria-expanded={isOpen}
+          style={{
+            flexGrow: 1,
+            flexShrink: 1,
+            flexBasis: part ? 170 : 'auto',
+          }}
+          onPress={on.onToggleOpen}
         >
-          <XStack alignItems="center" flexWrap="wrap" columnGap={6}>
-            <Body fontWeight="700">{title}</Body>
-            <Body color="$secondary" fontSize={14}>
-              {count}
+          <XStack alignItems="center" gap="$1">
+            <Body fontWeight="700" flexShrink={1}>
+              {title}
             </Body>
             <Icon
-              name={isFolded ? 'chevron-right' : 'chevron-down'}
+              name={isOpen ? 'chevron-down' : 'chevron-right'}
               size={16}
               colour="tertiary"
             />
           </XStack>
+          <Caption>{asksTogether ? 'They may be private.' : status}</Caption>
         </Touch>
-        <XStack alignItems="center" gap="$2">
-          <Button
-            look="secondary"
-            compact
-            icon="droplet"
-            label={LOOKS.find(({ value }) => value === look)?.label ?? 'Look'}
-            aria-expanded={showsLooks}
-            onPress={onToggleLooks}
-          />
-          <Switch
-            label={`All ${title.toLowerCase()}`}
-            value={hidden === total}
-            onChange={(isOn) => hide(findings, isOn)}
-          />
-        </XStack>
+        {asksTogether ? (
+          <ReviewButtons findings={pending} />
+        ) : (
+          <XStack
+            flexShrink={1}
+            flexWrap="wrap"
+            alignItems="center"
+            justifyContent="flex-end"
+            columnGap={6}
+          >
+            {hasLook && (
+              <LookButtons kind={kind} isOpen={showsLooks} onPress={on.onToggleLooks} />
+            )}
+            <Switch
+              label={`All ${part ? SWITCH_NAMES[part] : midSentence(title)}`}
+              value={onCount === findings.length}
+              isPartly={onCount > 0}
+              onChange={(isOn) => hide(findings, isOn)}
+            />
+          </XStack>
+        )}
       </XStack>
-      {showsLooks && (
-        <ChipGroup
-          label={`Look of ${title.toLowerCase()}`}
-          options={LOOKS}
-          value={look}
-          onChange={(type) => commit(setLook(scene, kind, { type }))}
-        />
-      )}
+      {hasLook && showsLooks && <LookChoices kind={kind} />}
     </YStack>
   )
 }

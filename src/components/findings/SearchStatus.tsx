@@ -3,9 +3,9 @@ import { Notice } from '@components/common/Notice'
 import { ProgressBar } from '@components/common/ProgressBar'
 import { Caption } from '@components/common/Text'
 import type { Checks } from '@lib/document/finding'
-import type { FindingKind } from '@lib/document/kinds'
-import { kindsIn } from '@lib/document/projectState'
-import { clockTime, notChecked } from '@lib/document/wording'
+import { FINDING_KINDS, type FindingKind, KINDS } from '@lib/document/kinds'
+import { kindsIn, requiredKindsIn } from '@lib/document/projectState'
+import { clockTime, midSentence, notChecked } from '@lib/document/wording'
 import { cancelSearch, searchAgain, skipKinds } from '@state/editor/search'
 import { useEditor } from '@state/editor/store'
 import { XStack, YStack } from 'tamagui'
@@ -22,16 +22,16 @@ function failuresIn(checks: Checks) {
   return [...failures]
 }
 
+export const searchingNote = (secondsLeft: number | null) =>
+  `Looking on this device${secondsLeft ? `, about ${clockTime(secondsLeft * 1000)} left` : '…'}`
+
 export function SearchProgress() {
   const search = useEditor((state) => state.search)
   if (!search) return null
-  const timeLeft = search.secondsLeft
-    ? `, about ${clockTime(search.secondsLeft * 1000)} left`
-    : '…'
   return (
     <XStack alignItems="center" gap="$2">
       <YStack flex={1} gap={6}>
-        <Caption>{`Looking on this device${timeLeft}`}</Caption>
+        <Caption>{searchingNote(search.secondsLeft)}</Caption>
         <ProgressBar label="Detection" share={search.progress} />
       </YStack>
       <Button look="plain" compact label="Cancel" onPress={cancelSearch} />
@@ -50,7 +50,7 @@ export function SearchFailures() {
 }
 
 export function SkippedKinds() {
-  const skipped = kindsIn(
+  const skipped = requiredKindsIn(
     useEditor((state) => state.checks),
     'skipped'
   )
@@ -64,5 +64,29 @@ export function SkippedKinds() {
         onPress={() => searchAgain(skipped)}
       />
     </Notice>
+  )
+}
+
+/** In a clip, the kinds that start off are searched for only on request. */
+export const isUnasked = (checks: Checks, kind: FindingKind) =>
+  !KINDS[kind].startsOn && checks[kind].state === 'skipped'
+
+export function UnaskedKinds() {
+  const checks = useEditor((state) => state.checks)
+  const kinds = FINDING_KINDS.filter(
+    (kind) => KINDS[kind].isObject && isUnasked(checks, kind)
+  )
+  return (
+    <XStack flexWrap="wrap" columnGap="$2">
+      {kinds.map((kind) => (
+        <Button
+          key={kind}
+          look="secondary"
+          compact
+          label={`Look for ${midSentence(KINDS[kind].label.many)}`}
+          onPress={() => searchAgain([kind])}
+        />
+      ))}
+    </XStack>
   )
 }

@@ -1,45 +1,32 @@
 import { Button } from '@components/common/Button'
 import { Dialog } from '@components/common/Dialog'
 import { Caption } from '@components/common/Text'
-import { useTextScale } from '@components/common/TextScale'
-import { useColours } from '@components/common/useColours'
 import { useState } from 'react'
-import { TextInput } from 'react-native'
+import { TextField } from './TextField'
 
-const LONGEST_NAME = 60
+type Props = {
+  title: string
+  label?: string
+  name: string
+  onSave(name: string): void
+  onClose(): void
+}
 
-type Props = { title: string; name: string; onSave(name: string): void; onClose(): void }
-
-export function NameDialog({ title, name, onSave, onClose }: Props) {
-  const colourOf = useColours()
-  const textScale = useTextScale()
+export function NameDialog({ title, label = 'Name', name, onSave, onClose }: Props) {
   const [typed, setTyped] = useState(name)
   const isBlank = typed.trim() === ''
   const save = () => isBlank || onSave(typed.trim())
   return (
     <Dialog title={title} onClose={onClose}>
-      <Caption>Name</Caption>
-      <TextInput
-        aria-label="Name"
-        allowFontScaling={false}
-        autoFocus
-        selectTextOnFocus
-        maxLength={LONGEST_NAME}
-        returnKeyType="done"
+      <TextField
+        label={label}
         value={typed}
         onChangeText={setTyped}
         onSubmitEditing={save}
-        style={{
-          minHeight: 48,
-          paddingHorizontal: 12,
-          fontSize: 16 * textScale,
-          borderRadius: 10,
-          borderWidth: 1,
-          borderColor: colourOf('control'),
-          color: colourOf('color'),
-        }}
       />
-      {isBlank && <Caption color="$danger">Type a name.</Caption>}
+      {isBlank && typed !== name && (
+        <Caption color="$danger">{`Type a ${label.toLowerCase()}.`}</Caption>
+      )}
       <Button label="Save" disabled={isBlank} onPress={save} />
     </Dialog>
   )

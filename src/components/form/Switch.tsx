@@ -1,17 +1,23 @@
 import { View } from 'tamagui'
 import { Toggle, type ToggleProps } from './Toggle'
 
-export function Switch(props: ToggleProps) {
-  const { value } = props
+/** With `isPartly`, one that is not on stands halfway, and a tap turns it on. */
+export function Switch({ isPartly, ...toggle }: ToggleProps & { isPartly?: boolean }) {
+  const { value } = toggle
+  const restingPlace = isPartly ? 'center' : 'flex-start'
   return (
-    <Toggle role="switch" {...props}>
+    <Toggle role="switch" {...toggle}>
       <View
         width={50}
         padding={2}
-        alignItems={value ? 'flex-end' : 'flex-start'}
+        alignItems={value ? 'flex-end' : restingPlace}
         borderRadius="$round"
+        overflow="hidden"
         backgroundColor={value ? '$outline' : '$control'}
       >
+        {isPartly && (
+          <View position="absolute" inset={0} right="50%" backgroundColor="$outline" />
+        )}
         <View width={26} height={26} borderRadius="$round" backgroundColor="$onScrim" />
       </View>
     </Toggle>

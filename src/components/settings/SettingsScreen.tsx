@@ -1,5 +1,6 @@
 import { Row, RowGroup } from '@components/common/Rows'
 import { Page } from '@components/common/Screen'
+import { SavedWords } from '@components/find/SavedWords'
 import { router } from 'expo-router'
 import { MetadataRules } from './MetadataRules'
 import { PlanRows } from './PlanRows'
@@ -8,6 +9,7 @@ export function SettingsScreen() {
   return (
     <Page title="Settings">
       <MetadataRules />
+      <SavedWords />
       <PlanRows />
       <RowGroup>
         <Row

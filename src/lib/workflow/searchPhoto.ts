@@ -9,9 +9,13 @@ import { detectionService } from '@lib/services/detection'
 
 const SAME_THING_OVERLAP = 0.5
 
-/** A photo has one background, wherever its subject is. */
-const likeness = (a: Detection, b: Detection) =>
-  KINDS[a.kind].isObject ? intersectionOverUnion(a.bbox, b.bbox) : 1
+function likeness(a: Detection, b: Detection) {
+  // A photo has one background, wherever its subject is.
+  if (!KINDS[a.kind].isObject) return 1
+  // A name that replaced what Find hid could be narrower, and show a part of it.
+  if ((a.label === 'keyword') !== (b.label === 'keyword')) return 0
+  return intersectionOverUnion(a.bbox, b.bbox)
+}
 
 /** Each earlier finding gives its id to the detection most like it, and to no other. */
 function identified(detections: readonly Detection[], earlier: readonly Finding[]) {

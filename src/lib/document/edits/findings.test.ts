@@ -35,7 +35,7 @@ test('Apply makes one layer for each finding that is on, once', () => {
   ])
   expect(work.history.steps.map(({ label }) => label)).toEqual([
     'Show 1 face',
-    'Detect: 1 face, 1 text',
+    'Detect: 1 face, 1 piece of text',
   ])
 })
 

@@ -9,13 +9,16 @@ import { newId } from '../newId'
 import { counted, findingNames, midSentence } from '../wording'
 import { setChoice, switchFinding, unlockedLayerOf } from './choices'
 
-function summaryOf(findings: readonly Finding[]) {
+/** "3 faces, 1 plate". */
+export function countedByKind(findings: readonly Finding[]) {
   return FINDING_KINDS.flatMap((kind) => {
     const count = findings.filter((finding) => finding.kind === kind).length
     const { one, many } = KINDS[kind].label
     if (count === 0) return []
-    if (kind === 'background') return midSentence(one)
-    return counted(count, midSentence(one), kind === 'text' ? 'texts' : midSentence(many))
+    if (!KINDS[kind].isObject) return midSentence(one)
+    // A noun with no plural is counted in pieces.
+    if (one === many) return `${counted(count, 'piece')} of ${midSentence(one)}`
+    return counted(count, midSentence(one), midSentence(many))
   }).join(', ')
 }
 
@@ -25,7 +28,7 @@ export const switchFindings = (
   findings: readonly Finding[],
   enabled: boolean
 ): Edit => ({
-  label: `${enabled ? 'Hide' : 'Show'} ${summaryOf(findings)}`,
+  label: `${enabled ? 'Hide' : 'Show'} ${countedByKind(findings)}`,
   change(document) {
     for (const finding of findings) switchFinding(document, scene, finding, enabled)
   },
@@ -45,7 +48,7 @@ export function addFindingLayers(
     const id = newId()
     document.layers[id] = castDraft({
       id,
-      order: finding.kind === 'background' ? top + 1 : bottom + index,
+      order: KINDS[finding.kind].isObject ? bottom + index : top + 1,
       name: names.get(finding.id) as string,
       locked: false,
       visible: true,
@@ -66,7 +69,7 @@ export function applyFindings(scene: Scene): Edit {
     (finding) => choiceOf(scene.document, finding).enabled && !applied.has(finding.id)
   )
   return {
-    label: `Detect: ${summaryOf(findings)}`,
+    label: `Detect: ${countedByKind(findings)}`,
     change: (document) => void addFindingLayers(document, scene, findings),
   }
 }
@@ -96,7 +99,7 @@ export const setLook = (
 
 /** Undoes whatever left part of a finding showing: its layer gets the found mask back. */
 export const hideFully = (scene: Scene, finding: Finding): Edit => ({
-  label: `Hide ${summaryOf([finding])} fully`,
+  label: `Hide ${countedByKind([finding])} fully`,
   change(document) {
     const layer = unlockedLayerOf(document, scene, finding)
     setChoice(document, finding, true)
