@@ -5,8 +5,8 @@ import { LANES } from './raster'
 
 /** Bounds the work, so that a read fits between two touches whatever the picture's size. */
 const MOST_SAMPLES = 50_000
-const MOST_TAPS = 4
-const PIXELS_PER_TAP = 1.7
+const MOST_TAPS = 3
+const PIXELS_PER_TAP = 1.4
 /** Stays negative whatever offset is added to it. */
 const OFF_PICTURE = -(2 ** 29)
 
