@@ -8,6 +8,7 @@ import {
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
+import { type Job, unattended } from '@lib/jobs/job'
 import { wholeOf } from '@lib/media/pixels'
 import { boxArea, grownOnce, intersect, pixelCount, subtract } from './masks/area'
 import { gridOf, overlap } from './masks/grid'
@@ -57,21 +58,19 @@ function foundArea(mask: Mask, box: Box<'pixel'>, size: Size) {
 }
 
 /** Counts only pixels that an export erases: not feather, and not what is only styled. */
-export function coverageOf({
-  size,
-  regions,
-  findings,
-  window = WHOLE_PICTURE,
-}: CoverageRequest) {
+export async function coverageOf(
+  { size, regions, findings, window = WHOLE_PICTURE }: CoverageRequest,
+  { signal }: Job = unattended()
+) {
   const kept = boxArea(pixelsIn(window, size))
   const erasers = paintOpsOf(regions, size).filter(erases)
   const coverage: Record<string, FindingCoverage> = {}
   for (const finding of findings) {
     const box = pixelsIn(finding.box, size)
+    const near = erasers.filter(({ frame }) => overlap(frame, box))
+    for (const op of near) await op.prepare(signal)
     const found = intersect(foundArea(finding.mask, box, size), kept)
-    const left = erasers
-      .filter(({ frame }) => overlap(frame, box))
-      .reduce((rest, op) => subtract(rest, op.solid()), found)
+    const left = near.reduce((rest, op) => subtract(rest, op.solid()), found)
     const showing = pixelCount(left)
     // A neighbour's margin may graze the outline of a face that is left visible.
     const isUntouched = pixelCount(subtract(found, grownOnce(left, 0))) === 0
@@ -92,18 +91,19 @@ function styledPixels(mask: Mask, window: Box, size: Size) {
 }
 
 /** By region id. One that is off the picture or rubbed out is there too, with nothing. */
-export function regionCoverageOf({
-  size,
-  regions,
-  window = WHOLE_PICTURE,
-}: RegionCoverageRequest) {
+export async function regionCoverageOf(
+  { size, regions, window = WHOLE_PICTURE }: RegionCoverageRequest,
+  { signal }: Job = unattended()
+) {
   const kept = boxArea(pixelsIn(window, size))
   const coverage: Record<string, RegionCoverage> = {}
   for (const region of regions) {
     let { erased, styled } = coverage[region.id] ?? { erased: 0, styled: 0 }
     for (const op of paintOpsOf([region], size)) {
-      if (erases(op)) erased += pixelCount(intersect(op.solid(), kept))
-      else if (region.effect.opacity > 0)
+      if (erases(op)) {
+        await op.prepare(signal)
+        erased += pixelCount(intersect(op.solid(), kept))
+      } else if (region.effect.opacity > 0)
         styled += styledPixels(op.region.mask, window, size)
     }
     coverage[region.id] = { erased, styled }

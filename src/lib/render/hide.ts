@@ -13,7 +13,7 @@ export async function hideRegions(
   signal: AbortSignal
 ) {
   const picture = pixelRaster(pixels)
-  const tints = measureTints(picture, regions)
+  const tints = await measureTints(picture, regions, signal)
   const stickers = await loadStickers(regions)
   await paintRegions(
     loadSkia,

@@ -38,7 +38,7 @@ export type PaintOp = Readonly<{
   prepare(signal: AbortSignal): Promise<void>
 }>
 
-const ROWS_AT_ONCE = 500
+const ROWS_AT_ONCE = 300
 
 /** At no opacity, only the fill from the surroundings is left. */
 const FILL_ONLY = newEffect('solidColour', { opacity: 0 })

@@ -2,12 +2,7 @@ import type { Job } from '@lib/jobs/job'
 import { codec } from '@lib/media/photo/codec'
 import { putOnWhite } from '@lib/media/photo/transparency'
 import type { Still } from '@lib/media/pixels'
-import {
-  type CoverageRequest,
-  coverageOf,
-  type RegionCoverageRequest,
-  regionCoverageOf,
-} from './coverage'
+import { coverageOf, regionCoverageOf } from './coverage'
 import { renderPreview } from './preview/editorPreview'
 import { type PreviewRequest, renderOnce } from './preview/paintTile'
 import { sourceOf } from './preview/source'
@@ -24,10 +19,9 @@ export const renderJobs = {
     return codec.encode(pixels, 'jpeg')
   },
 
-  coverage: async (request: CoverageRequest, _job?: Job) => coverageOf(request),
+  coverage: coverageOf,
 
-  regionCoverage: async (request: RegionCoverageRequest, _job?: Job) =>
-    regionCoverageOf(request),
+  regionCoverage: regionCoverageOf,
 
   async select({ still, ...selection }: Selection & { still: Still }, _job?: Job) {
     return selectionMask(await sourceOf(still).at(SELECTION_SIDE), selection)

@@ -10,6 +10,7 @@ import { newEffect } from '@lib/document/effect'
 import type { Region } from '@lib/document/region'
 import { nearestTint } from '@lib/document/tint'
 import { WHOLE_PICTURE } from '@lib/geometry'
+import { unattended } from '@lib/jobs/job'
 import { cropped } from '@lib/media/bands'
 import type { Pixels } from '@lib/media/pixels'
 import { expect, test } from 'vitest'
@@ -45,7 +46,7 @@ const onWall = (colour: Colour) =>
   )
 
 const tintsOf = (pixels: Pixels, regions: Region[]) =>
-  measureTints(pixelRaster(pixels), regions)
+  measureTints(pixelRaster(pixels), regions, unattended().signal)
 
 test('all colours fall into fewer than 512 tints, which is under nine bits', () => {
   const tints = new Set<string>()
@@ -71,7 +72,7 @@ test.each(SKIN_TONES)(
 )
 
 test('a tint comes from inside the mask only', async () => {
-  const tints = tintsOf(onWall([200, 30, 30]), [regionOf(rectMask(MIDDLE), BLUR)])
+  const tints = await tintsOf(onWall([200, 30, 30]), [regionOf(rectMask(MIDDLE), BLUR)])
   expect(tints).toEqual({ region: nearestTint([200, 30, 30]) })
 })
 
@@ -94,7 +95,7 @@ test('text adds nothing to the tint of a region over it', async () => {
     regionOf(rectMask(WHOLE_PICTURE), BLUR),
   ]
   for (const ink of [BLACK, WHITE])
-    expect(tintsOf(onWall(ink), regions)).toEqual({ region: nearestTint(WALL) })
+    expect(await tintsOf(onWall(ink), regions)).toEqual({ region: nearestTint(WALL) })
 })
 
 test('an erased background takes no colour from the subject', async () => {

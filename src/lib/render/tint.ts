@@ -9,6 +9,7 @@ import {
   intersection,
   type Size,
 } from '@lib/geometry'
+import { checkpoint } from '@lib/jobs/job'
 import { wholeOf } from '@lib/media/pixels'
 import { erasePixels } from './composite/pixelRaster'
 import type { Raster } from './composite/raster'
@@ -45,9 +46,13 @@ function tintOf(
 
 /**
  * The only code that looks at hidden pixels, so it comes before painting. Text, plates and
- * codes get no tint, and add nothing to the tint of a region that overlaps them.
+ * codes are not measured, and add nothing to the tint of a region that overlaps them.
  */
-export function measureTints(picture: Raster, regions: readonly Region[]): Tints {
+export async function measureTints(
+  picture: Raster,
+  regions: readonly Region[],
+  signal: AbortSignal
+): Promise<Tints> {
   const erasing = paintOpsOf(regions, picture).filter(erases)
   const secrets = erasing.filter(({ region }) => !region.keepsTint)
   const tints: Record<string, Colour> = {}
@@ -55,6 +60,7 @@ export function measureTints(picture: Raster, regions: readonly Region[]): Tints
     const tint =
       op.region.keepsTint && !op.region.mask.tint && tintOf(picture, op, secrets)
     if (tint) tints[op.region.id] = tint
+    await checkpoint(signal)
   }
   return tints
 }

@@ -1,12 +1,4 @@
-import {
-  BLACK,
-  brightnessOf,
-  type Colour,
-  meanColour,
-  mixed,
-  shaded,
-  WHITE,
-} from '@lib/document/colour'
+import { type Colour, mixed, shaded, WHITE } from '@lib/document/colour'
 import { boxToUnit, clamp, type Size } from '@lib/geometry'
 import { sizeOf } from '@lib/geometry/rotatedRect'
 import type { Pixels } from '@lib/media/pixels'
@@ -68,12 +60,6 @@ export function surroundingsSize({ frame, face, region }: PaintOp): Size {
   return { width: Math.ceil(frame.w / side), height: Math.ceil(frame.h / side) }
 }
 
-/** With no tint, a smudge that stands out from the surroundings as writing would. */
-function smudgeOn(surroundings: Pixels): Colour {
-  const paper = meanColour(surroundings.data) ?? BLACK
-  return mixed(paper, brightnessOf(paper) > 110 ? BLACK : WHITE, 0.3)
-}
-
 /** Smooth noise from -0.5 to 0.5, which changes about once in a unit. */
 function valueNoise(seed: number, x: number, y: number) {
   const [left, top] = [Math.floor(x), Math.floor(y)]
@@ -85,8 +71,8 @@ function valueNoise(seed: number, x: number, y: number) {
   return upper + (inRow(top + 1) - upper) * (y - top) - 0.5
 }
 
-/** Full in the middle of the mask and fading to its edge, so that no seam shows. */
-function paintBlot(field: ColourField, op: PaintOp, size: Size, tint: Colour) {
+/** Mottles the tint, or with none the surroundings. It fades to the mask's edge, so that no seam shows. */
+function paintBlot(field: ColourField, op: PaintOp, size: Size, tint?: Colour) {
   const { region, frame, shape } = op
   const { width, height } = field
   const inside = blankField(width, height)
@@ -111,7 +97,9 @@ function paintBlot(field: ColourField, op: PaintOp, size: Size, tint: Colour) {
     let light = 0
     for (const { depth, patches } of MOTTLING)
       light += depth * valueNoise(region.seed + patches, x * patches, y * patches)
-    const colour = light > 0 ? mixed(tint, WHITE, 0.6 * light) : shaded(tint, 1 + light)
+    const base =
+      tint ?? colourAt(field, (cell % width) + 0.5, Math.floor(cell / width) + 0.5)
+    const colour = light > 0 ? mixed(base, WHITE, 0.6 * light) : shaded(base, 1 + light)
     blendCell(field, cell, colour, 0.9 * share)
   }
 }
@@ -138,7 +126,7 @@ export function syntheticFill(
     if (face) for (const each of faces) paintFace(field, frame, each)
     else if (region.mask.invert && !isGraded(region.mask) && tint)
       paintBackdrop(field, region.seed, tint)
-    else paintBlot(field, op, size, tint ?? smudgeOn(surroundings))
+    else paintBlot(field, op, size, tint)
     return field
   }
 

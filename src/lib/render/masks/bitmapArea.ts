@@ -63,7 +63,7 @@ export function bitmapArea(
   const cellRow = (y: number) => rowAt(cells, clamp(y, 0, bitmap.height - 1))
 
   const stretched = (row: Row) => stretchedRow(row, whole.x, across, clip)
-  const stretchedCells = { top: 0, rows: cells.rows.map(stretched) }
+  const stretchedCells = new Array<Row | undefined>(bitmap.height)
 
   return areaOfRows(clip.y, clip.y + clip.h, (y) => {
     const place = (y + 0.5 - whole.y) / down
@@ -72,8 +72,11 @@ export function bitmapArea(
     const neighbour = cellRow(own + Math.sign(offset))
     let row = stretched(towards(cellRow(own), neighbour, Math.abs(offset)))
     const last = (y + 1 - whole.y) / down - SLACK
-    for (let at = Math.floor((y - whole.y) / down + SLACK); at < last; at++)
-      row = uniteRows(row, rowAt(stretchedCells, clamp(at, 0, bitmap.height - 1)))
+    for (let at = Math.floor((y - whole.y) / down + SLACK); at < last; at++) {
+      const cell = clamp(at, 0, bitmap.height - 1)
+      stretchedCells[cell] ??= stretched(cellRow(cell))
+      row = uniteRows(row, stretchedCells[cell])
+    }
     return row
   })
 }

@@ -38,12 +38,14 @@ function windowOf({ pixels, window }: PreviewTile, box: Box<'pixel'>) {
 async function paintingOf(
   { size, regions }: PreviewRequest,
   ops: readonly PaintOp[],
-  original: Pixels
+  original: Pixels,
+  signal: AbortSignal
 ) {
   const ids = new Set(ops.map(({ region }) => region.id))
-  const tints = measureTints(
+  const tints = await measureTints(
     pixelRaster(original),
-    regions.filter(({ id, keepsTint }) => ids.has(id) || !keepsTint)
+    regions.filter(({ id, keepsTint }) => ids.has(id) || !keepsTint),
+    signal
   )
   const stickers = await loadStickers(ops.map(({ region }) => region))
   return { size, tints, stickers }
@@ -62,7 +64,7 @@ export async function paintDraft(
     window: clean.window,
     spread: clean.spread,
   }
-  const painting = await paintingOf(request, ops, clean.original)
+  const painting = await paintingOf(request, ops, clean.original, signal)
   await runPaintOps(loadSkia, copy, ops, painting, signal)
   return draft
 }
@@ -94,7 +96,7 @@ export async function paintTile(
     await checkpoint(signal)
   }
 
-  const painting = await paintingOf(request, ops, overview.original)
+  const painting = await paintingOf(request, ops, overview.original, signal)
   const pixels = cut()
   const whole = {
     picture: pixelRaster(copyOf(overview.pixels)),
