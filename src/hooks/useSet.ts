@@ -2,7 +2,7 @@ import { isPaid } from '@lib/billing/entitlement'
 import { searchInBackground } from '@state/backgroundSearch'
 import { useEditor } from '@state/editor/store'
 import { setOf } from '@state/sets'
-import { router } from 'expo-router'
+import { router, useNavigation } from 'expo-router'
 import { useEffect } from 'react'
 import { useEntitlement } from './useEntitlement'
 import { refreshProjects, useProjects } from './useProjects'
@@ -32,8 +32,15 @@ export function useSet() {
   const members = setOf(id, useProjects().data ?? [])
   const index = members.findIndex((member) => member.id === id)
   const others = [...members.slice(index + 1), ...members.slice(0, Math.max(0, index))]
+  const rootStack = useNavigation('/')
+  // `router.replace` would keep the project's layout, and with it the old id.
   const show = (member?: { id: string }) =>
-    member && (() => router.replace(`/project/${member.id}`))
+    member &&
+    (() =>
+      rootStack.dispatch({
+        type: 'REPLACE',
+        payload: { name: 'project/[id]', params: { id: member.id } },
+      }))
   return {
     ids: members.map((member) => member.id),
     position: index + 1,
