@@ -1,10 +1,19 @@
 import { Button } from '@components/common/Button'
+import { ChipGroup } from '@components/form/ChipGroup'
 import { Slider } from '@components/form/Slider'
 import { usePickStickerMutation } from '@hooks/mutations/usePickStickerMutation'
-import { EFFECT_RANGES } from '@lib/document/effect'
+import { BAR_STYLES, EFFECT_RANGES } from '@lib/document/effect'
+import { BAR_LABELS } from '@lib/render/effects'
 import type { EffectParameter } from '@lib/render/effects/definition'
 import { ColourChoices, EmojiChoices } from './Swatches'
 import type { EffectTarget } from './useEffectTargets'
+
+const BAR_STYLE_NAMES = {
+  square: 'Square',
+  rounded: 'Rounded',
+  blended: 'Blended',
+  plate: 'Plate',
+}
 
 const SLIDERS = {
   strength: { label: 'Strength' },
@@ -48,6 +57,15 @@ export function ParameterControl({
       <EmojiChoices
         value={effect.emoji}
         onChange={(emoji) => change('Emoji', { emoji })}
+      />
+    )
+  if (parameter === 'bar')
+    return (
+      <ChipGroup
+        label="Style"
+        options={BAR_STYLES.map((value) => ({ value, label: BAR_STYLE_NAMES[value] }))}
+        value={effect.bar ?? 'square'}
+        onChange={(bar) => change(BAR_LABELS[bar], { bar })}
       />
     )
   if (parameter === 'stickerUri') return <StickerButton target={target} />

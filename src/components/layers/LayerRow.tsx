@@ -6,7 +6,7 @@ import { TOUCH_SIZE, Touch } from '@components/common/Touch'
 import { isShownAsSubject } from '@lib/document/choices'
 import { lockLayer } from '@lib/document/edits/layers'
 import { showLayer } from '@lib/document/edits/visibility'
-import { EFFECTS } from '@lib/render/effects'
+import { labelOf } from '@lib/render/effects'
 import { commit, editorState, setView, useEditor } from '@state/editor/store'
 import { applyOutcome } from '@state/editor/tools'
 import Sortable from 'react-native-sortables'
@@ -22,7 +22,7 @@ export function LayerRow({ id, onActions }: { id: string; onActions(): void }) {
   const isTextLarge = useIsTextLarge()
   if (!layer) return null
   const { name, locked, visible, effect } = layer
-  const effectName = EFFECTS[effect.type].label
+  const effectName = labelOf(effect)
   const note = [
     isSolo && 'Solo',
     isSubject && 'Shown as the subject',

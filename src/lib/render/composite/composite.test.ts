@@ -8,7 +8,7 @@ import { compositeInSkia } from './inSkia'
 
 const SIZE = { width: 40, height: 30 }
 
-test('phones and browsers composite a texture alike, and only through the coverage', async () => {
+test('phones and browsers composite alike, and only through the coverage mask', async () => {
   const skia = await loadSkia()
   const flags = fc.record({
     isBlocky: fc.boolean(),

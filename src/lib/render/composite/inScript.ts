@@ -21,7 +21,7 @@ export function placer(start: number, length: number, count: number, isBlocky = 
   }
 }
 
-export function linesOf(
+function stretchedRowsOf(
   { image, box, isBlocky }: Texture,
   { x, y, w, h }: Box<'pixel'>
 ): StretchedRows {
@@ -51,15 +51,15 @@ export function linesOf(
 }
 
 /**
- * Pixels are mixed in line, two channels at a time and in 128ths: without a JIT, a call or a
- * product past 31 bits costs more than all the rest.
+ * For browsers, where CanvasKit has no SIMD and a compiled loop is many times faster.
+ * It mixes two channels at a time, in 128ths, so that no product passes 31 bits.
  */
-export function layLines(
+export function compositeInScript(
   pixels: Pixels,
-  lines: StretchedRows,
+  texture: Texture,
   { box, runs }: CoverageMask
 ) {
-  const { words, places, areOpaque } = lines
+  const { words, places, areOpaque } = stretchedRowsOf(texture, box)
   const { x: left, y: top, w } = box
   const { width } = pixels
   const target = wordsOf(pixels)
@@ -104,10 +104,3 @@ export function layLines(
     }
   }
 }
-
-/** CanvasKit has no SIMD, so where scripts are compiled these loops are many times faster. */
-export const compositeInScript = (
-  pixels: Pixels,
-  texture: Texture,
-  coverage: CoverageMask
-) => layLines(pixels, linesOf(texture, coverage.box), coverage)

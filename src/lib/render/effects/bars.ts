@@ -10,7 +10,7 @@ const INK_ON_DARK: Colour = [122, 122, 128]
 const DARK_PAGE = 70
 /** How far a blended bar takes the page towards black or white. */
 const BLEND = 0.16
-/** Shares of a bar's height. The inset keeps the bars of two lines apart. */
+/** Shares of a bar's height. The inset keeps it clear of the next word, and of the next line's bar. */
 const BAR = { inset: 0.05, radius: 0.27 }
 /** A mask over a whole paragraph is rounded like one line of this share of the picture. */
 const TALLEST_LINE = 1 / 20
@@ -30,7 +30,7 @@ function roundedBar(
   if (!quad) return [texture]
   const { across, down } = sidesOf(quad)
   const line = Math.min(across, down, TALLEST_LINE * Math.max(size.width, size.height))
-  const outline = roundedQuad(insetQuad(quad, 0, BAR.inset * line), BAR.radius * line)
+  const outline = roundedQuad(insetQuad(quad, BAR.inset * line), BAR.radius * line)
   return [{ ...texture, outline }]
 }
 
@@ -52,7 +52,7 @@ function blankPlate({
     ),
     box: shape,
     outline: roundedQuad(
-      insetQuad(quad, inset * height, inset * height),
+      insetQuad(quad, inset * height),
       (PLATE.radius - inset / 2) * height
     ),
   })
@@ -73,7 +73,7 @@ const BARS: Readonly<Record<BarStyle, (context: EffectContext) => Texture[]>> = 
 
 export const blackBar: EffectDefinition = {
   label: 'Black bar',
-  parameters: ['feather', 'opacity'],
+  parameters: ['bar', 'feather', 'opacity'],
   showsFill: ({ bar = 'square' }) => bar !== 'square',
   textures: (context) => BARS[context.effect.bar ?? 'square'](context),
 }

@@ -8,10 +8,7 @@ import type { Texture } from '../composite/raster'
 import type { Fill } from '../fill/fill'
 import type { Surface } from '../surface'
 
-export type EffectParameter = Exclude<
-  keyof Effect,
-  'type' | 'erases' | 'bar' | 'wholeHead'
->
+export type EffectParameter = Exclude<keyof Effect, 'type' | 'erases' | 'wholeHead'>
 
 /** All that an effect is given. No picture is within its reach. Boxes are in source pixels. */
 export type EffectContext = Readonly<{

@@ -31,6 +31,7 @@ const OTHER_VALUES: Pick<Effect, EffectParameter> = {
   opacity: 50,
   emoji: '😎',
   stickerUri: null,
+  bar: 'blended',
 }
 
 beforeAll(storeSticker)

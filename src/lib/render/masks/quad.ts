@@ -32,11 +32,11 @@ export function quadOf({ kind, points, strokes, invert }: Mask, size: Size): Qua
   return across * down > 0 ? [a, b, c, d] : null
 }
 
-/** Moves the ends in by `ends` pixels, and the top and bottom by `edges`. */
-export function insetQuad(quad: Quad, ends: number, edges: number): Quad {
+/** Moves every side in by so many pixels. */
+export function insetQuad(quad: Quad, inset: number): Quad {
   const [a, b, c, d] = quad
   const { across, down } = sidesOf(quad)
-  const [u, v] = [ends / across, edges / down]
+  const [u, v] = [inset / across, inset / down]
   const at = (x: number, y: number) => towards(towards(a, b, x), towards(d, c, x), y)
   return [at(u, v), at(1 - u, v), at(1 - u, 1 - v), at(u, 1 - v)]
 }
