@@ -32,13 +32,14 @@ async function exported(page: Page, source: string, options = {}) {
 const LABELLED = '-colorspace bt709 -color_primaries bt709 -color_trc bt709'
 const BOX = { x: 0.3, y: 0.25, w: 0.4, h: 0.5 }
 
-test('a clip painted on a canvas looks like the same clip painted in planes', async ({
+test('a stretched clip, and one painted on a canvas, look like the same clip in plain planes', async ({
   page,
 }) => {
   const recipe = { seconds: 0.5, size: '640x360', hasSound: false }
   const square = makeClip(at('square.mp4'), { ...recipe, options: `${LABELLED} -crf 12` })
-  const others = ['-vf scale=480:360', '-pix_fmt yuv444p'].map((options, index) =>
-    convertClip(square, at(`${index}.mp4`), `${options} ${LABELLED} -crf 12`)
+  const others = ['-vf scale=480:360', '-vf scale=640:270', '-pix_fmt yuv444p'].map(
+    (options, index) =>
+      convertClip(square, at(`${index}.mp4`), `${options} ${LABELLED} -crf 12`)
   )
   for (const [type, format] of [
     ['gaussianBlur', 'video'],

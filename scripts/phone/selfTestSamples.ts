@@ -20,8 +20,8 @@ async function main() {
   const png = await card.clone().png({ palette: true, colours: 4 }).toBuffer()
   const avif = await card.avif({ quality: 20, chromaSubsampling: '4:2:0' }).toBuffer()
   const mp4 = execFileSync('ffmpeg', ffmpegWith('null'), { input: png })
-  // Pixels that are not square send a clip through the canvas, as RGBA and HDR frames go.
-  const stretched = execFileSync('ffmpeg', ffmpegWith('scale=360:160'), { input: png })
+  // Pixels that are taller than wide send a clip through the canvas, as RGBA and HDR frames go.
+  const stretched = execFileSync('ffmpeg', ffmpegWith('scale=480:120'), { input: png })
   const samples = Object.entries({ png, avif, mp4, stretched }).map(([type, bytes]) => [
     type,
     bytes.toString('base64'),

@@ -3,14 +3,14 @@ import { type Job, throwIfCancelled } from './job'
 
 function untilForeground(signal: AbortSignal) {
   return new Promise<void>((resume) => {
-    const stopListening = onForegroundChange(look)
-    signal.addEventListener('abort', look)
-    look()
+    const stopListening = onForegroundChange(resumeIfDue)
+    signal.addEventListener('abort', resumeIfDue)
+    resumeIfDue()
 
-    function look() {
+    function resumeIfDue() {
       if (isInBackground() && !signal.aborted) return
       stopListening()
-      signal.removeEventListener('abort', look)
+      signal.removeEventListener('abort', resumeIfDue)
       resume()
     }
   })

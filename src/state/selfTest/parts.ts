@@ -59,49 +59,49 @@ async function decodeAndEncode() {
 /** Imports a sample that shows an email address, and searches it as the editor would. */
 async function withFindings(
   name: 'png' | 'mp4' | 'stretched',
-  use?: (work: ProjectState) => Promise<void>
+  use?: (state: ProjectState) => Promise<void>
 ) {
   const path = `${FOLDER}/${name}`
   await files.write(path, fromBase64(samples[name]))
-  let work = await importFile({ uri: await files.uriOf(path) }, unattended())
-  const { project } = work
+  let state = await importFile({ uri: await files.uriOf(path) }, unattended())
+  const { project } = state
   try {
     await MEDIA[project.kind].search(
       { project, kinds: FINDING_KINDS, known: [], bookmark: null },
       {
         ...unattended(),
         report(update) {
-          work = withSearchUpdate(work, update)
+          state = withSearchUpdate(state, update)
         },
       }
     )
-    for (const [kind, check] of Object.entries(work.checks)) {
+    for (const [kind, check] of Object.entries(state.checks)) {
       ensure(check.state === 'done', `${kind}: ${JSON.stringify(check)}`)
     }
     ensure(
-      work.findings.some(({ textSubtype }) => textSubtype === 'email'),
+      state.findings.some(({ textSubtype }) => textSubtype === 'email'),
       'The email address was not found'
     )
-    await use?.(work)
+    await use?.(state)
   } finally {
     await files.remove(folderOf(project.id))
   }
 }
 
 /** Nothing reaches the gallery, and no free export is used. */
-async function exportAndVerify(work: ProjectState) {
-  const { findings, history } = work
+async function exportAndVerify(state: ProjectState) {
+  const { findings, history } = state
   const confirmed = { enabled: true, reviewState: 'confirmed' } as const
   const choices = Object.fromEntries(findings.map(({ id }) => [id, confirmed]))
   const document = { ...history.document, choices }
   const { path, verification } = await writeCleanCopy(
-    { ...work, history: { ...history, document } },
-    choicesOf(work),
+    { ...state, history: { ...history, document } },
+    choicesOf(state),
     unattended()
   )
   try {
     ensure(verification.regionsChecked > 0, 'Nothing was hidden')
-    ensureLevels(await pixelsAt(path, work.project))
+    ensureLevels(await pixelsAt(path, state.project))
   } finally {
     await files.remove(path)
   }

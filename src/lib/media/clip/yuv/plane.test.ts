@@ -1,6 +1,6 @@
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
-import { copyChannel, oriented, resampled } from './plane'
+import { channelOf, copyChannel, oriented, resampled, widenChannel } from './plane'
 
 const SIZE = { width: 32, height: 24 }
 
@@ -43,4 +43,16 @@ test('a box that hangs over the edge reads the edge', () => {
       expect(new Set(data)).toEqual(new Set([77]))
     })
   )
+})
+
+test('a widened ramp is the same ramp, from edge to edge', () => {
+  const ramp = {
+    width: 4,
+    height: 2,
+    data: Uint8Array.of(0, 40, 80, 120, 120, 80, 40, 0),
+  }
+  const wide = { width: 8, height: 2, data: new Uint8Array(16) }
+  widenChannel(channelOf(ramp), wide)
+  const row = [0, 10, 30, 50, 70, 90, 110, 120]
+  expect([...wide.data]).toEqual([...row, ...row.toReversed()])
 })

@@ -53,6 +53,33 @@ export function copyChannel(from: Channel, to: Plane) {
   }
 }
 
+function widenRow(
+  { data, across }: Channel,
+  first: number,
+  places: Int32Array,
+  row: Uint8Array
+) {
+  for (let x = 0; x < places.length; x++) {
+    const place = places[x] as number
+    const left = first + Math.imul(place >> 8, across)
+    const level = data[left] as number
+    const step = (data[left + across] as number) - level
+    row[x] = level + ((Math.imul(step, place & 255) + 128) >> 8)
+  }
+}
+
+/** Copies a channel into a wider plane of the same height, blending neighbours in each row. */
+export function widenChannel(from: Channel, to: Plane) {
+  const { width } = to
+  // Each column's place in the source row, in 256ths of a pixel.
+  const places = new Int32Array(width).map((_, x) =>
+    clamp(256 * (((x + 0.5) * from.width) / width - 0.5), 0, 256 * (from.width - 1) - 1)
+  )
+  for (let y = 0; y < to.height; y++) {
+    widenRow(from, from.start + y * from.down, places, to.data.subarray(y * width))
+  }
+}
+
 /** The whole channel at another size, each pixel the one nearest to its centre. */
 export function pointSampled(from: Channel, { width, height }: Size): Plane {
   const offsetsOf = (count: number, length: number, step: number) =>

@@ -3,7 +3,7 @@ import type { Pixels } from '../../pixels'
 import { pixelReader } from '../canvas'
 import type { Clip } from '../clip'
 import { isPaintable, REC_709, toYuv } from './colour'
-import { type Channel, copyChannel, oriented } from './plane'
+import { type Channel, copyChannel, oriented, widenChannel } from './plane'
 import { evenSize, newPlanes, type Planes, shrunk } from './planes'
 import { honoursVideoRange } from './videoRange'
 
@@ -29,11 +29,15 @@ export const hasPlanes = (sample: VideoSample, clip: Clip) =>
 /** Whether it can go from the decoder to the encoder as planes. */
 export function staysInPlanes(sample: VideoSample, clip: Clip) {
   const { width, height } = evenSize(clip)
-  const [across, down] = sample.rotation % 180 === 0 ? [width, height] : [height, width]
+  const stored = sample.visibleRect
+  const [across, down] =
+    sample.rotation % 180 === 0
+      ? [stored.width, stored.height]
+      : [stored.height, stored.width]
   return (
     hasPlanes(sample, clip) &&
-    sample.visibleRect.width === across &&
-    sample.visibleRect.height === down &&
+    across <= width &&
+    down === height &&
     (colourOf(sample, clip).fullRange || honoursVideoRange())
   )
 }
@@ -76,15 +80,19 @@ export function planesReader(clip: Clip) {
   let planes: Planes | undefined
   return async (sample: VideoSample) => {
     planes ??= newPlanes(evenSize(clip), colourOf(sample, clip))
-    const { format, rotation, flip } = sample
+    const { format, rotation, flip, visibleRect } = sample
+    const isAsStored =
+      format === 'I420' && rotation === 0 && !flip && visibleRect.width === planes.width
     // A screen recording can change its size part-way.
     if (!staysInPlanes(sample, clip)) fill(planes, readPixels(sample))
-    else if (format === 'I420' && rotation === 0 && !flip)
-      await sample.copyTo(planes.bytes)
+    else if (isAsStored) await sample.copyTo(planes.bytes)
     else {
       const channels = await readChannels(sample)
       for (const name of ['y', 'u', 'v'] as const) {
-        copyChannel(oriented(channels[name], rotation, flip), planes[name])
+        const upright = oriented(channels[name], rotation, flip)
+        // A camcorder's pixels are wider than they are tall.
+        const copy = upright.width < planes[name].width ? widenChannel : copyChannel
+        copy(upright, planes[name])
       }
     }
     return planes
