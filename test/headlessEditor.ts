@@ -3,7 +3,6 @@ import { tmpdir } from 'node:os'
 import { join } from 'node:path'
 import type { ProjectState } from '@lib/document/projectState'
 import { pointerOnPicture } from '@lib/editing/canvas/pictureInput'
-import { DOUBLE_TAP_MS } from '@lib/editing/canvas/pointer'
 import { FITTED, type Viewport } from '@lib/editing/canvas/viewport'
 import { type Point, type Size, WHOLE_PICTURE } from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
@@ -27,11 +26,11 @@ async function importBytes(bytes: Uint8Array) {
 export async function openHeadless(
   picture: Uint8Array,
   view: Size,
-  prepare: (work: ProjectState) => ProjectState = (work) => work
+  prepare: (state: ProjectState) => ProjectState = (state) => state
 ) {
-  const work = prepare(await importBytes(picture))
-  await insertProject(work)
-  showProject(work)
+  const state = prepare(await importBytes(picture))
+  await insertProject(state)
+  showProject(state)
 
   let viewport = FITTED
   let working: Promise<void> | undefined
@@ -41,7 +40,7 @@ export async function openHeadless(
       viewport = next
     },
   }
-  const stage = { view, picture: work.project, crop: WHOLE_PICTURE }
+  const stage = { view, picture: state.project, crop: WHOLE_PICTURE }
   const holds: boolean[] = []
   const pointer = pointerOnPicture(
     stage,
@@ -70,9 +69,10 @@ export async function openHeadless(
     press,
     async tap(spots: string) {
       for (const spot of spotsOf(spots)) {
-        const isHeld = toolInput.wantsDoubleTap()
         press(spot)
-        if (isHeld) await new Promise((resume) => setTimeout(resume, DOUBLE_TAP_MS + 1))
+        // A touch that comes to nothing ends the wait for a double tap.
+        pointer.down(spot, 1)
+        pointer.cancel()
         await working
       }
     },

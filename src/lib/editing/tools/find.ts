@@ -8,6 +8,7 @@ import type { Finding } from '@lib/document/finding'
 import { KINDS } from '@lib/document/kinds'
 import { newMask } from '@lib/document/mask'
 import { boundsOf, centreOf, type Point } from '@lib/geometry'
+import { toggleWordAt } from '@lib/workflow/findLines'
 import { gapBetween, gapToPolygon, nearest } from '../canvas/plane'
 import { adjustingDrag, movingDrag } from './adjust'
 import { boxMask, drawnLayer, drawnShape, shapingDrag } from './drawn'
@@ -37,6 +38,12 @@ type TapHandler = (
   point: Point,
   reach: number
 ) => Outcome | undefined
+
+/** After "Hide all text", a tap shows a word or hides it again. */
+const toggleBarredWord: TapHandler = ({ scene, words }, point) => {
+  const edit = toggleWordAt(scene, words, point)
+  return edit && { edit, select: null }
+}
 
 const hideWord: TapHandler = (context, point, reach) => {
   const { words, shown, scene } = context
@@ -81,6 +88,7 @@ const toggleFinding =
  * a finding. Hands and screens come last, as their outlines take in other things.
  */
 const TAP_ORDER: readonly (readonly [TapHandler, number])[] = [
+  [toggleBarredWord, 0],
   [selectDrawn, 0],
   [toggleFinding(true), 0],
   [hideWord, 0],
