@@ -133,9 +133,9 @@ export class Canvas {
   }
 
   /** What the editor shows of the picture, as a PNG with no outlines. */
-  async preview() {
+  async preview(picture = this.picture()) {
     await this.frame()
-    const address = await this.picture().evaluate((canvas: HTMLCanvasElement) =>
+    const address = await picture.evaluate((canvas: HTMLCanvasElement) =>
       canvas.toDataURL()
     )
     return Buffer.from(address.split(',')[1], 'base64')

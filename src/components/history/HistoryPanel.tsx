@@ -8,9 +8,9 @@ import { XStack } from 'tamagui'
 
 const NOTES = { done: '', current: 'Current', undone: 'Can be redone' } as const
 
-type RowProps = { label: string; position: number; state: keyof typeof NOTES }
+type StepRowProps = { label: string; position: number; state: keyof typeof NOTES }
 
-const StepRow = memo(({ label, position, state }: RowProps) => (
+const StepRow = memo(({ label, position, state }: StepRowProps) => (
   <Touch
     label={[position > 0 ? `HistoryEntry ${position}: ${label}` : label, NOTES[state]]
       .filter(Boolean)

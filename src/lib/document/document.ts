@@ -26,7 +26,7 @@ export type ReviewState = 'pending' | 'confirmed' | 'dismissed'
 export type Choice = Readonly<{ enabled: boolean; reviewState: ReviewState }>
 
 /** The faces that a blurred background shows while it is on, whatever their own choices. */
-type Subject = Readonly<{ findingId: string; faceIds: readonly string[] }>
+type ShownSubject = Readonly<{ findingId: string; faceIds: readonly string[] }>
 
 /** Everything that the user decides about a project, and so everything that undo restores. */
 export type Document = Readonly<{
@@ -39,7 +39,7 @@ export type Document = Readonly<{
   kept: Readonly<Partial<Record<MetadataKey, boolean>>>
   /** The part of a photo that an export keeps. Without it, all of it. */
   crop?: Box
-  subject?: Subject
+  subject?: ShownSubject
 }>
 
 /** All that decides what a project's picture looks like. */

@@ -8,11 +8,12 @@ import { DEFAULT_TOOL_SETTINGS, type ToolSettings } from '@lib/editing/tools/set
 import {
   type EditingContext,
   NO_MEMORY,
-  type Outcome,
+  type ToolOutcome,
   type Sketch,
   type ToolMemory,
 } from '@lib/editing/tools/tool'
 import { MEDIA } from '@lib/workflow/media'
+import { TOOLS } from '@lib/editing/tools/tools'
 import { create } from 'zustand'
 import { showError } from '../messages'
 import { commit, editorState, editorStore, moveTo, setView, useEditor } from './store'
@@ -41,7 +42,7 @@ export const changeSettings = (changes: Partial<ToolSettings>) =>
 
 export const tryEdit = (trial: Edit | null) => useTools.setState({ trial })
 
-export function applyOutcome({ edit, select, tool, ...memory }: Outcome) {
+export function applyOutcome({ edit, select, tool, ...memory }: ToolOutcome) {
   const before = editorState()
   if (edit && !commit(edit)) return
   if (select !== undefined) {
@@ -108,6 +109,9 @@ editorStore.subscribe((now, before) => {
   const isSameProject = now?.project.id === before?.project.id
   if (isSameProject && (now?.tool !== before?.tool || now?.panel !== before?.panel))
     finishDraft(before?.tool)
+  // A sheet takes the place of the row that says what these tools show, and how to leave them.
+  if (now?.panel && now.panel !== before?.panel && TOOLS[now.tool].isModal)
+    setView({ tool: 'find' })
   // Turning to another frame is how a mask is moved through a clip.
   if (now?.frameMs !== before?.frameMs) useTools.setState({ freshLayerId: null })
   if (!isSameProject || now?.tool !== before?.tool) {

@@ -20,7 +20,7 @@ import {
   withPointsSpliced,
 } from './handles'
 import { adjustableOf, gapToMask, type PlacedLayer, selectionOf } from './placed'
-import type { Drag, Outcome, ToolContext } from './tool'
+import type { Drag, ToolOutcome, ToolContext } from './tool'
 
 /** In screen points. A box with a shorter side could not be taken hold of again. */
 const LEAST_SIDE = 1
@@ -32,7 +32,7 @@ export const reshape = (label: string, { layer, placement }: PlacedLayer, mask: 
     points: mask.points.map(placement.unmove),
   })
 
-function resize(context: ToolContext, placed: PlacedLayer, mask: Mask): Outcome {
+function resize(context: ToolContext, placed: PlacedLayer, mask: Mask): ToolOutcome {
   const { scene, frameMs, shown, isClip } = context
   const measure = ({ points }: Mask) => {
     const [a, b, c] = points as [Point, Point, Point]
@@ -73,7 +73,7 @@ function handleDrag(
 export function movingDrag(
   mask: Mask,
   start: Point,
-  outcomeOf: (offset: Point) => Outcome
+  outcomeOf: (offset: Point) => ToolOutcome
 ): Drag {
   let offset = offsetBetween(start, start)
   return {
@@ -119,14 +119,14 @@ export function adjustingDrag(context: ToolContext, start: Point): Drag | undefi
 }
 
 /** A tap on a fresh mask brings out its handles. */
-function tapOnFreshMask(context: ToolContext, point: Point): Outcome | undefined {
+function tapOnFreshMask(context: ToolContext, point: Point): ToolOutcome | undefined {
   const fresh = selectionOf(context)
   const isOnIt = fresh && gapToMask(point, fresh.placement.mask, context.shown) === 0
   return isOnIt ? { select: fresh.layer.id } : undefined
 }
 
 /** A tap on a point picks it, and a tap on the middle of an edge adds one. */
-export function tapOnSelection(context: ToolContext, point: Point): Outcome | undefined {
+export function tapOnSelection(context: ToolContext, point: Point): ToolOutcome | undefined {
   const placed = adjustableOf(context)
   if (!placed) return tapOnFreshMask(context, point)
   if (!hasFreePoints(placed.placement.mask)) return undefined

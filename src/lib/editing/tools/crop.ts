@@ -20,32 +20,32 @@ const LOWEST_CLOCK = 0.125
 const WIDEST_CLOCK = 0.3
 
 type HeldEnd = 'start' | 'end' | undefined
-type Range = readonly [start: number, end: number]
+type Interval = readonly [start: number, end: number]
 
 export const draftCropOf = ({
   draftCrop,
   scene,
 }: Pick<EditingContext, 'draftCrop' | 'scene'>) => draftCrop ?? cropOf(scene.document)
 
-/** Which end of a range a finger holds, if any. */
-function heldEnd([start, end]: Range, place: number, reach: number): HeldEnd {
+/** Which end of an interval a finger holds, if any. */
+function heldEnd([start, end]: Interval, place: number, reach: number): HeldEnd {
   const [toStart, toEnd] = [Math.abs(place - start), Math.abs(place - end)]
   if (Math.min(toStart, toEnd) > reach) return undefined
   return toStart < toEnd ? 'start' : 'end'
 }
 
-function resized([start, end]: Range, held: HeldEnd, by: number, least: number): Range {
+function resized([start, end]: Interval, held: HeldEnd, by: number, least: number): Interval {
   if (held === 'start') return [Math.max(0, Math.min(start + by, end - least)), end]
   if (held === 'end') return [start, Math.min(1, Math.max(end + by, start + least))]
   return [start, end]
 }
 
-function moved([start, end]: Range, by: number): Range {
+function moved([start, end]: Interval, by: number): Interval {
   const shift = clamp(by, -start, 1 - end)
   return [start + shift, end + shift]
 }
 
-const boxOfRanges = ([left, right]: Range, [top, bottom]: Range): Box => ({
+const boxOfIntervals = ([left, right]: Interval, [top, bottom]: Interval): Box => ({
   x: left,
   y: top,
   w: right - left,
@@ -58,10 +58,10 @@ function reshaper(context: ToolContext, start: Point): (point: Point) => Box {
   const { width, height } = context.shown
   const [reachX, reachY] = [HANDLE_REACH / width, HANDLE_REACH / height]
   const [leastW, leastH] = [LEAST_SIDE / width, LEAST_SIDE / height]
-  const across: Range = [box.x, box.x + box.w]
-  const down: Range = [box.y, box.y + box.h]
+  const across: Interval = [box.x, box.x + box.w]
+  const down: Interval = [box.y, box.y + box.h]
   const isNear = contains(
-    boxOfRanges(
+    boxOfIntervals(
       [across[0] - reachX, across[1] + reachX],
       [down[0] - reachY, down[1] + reachY]
     ),
@@ -74,12 +74,12 @@ function reshaper(context: ToolContext, start: Point): (point: Point) => Box {
 
   if (isNear && (heldX || heldY))
     return ({ x, y }) =>
-      boxOfRanges(
+      boxOfIntervals(
         resized(across, heldX, x - start.x, leastW),
         resized(down, heldY, y - start.y, leastH)
       )
   if (isNear && box.w * box.h < 1)
-    return ({ x, y }) => boxOfRanges(moved(across, x - start.x), moved(down, y - start.y))
+    return ({ x, y }) => boxOfIntervals(moved(across, x - start.x), moved(down, y - start.y))
   return (point) => {
     const drawn = boundsOf<'unit'>(
       [start, point].map(({ x, y }) => ({ x: clamp(x, 0, 1), y: clamp(y, 0, 1) }))
@@ -121,4 +121,5 @@ export const crop: Tool = {
   },
   hasHandles: false,
   isForViewing: false,
+  isModal: true,
 }

@@ -12,7 +12,7 @@ import {
   WHOLE_PICTURE,
 } from '@lib/geometry'
 import simplify from 'simplify-js'
-import type { Drag, EditingContext, Outcome, ToolContext } from './tool'
+import type { Drag, EditingContext, ToolOutcome, ToolContext } from './tool'
 
 const MASK_NAMES: Readonly<Record<MaskKind, string>> = {
   brush: 'Brush',
@@ -50,7 +50,7 @@ export function drawnLayer(context: EditingContext, mask: Mask, naming: Naming =
 }
 
 /** As `drawnLayer`, unless the shape covers nothing of the picture. */
-export function drawnShape(context: ToolContext, mask: Mask, naming?: Naming): Outcome {
+export function drawnShape(context: ToolContext, mask: Mask, naming?: Naming): ToolOutcome {
   const { w, h } = intersection(boundsOf(mask.points), WHOLE_PICTURE)
   const { width, height } = context.shown
   const isShape = mask.points.length >= 3 && Math.min(w * width, h * height) >= LEAST_SIDE
@@ -61,7 +61,7 @@ export function drawnShape(context: ToolContext, mask: Mask, naming?: Naming): O
 export function shapingDrag(
   start: Point,
   maskAt: (point: Point) => Mask,
-  outcomeOf: (mask: Mask) => Outcome
+  outcomeOf: (mask: Mask) => ToolOutcome
 ): Drag {
   let mask = maskAt(start)
   return {

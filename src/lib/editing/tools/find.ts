@@ -13,7 +13,7 @@ import { gapBetween, gapToPolygon, nearest } from '../canvas/plane'
 import { adjustingDrag, movingDrag } from './adjust'
 import { boxMask, drawnLayer, drawnShape, shapingDrag } from './drawn'
 import { gapToMask, layerAt, MASK_REACH, outlinedFindings } from './placed'
-import type { Outcome, Tool, ToolContext } from './tool'
+import type { ToolOutcome, Tool, ToolContext } from './tool'
 
 /** Where heads overlap, the one whose middle is nearest is the one that was meant. */
 function findingAt(
@@ -37,7 +37,7 @@ type TapHandler = (
   context: ToolContext,
   point: Point,
   reach: number
-) => Outcome | undefined
+) => ToolOutcome | undefined
 
 /** After "Hide all text", a tap shows a word or hides it again. */
 const toggleBarredWord: TapHandler = ({ scene, words }, point) => {
@@ -98,7 +98,7 @@ const TAP_ORDER: readonly (readonly [TapHandler, number])[] = [
   [toggleFinding(false), MASK_REACH],
 ]
 
-function tap(context: ToolContext, point: Point): Outcome {
+function tap(context: ToolContext, point: Point): ToolOutcome {
   for (const [handler, reach] of TAP_ORDER) {
     const outcome = handler(context, point, reach)
     if (outcome) return outcome

@@ -6,7 +6,7 @@ import { adjustingDrag, reshape } from './adjust'
 import { drawnLayer, shapingDrag } from './drawn'
 import { handleAt } from './handles'
 import { selectionOf } from './placed'
-import type { Outcome, Tool, ToolContext } from './tool'
+import type { ToolOutcome, Tool, ToolContext } from './tool'
 
 /** The blur is full at this multiple of the sharp circle's radius. */
 const OUTER_RING = 1.6
@@ -21,7 +21,7 @@ const focusMask = ({ settings }: ToolContext, from: Point, to: Point) =>
   })
 
 /** Drawing again replaces the selected focus, since two would blur each other's subject. */
-function placeFocus(context: ToolContext, mask: Mask): Outcome {
+function placeFocus(context: ToolContext, mask: Mask): ToolOutcome {
   const [from, to] = mask.points as [Point, Point]
   if (gapBetween(from, to, context.shown) < LEAST_SPAN) return {}
   const selection = selectionOf(context)

@@ -4,7 +4,7 @@ import { gapBetween, nearest } from '../canvas/plane'
 import { adjustingDrag, tapOnSelection } from './adjust'
 import { drawnLayer } from './drawn'
 import { HANDLE_REACH } from './handles'
-import type { Drag, EditingContext, Outcome, Tool, ToolContext } from './tool'
+import type { Drag, EditingContext, ToolOutcome, Tool, ToolContext } from './tool'
 
 export type OutlineKind = 'path' | 'polygon'
 
@@ -21,7 +21,7 @@ export function placePoint(
   context: ToolContext,
   point: Point,
   kind: OutlineKind
-): Outcome {
+): ToolOutcome {
   const { placed, shown } = context
   const [first] = placed
   if (!first) return tapOnSelection(context, point) ?? { placed: [point], select: null }

@@ -18,7 +18,7 @@ export const MASK_REACH = 12
 const ELLIPSE_SIDES = 24
 
 export type PlacedLayer = Readonly<{ layer: Layer; placement: Placement }>
-export type PlacedFinding = Readonly<{ finding: Finding; mask: Mask }>
+type FindingOutline = Readonly<{ finding: Finding; mask: Mask }>
 
 /** A layer as it lies in one frame; nothing while it is out of the picture. */
 export function placeLayer(scene: Scene, layer: Layer, frameMs: number) {
@@ -50,7 +50,7 @@ export function adjustableOf(context: ToolContext) {
 }
 
 /** The findings that have a place in this frame: all but the background. */
-export function placedFindings(scene: Scene, frameMs: number): PlacedFinding[] {
+export function placedFindings(scene: Scene, frameMs: number): FindingOutline[] {
   const layers = new Map(
     Object.values(scene.document.layers).map((layer) => [layer.detectionId, layer])
   )

@@ -1,14 +1,14 @@
 import type { Point } from '@lib/geometry'
 import type { CanvasView } from '../canvas/pictureInput'
 import type { ToolName } from './names'
-import type { Drag, Outcome, Sketch, ToolContext } from './tool'
+import type { Drag, ToolOutcome, Sketch, ToolContext } from './tool'
 import { TOOLS } from './tools'
 
 /** The editor as the tools see it. */
 export type ToolHost = {
   tool(): ToolName
   context(view: CanvasView): ToolContext
-  apply(outcome: Outcome): void
+  apply(outcome: ToolOutcome): void
   /** Null when a drag is over and has left nothing to wait for. */
   sketch(sketch: Sketch | null): void
   fail(error: unknown): void
@@ -20,7 +20,7 @@ export function toolSession(host: ToolHost) {
   let generation = 0
 
   /** An outcome that is ready is applied at once, so the next gesture builds on it. */
-  async function settle(act: () => Outcome | Promise<Outcome>) {
+  async function settle(act: () => ToolOutcome | Promise<ToolOutcome>) {
     const started = generation
     try {
       const result = act()

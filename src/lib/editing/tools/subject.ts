@@ -39,4 +39,5 @@ export const subject: Tool = {
   },
   hasHandles: false,
   isForViewing: false,
+  isModal: true,
 }

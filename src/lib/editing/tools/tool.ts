@@ -54,7 +54,7 @@ export type Sketch = Readonly<
 >
 
 /** All that one gesture does: at most one step of history. Memory left out is cleared. */
-export type Outcome = Partial<ToolMemory> &
+export type ToolOutcome = Partial<ToolMemory> &
   Readonly<{
     edit?: Edit
     /** The id of a layer, or of the finding that it belongs to. */
@@ -66,14 +66,16 @@ export type Outcome = Partial<ToolMemory> &
 /** It changes nothing before `finish`, so dropping it rolls it back. */
 export type Drag = {
   move(point: Point): Sketch
-  finish(): Outcome | Promise<Outcome>
+  finish(): ToolOutcome | Promise<ToolOutcome>
 }
 
 export type Tool = Readonly<{
-  tap(context: ToolContext, point: Point): Outcome | Promise<Outcome>
+  tap(context: ToolContext, point: Point): ToolOutcome | Promise<ToolOutcome>
   drag?(context: ToolContext, start: Point): Drag | undefined
   /** Whether the selected mask shows handles. */
   hasHandles: boolean
   /** A double tap zooms, so its taps wait a moment, and holding shows the original. */
   isForViewing: boolean
+  /** The canvas does not show the copy while it is in hand, so opening a sheet puts it down. */
+  isModal?: boolean
 }>

@@ -7,7 +7,7 @@ import { renderService } from '@lib/services/render'
 import { byteIndexAt, cleanView } from './cleanView'
 import { drawnLayer } from './drawn'
 import { selectionOf } from './placed'
-import type { EditingContext, Outcome, Tool, ToolContext } from './tool'
+import type { EditingContext, ToolOutcome, Tool, ToolContext } from './tool'
 
 /** A tap takes in this much brightness to either side of its own. */
 const BRIGHTNESS_SPREAD = 15
@@ -49,7 +49,7 @@ const selectAnew = async (context: EditingContext, selection: Selection) =>
 export async function select(
   context: EditingContext,
   selection: Selection
-): Promise<Outcome> {
+): Promise<ToolOutcome> {
   const { selectedLayerId } = context
   if (!selectedLayerId || !adjustableSelection(context, selection.by))
     return selectAnew(context, selection)
@@ -69,7 +69,7 @@ async function brightnessAround(context: ToolContext, point: Point): Promise<Sel
 }
 
 export const wand: Tool = {
-  async tap(context, point): Promise<Outcome> {
+  async tap(context, point): Promise<ToolOutcome> {
     if (!contains(WHOLE_PICTURE, point)) return { select: null }
     const { selection: by, tolerance } = context.settings
     return selectAnew(

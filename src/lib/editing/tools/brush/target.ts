@@ -19,7 +19,7 @@ import {
   placedFindings,
   selectionOf,
 } from '../placed'
-import type { Outcome, ToolContext } from '../tool'
+import type { ToolOutcome, ToolContext } from '../tool'
 
 /** The places along a stroke, a brush's width apart at most. */
 function placesAlong({ points }: Stroke, { settings, shown }: ToolContext): Point[] {
@@ -47,7 +47,7 @@ const strokeOn = (
   label: string,
   { layer, placement }: PlacedLayer,
   stroke: Stroke
-): Outcome => ({
+): ToolOutcome => ({
   edit: addStroke(label, layer.id, storedIn(placement, stroke)),
   select: layer.id,
 })
@@ -56,7 +56,7 @@ const strokeOn = (
  * Paint goes wherever its layer goes, so it joins the selected one only as a part of the same
  * thing: more strokes that touch, or a touch-up that stays beside a shape.
  */
-function paint(context: ToolContext, stroke: Stroke): Outcome {
+function paint(context: ToolContext, stroke: Stroke): ToolOutcome {
   const label = 'Brush stroke'
   const selection = selectionOf(context)
   const mask = selection?.placement.mask
@@ -105,7 +105,7 @@ function eraseFromUnapplied(
 }
 
 /** It takes from one mask only: the selected one if it touches that, else the first that it meets. */
-function erase(context: ToolContext, stroke: Stroke): Outcome {
+function erase(context: ToolContext, stroke: Stroke): ToolOutcome {
   const label = 'Eraser stroke'
   const places = placesAlong(stroke, context)
   const selection = selectionOf(context)
@@ -125,7 +125,7 @@ function erase(context: ToolContext, stroke: Stroke): Outcome {
   throw new UserError('notReady', 'Draw over a mask to erase it, or choose its layer.')
 }
 
-export function strokeOutcome(context: ToolContext, stroke: Stroke): Outcome {
+export function strokeOutcome(context: ToolContext, stroke: Stroke): ToolOutcome {
   const { settings, shown } = context
   const radius = settings.brushSize / 2
   const margin = { x: radius / shown.width, y: radius / shown.height }
