@@ -7,11 +7,11 @@ export const THRESHOLDS = {
   /** In sides of the face: a head with its hair, and how far above the face its middle is. */
   head: { w: 1.7, h: 1.75, raised: 0.18 },
   /** In sides of the face: the first crop of a body, and how far below the face its middle is. */
-  bodyCrop: { side: 9.5, lowered: 3.2 },
+  bodyCrop: { side: 11, lowered: 3.8 },
   pose: {
     leastPresence: 0.5,
     /** From the middle of the face, in its sides. */
-    farthestNose: 0.5,
+    farthestNose: 0.8,
     leastOfOwnFace: 0.7,
     /** Two people are not told apart when one's mask holds this much of the other. */
     mostOfOtherFace: 0.3,

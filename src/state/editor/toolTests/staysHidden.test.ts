@@ -41,6 +41,7 @@ const NOISE = Uint8Array.from({ length: 400 * 300 * 4 }, (_, at) =>
   at % 4 === 3 ? 255 : 20 + ((Math.imul(at ^ (at >> 7), 2654435761) >>> 13) % 200)
 )
 const PAINT = newEffect('solidColour', { colour: '#ff00ff', feather: 0 })
+const BLUR = newEffect('gaussianBlur', { erases: false, feather: 0 })
 const BRUSH = 20
 /** How near a finger must come to a mask, and to a handle, to be aiming at it. */
 const REACH = { mask: 13, handle: 23 }
@@ -200,7 +201,7 @@ async function openNoise() {
     .png()
     .toBuffer()
   const editor = await openHeadless(picture, SIZE, (state) => {
-    const looks = { face: PAINT, text: PAINT, hand: PAINT }
+    const looks = { face: PAINT, text: PAINT, hand: PAINT, background: BLUR }
     return {
       ...state,
       findings: FINDINGS,
