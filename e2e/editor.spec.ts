@@ -1,7 +1,7 @@
 import sharp from 'sharp'
 import { test as base, expect } from './support/app'
 import { Canvas, expectBars, untouchedAt } from './support/canvas'
-import { changedFaces, FACES, threeFaces } from './support/pictures'
+import { cameraPhoto, changedFaces, FACES, threeFaces } from './support/pictures'
 
 const test = base.extend<{ canvas: Canvas }>({
   canvas: async ({ app }, use) => {
@@ -85,7 +85,9 @@ test('the brush, each shape and the pen hide what they were drawn over', async (
   })
 })
 
-test('a new gesture, or Undo in an open outline, leaves earlier masks alone', async ({ canvas }) => {
+test('a new gesture, or Undo in an open outline, leaves earlier masks alone', async ({
+  canvas,
+}) => {
   await canvas.drag('20,20 120,40')
   await canvas.drag('20,44 160,64')
   await canvas.press('Pen')
@@ -101,7 +103,10 @@ test('a new gesture, or Undo in an open outline, leaves earlier masks alone', as
   })
 })
 
-test('holding the picture shows the original, and changes nothing', async ({ app, canvas }) => {
+test('holding the picture shows the original, and changes nothing', async ({
+  app,
+  canvas,
+}) => {
   await canvas.drag('20,40 120,120')
   await canvas.hover('70,80')
   await app.page.mouse.down()
@@ -113,7 +118,10 @@ test('holding the picture shows the original, and changes nothing', async ({ app
   await expectBars(await canvas.preview(), { hidden: '70,80' })
 })
 
-test('a crop is one step, masks are drawn in place on it, and the copy holds only that part', async ({ app, canvas }) => {
+test('a crop is one step, masks are drawn in place on it, and the copy holds only that part', async ({
+  app,
+  canvas,
+}) => {
   await canvas.press('Crop')
   await canvas.drag('0,0 100,75')
   await canvas.drag('400,200 300,200')
@@ -124,60 +132,109 @@ test('a crop is one step, masks are drawn in place on it, and the copy holds onl
   await expect(app.button('Step 2: Box, Current')).toBeVisible()
   const copy = await canvas.exported()
   const { width, height } = await sharp(copy).metadata()
-  expect([width / 100, height / 100]).toEqual([expect.closeTo(4, 1), expect.closeTo(4.5, 1)])
-  await expectBars(copy, { hidden: '105,105 195,195', visible: '1,1 399,299 92,150 208,150' })
+  expect([width / 100, height / 100]).toEqual([
+    expect.closeTo(4, 1),
+    expect.closeTo(4.5, 1),
+  ])
+  await expectBars(copy, {
+    hidden: '105,105 195,195',
+    visible: '1,1 399,299 92,150 208,150',
+  })
 })
 
-base('one tap cuts off the status bar, and what was found there needs no review', async ({ app }) => {
-  const screenshot = `<svg xmlns="http://www.w3.org/2000/svg" width="780" height="1688" font-family="DejaVu Sans" font-size="30">
+base(
+  'one tap cuts off the status bar, and what was found there needs no review',
+  async ({ app }) => {
+    const screenshot = `<svg xmlns="http://www.w3.org/2000/svg" width="780" height="1688" font-family="DejaVu Sans" font-size="30">
     <rect width="780" height="1688" fill="#fff"/>
     <text x="60" y="64">9:41</text><text x="400" y="64">maya@example.com</text>
     <text x="40" y="260">See you at the station</text></svg>`
-  await app.import({ name: 'Screenshot.png', buffer: await sharp(Buffer.from(screenshot)).png().toBuffer() })
-  await expect(app.button('Confirm all')).toBeVisible()
-  await app.button('Crop').click()
-  await app.button('Cut off status bar').click()
-  const copy = sharp((await app.export('PNG')).bytes)
-  const cut = 1688 - (await copy.metadata()).height
-  expect([cut > 75, cut < 130]).toEqual([true, true])
-})
-
-base('black and white writing both show on a transparent picture', async ({ app, page }) => {
-  const create = { width: 400, height: 300, channels: 4, background: '#0000' } as const
-  await app.import({ name: 'logo.png', buffer: await sharp({ create }).png().toBuffer() })
-  async function levelsBehind(name: string) {
-    await app.drawn()
-    const { x, y, width, height } = await page.getByRole('img', { name }).locator('canvas').boundingBox()
-    const clip = { x: x + width / 2 - 20, y: y + height / 2 - 20, width: 40, height: 40 }
-    const [{ min, max }] = (await sharp(await page.screenshot({ clip })).stats()).channels
-    return { min, max }
+    await app.import({
+      name: 'Screenshot.png',
+      buffer: await sharp(Buffer.from(screenshot)).png().toBuffer(),
+    })
+    await expect(app.button('Confirm all')).toBeVisible()
+    await app.button('Crop').click()
+    await app.button('Cut off status bar').click()
+    const copy = sharp((await app.export('PNG')).bytes)
+    const cut = 1688 - (await copy.metadata()).height
+    expect([cut > 75, cut < 130]).toEqual([true, true])
   }
-  const { min, max } = await levelsBehind('Picture')
-  expect([min > 100, max > min, max < 190]).toEqual([true, true, true])
-  await app.button('Export').click()
-  await page.getByRole('radio', { name: 'JPEG', exact: true }).click()
-  await expect.poll(() => levelsBehind('The clean copy')).toEqual({ min: 255, max: 255 })
-})
+)
 
-base('subjects are chosen on the original, and deleting the background hides their faces again', async ({ app }) => {
-  const canvas = new Canvas(app)
-  const spotOf = ({ x, y }) => `${400 * x},${300 * y}`
-  await app.import(await threeFaces())
-  await app.showRows()
-  await app.switch('Blur background').click()
-  const first = (await changedFaces(await canvas.exported())).indexOf(false)
-  await app.page.goBack()
-  await app.showRows()
-  await canvas.press('Choose subject')
-  const second = (first + 1) % 3
-  await canvas.click(spotOf(FACES[second]))
-  await canvas.press('Done')
-  expect(await changedFaces(await canvas.exported())).toEqual([0, 1, 2].map((at) => at !== first && at !== second))
-  await app.page.goBack()
-  await canvas.press('Layers')
-  await canvas.layerAction('Background', 'Delete')
-  expect(await changedFaces(await canvas.exported())).toEqual([true, true, true])
-})
+base(
+  'in a set, a swipe goes to the next picture, and a careful drag draws a box',
+  async ({ app }) => {
+    const canvas = new Canvas(app)
+    await app.pick(await cameraPhoto(), await cameraPhoto())
+    await app.searched()
+    await canvas.drag('300,100 100,200')
+    await expect(app.button('Undo')).toBeEnabled()
+    await expect(app.text('1 of 2')).toBeVisible()
+    await canvas.drag('350,50 50,50')
+    await expect(app.text('2 of 2')).toBeVisible()
+    await expect(app.button('Undo')).toBeDisabled()
+  }
+)
+
+base(
+  'black and white writing both show on a transparent picture',
+  async ({ app, page }) => {
+    const create = { width: 400, height: 300, channels: 4, background: '#0000' } as const
+    await app.import({
+      name: 'logo.png',
+      buffer: await sharp({ create }).png().toBuffer(),
+    })
+    async function levelsBehind(name: string) {
+      await app.drawn()
+      const { x, y, width, height } = await page
+        .getByRole('img', { name })
+        .locator('canvas')
+        .boundingBox()
+      const clip = {
+        x: x + width / 2 - 20,
+        y: y + height / 2 - 20,
+        width: 40,
+        height: 40,
+      }
+      const [{ min, max }] = (await sharp(await page.screenshot({ clip })).stats())
+        .channels
+      return { min, max }
+    }
+    const { min, max } = await levelsBehind('Picture')
+    expect([min > 100, max > min, max < 190]).toEqual([true, true, true])
+    await app.button('Export').click()
+    await page.getByRole('radio', { name: 'JPEG', exact: true }).click()
+    await expect
+      .poll(() => levelsBehind('The clean copy'))
+      .toEqual({ min: 255, max: 255 })
+  }
+)
+
+base(
+  'subjects are chosen on the original, and deleting the background hides their faces again',
+  async ({ app }) => {
+    const canvas = new Canvas(app)
+    const spotOf = ({ x, y }) => `${400 * x},${300 * y}`
+    await app.import(await threeFaces())
+    await app.showRows()
+    await app.switch('Blur background').click()
+    const first = (await changedFaces(await canvas.exported())).indexOf(false)
+    await app.page.goBack()
+    await app.showRows()
+    await canvas.press('Choose subject')
+    const second = (first + 1) % 3
+    await canvas.click(spotOf(FACES[second]))
+    await canvas.press('Done')
+    expect(await changedFaces(await canvas.exported())).toEqual(
+      [0, 1, 2].map((at) => at !== first && at !== second)
+    )
+    await app.page.goBack()
+    await canvas.press('Layers')
+    await canvas.layerAction('Background', 'Delete')
+    expect(await changedFaces(await canvas.exported())).toEqual([true, true, true])
+  }
+)
 
 test('the wand and the ranges hide what matches', async ({ app, canvas }) => {
   await canvas.press('Wand')

@@ -1,5 +1,6 @@
 import { BarTextScale } from '@components/common/TextScale'
 import { ClipCover } from '@components/video/ClipCover'
+import { useSet } from '@hooks/useSet'
 import { cropOf } from '@lib/document/crop'
 import { previewRegionsOf } from '@lib/document/regions'
 import type { PictureInput } from '@lib/editing/canvas/pictureInput'
@@ -10,7 +11,7 @@ import { type Box, WHOLE_PICTURE } from '@lib/geometry'
 import { setView, useEditor } from '@state/editor/store'
 import { toolInput, useTools } from '@state/editor/tools'
 import { produce } from 'immer'
-import { useMemo, useState } from 'react'
+import { useEffect, useMemo, useRef, useState } from 'react'
 import Svg from 'react-native-svg'
 import { YStack } from 'tamagui'
 import { CropMarks } from './CropMarks'
@@ -31,6 +32,25 @@ const PAUSING: PictureInput = {
   dragMove: nothing,
   dragEnd: nothing,
   dragCancel: nothing,
+}
+
+/** The current tool, with a swipe to the set's other pictures. A new object would end a drag. */
+function useToolInput() {
+  const set = useSet()
+  const latest = useRef(set)
+  useEffect(() => {
+    latest.current = set
+  })
+  return useMemo<PictureInput>(
+    () => ({
+      ...toolInput,
+      dragEnd: (swipe) =>
+        toolInput.dragEnd(
+          swipe && latest.current[swipe === 'left' ? 'showNext' : 'showPrevious']
+        ),
+    }),
+    []
+  )
 }
 
 /** The frame that the renderer shows. It stands still while the player covers it. */
@@ -73,6 +93,7 @@ export function EditorCanvas() {
   const playing = useEditor((state) => state.playing)
   const tool = useEditor((state) => state.tool)
   const crop = useEditor(({ scene }) => cropOf(scene.document))
+  const input = useToolInput()
   const frameMs = useStillFrameMs()
   const regions = useRegions(frameMs, tool)
   const spotlight = useEditor((state) => state.spotlight)
@@ -86,7 +107,7 @@ export function EditorCanvas() {
         regions={regions}
         crop={tool === 'crop' ? WHOLE_PICTURE : crop}
         margin={tool === 'crop' ? HANDLE_REACH : 0}
-        input={playing ? PAUSING : toolInput}
+        input={playing ? PAUSING : input}
         holdToCompare={!playing && TOOLS[tool].isForViewing}
         spotlight={spotlight}
         cover={

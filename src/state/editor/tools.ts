@@ -8,12 +8,12 @@ import { DEFAULT_TOOL_SETTINGS, type ToolSettings } from '@lib/editing/tools/set
 import {
   type EditingContext,
   NO_MEMORY,
-  type ToolOutcome,
   type Sketch,
   type ToolMemory,
+  type ToolOutcome,
 } from '@lib/editing/tools/tool'
-import { MEDIA } from '@lib/workflow/media'
 import { TOOLS } from '@lib/editing/tools/tools'
+import { MEDIA } from '@lib/workflow/media'
 import { create } from 'zustand'
 import { showError } from '../messages'
 import { commit, editorState, editorStore, moveTo, setView, useEditor } from './store'

@@ -1,5 +1,5 @@
 import type { Box, Point, Size } from '@lib/geometry'
-import { recognisePointer } from './pointer'
+import { recognisePointer, type Swipe } from './pointer'
 import {
   doubleTapped,
   frameOf,
@@ -21,7 +21,7 @@ export type PictureInput = {
   tap(point: Point, view: CanvasView): void
   dragStart(point: Point, view: CanvasView): void
   dragMove(point: Point): void
-  dragEnd(): void
+  dragEnd(swipe?: Swipe): void
   dragCancel(): void
 }
 
@@ -47,7 +47,7 @@ export function pointerOnPicture(
     doubleTap: (point) => camera.glideTo(doubleTapped(camera.viewport(), point, stage)),
     dragStart: (point) => input?.dragStart(...located(point)),
     dragMove: (point) => input?.dragMove(unitPointIn(frameNow(), point)),
-    dragEnd: () => input?.dragEnd(),
+    dragEnd: (swipe) => input?.dragEnd(camera.viewport().zoom > 1 ? undefined : swipe),
     dragCancel: () => input?.dragCancel(),
   })
 }

@@ -20,7 +20,7 @@ import {
   withPointsSpliced,
 } from './handles'
 import { adjustableOf, gapToMask, type PlacedLayer, selectionOf } from './placed'
-import type { Drag, ToolOutcome, ToolContext } from './tool'
+import type { Drag, ToolContext, ToolOutcome } from './tool'
 
 /** In screen points. A box with a shorter side could not be taken hold of again. */
 const LEAST_SIDE = 1
@@ -126,7 +126,10 @@ function tapOnFreshMask(context: ToolContext, point: Point): ToolOutcome | undef
 }
 
 /** A tap on a point picks it, and a tap on the middle of an edge adds one. */
-export function tapOnSelection(context: ToolContext, point: Point): ToolOutcome | undefined {
+export function tapOnSelection(
+  context: ToolContext,
+  point: Point
+): ToolOutcome | undefined {
   const placed = adjustableOf(context)
   if (!placed) return tapOnFreshMask(context, point)
   if (!hasFreePoints(placed.placement.mask)) return undefined

@@ -34,7 +34,12 @@ function heldEnd([start, end]: Interval, place: number, reach: number): HeldEnd 
   return toStart < toEnd ? 'start' : 'end'
 }
 
-function resized([start, end]: Interval, held: HeldEnd, by: number, least: number): Interval {
+function resized(
+  [start, end]: Interval,
+  held: HeldEnd,
+  by: number,
+  least: number
+): Interval {
   if (held === 'start') return [Math.max(0, Math.min(start + by, end - least)), end]
   if (held === 'end') return [start, Math.min(1, Math.max(end + by, start + least))]
   return [start, end]
@@ -79,7 +84,8 @@ function reshaper(context: ToolContext, start: Point): (point: Point) => Box {
         resized(down, heldY, y - start.y, leastH)
       )
   if (isNear && box.w * box.h < 1)
-    return ({ x, y }) => boxOfIntervals(moved(across, x - start.x), moved(down, y - start.y))
+    return ({ x, y }) =>
+      boxOfIntervals(moved(across, x - start.x), moved(down, y - start.y))
   return (point) => {
     const drawn = boundsOf<'unit'>(
       [start, point].map(({ x, y }) => ({ x: clamp(x, 0, 1), y: clamp(y, 0, 1) }))

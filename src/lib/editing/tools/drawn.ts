@@ -12,7 +12,7 @@ import {
   WHOLE_PICTURE,
 } from '@lib/geometry'
 import simplify from 'simplify-js'
-import type { Drag, EditingContext, ToolOutcome, ToolContext } from './tool'
+import type { Drag, EditingContext, ToolContext, ToolOutcome } from './tool'
 
 const MASK_NAMES: Readonly<Record<MaskKind, string>> = {
   brush: 'Brush',
@@ -50,7 +50,11 @@ export function drawnLayer(context: EditingContext, mask: Mask, naming: Naming =
 }
 
 /** As `drawnLayer`, unless the shape covers nothing of the picture. */
-export function drawnShape(context: ToolContext, mask: Mask, naming?: Naming): ToolOutcome {
+export function drawnShape(
+  context: ToolContext,
+  mask: Mask,
+  naming?: Naming
+): ToolOutcome {
   const { w, h } = intersection(boundsOf(mask.points), WHOLE_PICTURE)
   const { width, height } = context.shown
   const isShape = mask.points.length >= 3 && Math.min(w * width, h * height) >= LEAST_SIDE

@@ -13,7 +13,7 @@ import { gapBetween, gapToPolygon, nearest } from '../canvas/plane'
 import { adjustingDrag, movingDrag } from './adjust'
 import { boxMask, drawnLayer, drawnShape, shapingDrag } from './drawn'
 import { gapToMask, layerAt, MASK_REACH, outlinedFindings } from './placed'
-import type { ToolOutcome, Tool, ToolContext } from './tool'
+import type { Drag, Tool, ToolContext, ToolOutcome } from './tool'
 
 /** Where heads overlap, the one whose middle is nearest is the one that was meant. */
 function findingAt(
@@ -131,16 +131,21 @@ function trackedDrag(context: ToolContext, start: Point) {
   }))
 }
 
+const boxDrag = (context: ToolContext, start: Point): Drag => ({
+  ...shapingDrag(
+    start,
+    (point) => boxMask('rect', start, point),
+    (mask) => drawnShape(context, mask, { noun: 'Box' })
+  ),
+  yieldsToSwipe: true,
+})
+
 export const find: Tool = {
   tap,
   drag: (context, start) =>
     adjustingDrag(context, start) ??
     trackedDrag(context, start) ??
-    shapingDrag(
-      start,
-      (point) => boxMask('rect', start, point),
-      (mask) => drawnShape(context, mask, { noun: 'Box' })
-    ),
+    boxDrag(context, start),
   hasHandles: true,
   isForViewing: true,
 }

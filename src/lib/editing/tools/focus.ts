@@ -6,7 +6,7 @@ import { adjustingDrag, reshape } from './adjust'
 import { drawnLayer, shapingDrag } from './drawn'
 import { handleAt } from './handles'
 import { selectionOf } from './placed'
-import type { ToolOutcome, Tool, ToolContext } from './tool'
+import type { Tool, ToolContext, ToolOutcome } from './tool'
 
 /** The blur is full at this multiple of the sharp circle's radius. */
 const OUTER_RING = 1.6

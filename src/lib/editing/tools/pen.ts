@@ -4,7 +4,7 @@ import { gapBetween, nearest } from '../canvas/plane'
 import { adjustingDrag, tapOnSelection } from './adjust'
 import { drawnLayer } from './drawn'
 import { HANDLE_REACH } from './handles'
-import type { Drag, EditingContext, ToolOutcome, Tool, ToolContext } from './tool'
+import type { Drag, EditingContext, Tool, ToolContext, ToolOutcome } from './tool'
 
 export type OutlineKind = 'path' | 'polygon'
 

@@ -1,7 +1,7 @@
 import type { Point } from '@lib/geometry'
 import type { CanvasView } from '../canvas/pictureInput'
 import type { ToolName } from './names'
-import type { Drag, ToolOutcome, Sketch, ToolContext } from './tool'
+import type { Drag, Sketch, ToolContext, ToolOutcome } from './tool'
 import { TOOLS } from './tools'
 
 /** The editor as the tools see it. */
@@ -47,10 +47,14 @@ export function toolSession(host: ToolHost) {
     dragMove(point: Point) {
       if (drag) host.sketch(drag.move(point))
     },
-    async dragEnd() {
+    /** `swipe` is what to do instead, if the drag was one and gives way. */
+    async dragEnd(swipe?: () => void) {
       const ended = drag
       drag = undefined
-      if (ended) await settle(ended.finish)
+      if (swipe && ended?.yieldsToSwipe) {
+        host.sketch(null)
+        swipe()
+      } else if (ended) await settle(ended.finish)
     },
     dragCancel() {
       drag = undefined

@@ -67,6 +67,8 @@ export type ToolOutcome = Partial<ToolMemory> &
 export type Drag = {
   move(point: Point): Sketch
   finish(): ToolOutcome | Promise<ToolOutcome>
+  /** Whether a swipe to another picture may take its place. */
+  yieldsToSwipe?: boolean
 }
 
 export type Tool = Readonly<{

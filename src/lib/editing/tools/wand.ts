@@ -7,7 +7,7 @@ import { renderService } from '@lib/services/render'
 import { byteIndexAt, cleanView } from './cleanView'
 import { drawnLayer } from './drawn'
 import { selectionOf } from './placed'
-import type { EditingContext, ToolOutcome, Tool, ToolContext } from './tool'
+import type { EditingContext, Tool, ToolContext, ToolOutcome } from './tool'
 
 /** A tap takes in this much brightness to either side of its own. */
 const BRIGHTNESS_SPREAD = 15

@@ -19,7 +19,7 @@ import {
   placedFindings,
   selectionOf,
 } from '../placed'
-import type { ToolOutcome, ToolContext } from '../tool'
+import type { ToolContext, ToolOutcome } from '../tool'
 
 /** The places along a stroke, a brush's width apart at most. */
 function placesAlong({ points }: Stroke, { settings, shown }: ToolContext): Point[] {
