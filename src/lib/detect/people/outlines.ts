@@ -71,6 +71,20 @@ function takesIn({ bodySet }: PosedFigure, other: PosedFigure) {
   )
 }
 
+/** A pose often strays onto a neighbour's hair. Where theirs claims it too, it is theirs. */
+function withoutHeads(
+  { body = [], head }: PosedFigure,
+  others: readonly PosedFigure[],
+  grid: Size
+) {
+  const claimed = others.flatMap(({ head, bodySet }) =>
+    bodySet ? [cellsOfOval(grown(head, 1.3), grid).filter((cell) => bodySet[cell])] : []
+  )
+  const theirs = gridWith(claimed, grid)
+  for (const cell of cellsOfOval(head, grid)) theirs[cell] = 0
+  return body.filter((cell) => !theirs[cell])
+}
+
 /** The joined pieces of all that either model takes for people, and the figures in each. */
 export function piecesOf(chances: Uint8Array, bodies: readonly Cells[], grid: Size) {
   const [onBody, seen] = [gridWith(bodies, grid), emptyGrid(grid)]
@@ -127,7 +141,9 @@ export function outlined(
     if (person.body) {
       const joined = others.filter((other) => takesIn(person, other))
       const theirs = joined.flatMap(({ body, head }) => [body ?? cellsOfOval(head, grid)])
-      return { ...person, parts: [...own, ...theirs], isAlone: joined.length === 0 }
+      const apart = others.filter((other) => !joined.includes(other))
+      const parts = [withoutHeads(person, apart, grid), ...own.slice(1), ...theirs]
+      return { ...person, parts, isAlone: joined.length === 0 }
     }
     const parts =
       piece && closelySeen.has(person.crop) ? [piece, ...own] : typicalBody(person, grid)

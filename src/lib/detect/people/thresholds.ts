@@ -15,7 +15,7 @@ export const THRESHOLDS = {
     leastOfOwnFace: 0.7,
     /** Two people are not told apart when one's mask holds this much of the other. */
     mostOfOtherFace: 0.3,
-    mostOfOtherBody: 0.35,
+    mostOfOtherBody: 0.5,
   },
   /** Two heads that overlap by this share of the smaller are one. */
   sameHead: 0.45,
