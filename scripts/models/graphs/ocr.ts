@@ -1,6 +1,6 @@
 import { Graph, TO_THE_END, type Value } from '../onnx/graph'
 import { TYPE } from '../onnx/network'
-import { locateSpecks, locateText } from './ocrLocating'
+import { inkRuns, locateSpecks, locateText } from './ocrLocating'
 import { readText } from './ocrReading'
 import { crops, RGB } from './pieces'
 
@@ -52,6 +52,7 @@ export const ocrGraphs = {
   locateSpecks,
   inkRows,
   inkProfiles,
+  inkRuns,
   readText,
   greyCrops,
 }

@@ -1,10 +1,9 @@
 import { Graph, TO_THE_END, type Value } from '../onnx/graph'
 import { type Attributes, type Operation, TYPE } from '../onnx/network'
 import { foldedOcr, type Rewriter } from './ocrFolding'
-import { BGR, levelInput, planesOf, view } from './pieces'
+import { BGR, crops, levelInput, planesOf, view } from './pieces'
 
 const TEXT_THRESHOLD = 0.2
-const HINT_THRESHOLD = 0.002
 
 /**
  * The network ends by doubling its map twice, which is slow. The first doubling is written
@@ -51,9 +50,9 @@ function halfSizeMap(graph: Graph, rewriter: Rewriter, input: Value) {
  * A map as runs, with one more column than it had: the cells at which runs start and stop,
  * and the sum of the row's values up to each.
  */
-function runsOf(graph: Graph, map: Value, threshold = TEXT_THRESHOLD) {
+function runsOf(graph: Graph, map: Value) {
   const padded = graph.op('Pad', [map, graph.ints([0, 0, 0, 1, 0, 0, 0, 1])])
-  const isOn = graph.op('Greater', [padded, graph.float(threshold)])
+  const isOn = graph.op('Greater', [padded, graph.float(TEXT_THRESHOLD)])
   const changes = graph.op('Xor', [
     graph.slice(isOn, 3, 0, -1),
     graph.slice(isOn, 3, 1, TO_THE_END),
@@ -66,7 +65,7 @@ function runsOf(graph: Graph, map: Value, threshold = TEXT_THRESHOLD) {
   }
 }
 
-/** Where text is, on a map half the size of the crop, and where it just might be, on a coarser one. */
+/** Where text is, on a map half the size of the crop. */
 export function locateText() {
   const graph = new Graph()
   const colours = {
@@ -75,9 +74,31 @@ export function locateText() {
     spread: [58.395, 57.12, 57.375],
   }
   const map = halfSizeMap(graph, foldedOcr('det'), view(graph, colours))
-  const coarse = graph.op('MaxPool', [map], { kernel_shape: [4, 4], strides: [4, 4] })
-  const { edges: hintEdges, sums: hintSums } = runsOf(graph, coarse, HINT_THRESHOLD)
-  return graph.finish({ ...runsOf(graph, map), hintEdges, hintSums })
+  return graph.finish(runsOf(graph, map))
+}
+
+const GROUND_REACH = 9
+
+/** The pixels of one crop that have less than the share `inkTone` of the lightest tone near them. */
+export function inkRuns() {
+  const graph = new Graph()
+  const green = crops(graph, [1])
+  const half = (GROUND_REACH - 1) / 2
+  const ground = graph.op(
+    'MaxPool',
+    [
+      graph.op('MaxPool', [green], {
+        kernel_shape: [1, GROUND_REACH],
+        pads: [0, half, 0, half],
+      }),
+    ],
+    { kernel_shape: [GROUND_REACH, 1], pads: [half, 0, half, 0] }
+  )
+  const isInk = graph.op('Less', [
+    green,
+    graph.op('Mul', [ground, graph.input('inkTone', TYPE.float, [1])]),
+  ])
+  return graph.finish(runsOf(graph, graph.cast(isInk, TYPE.float)))
 }
 
 const CELL = { kernel_shape: [6, 6], strides: [6, 6] }

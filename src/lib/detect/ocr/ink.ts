@@ -1,10 +1,11 @@
 // Projection profiles: where the ink of a line lies, by row and by column.
-import { clamp } from '@lib/geometry'
+import { clamp, contains } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { ints, model } from '@lib/inference/model'
+import { wholeOf } from '@lib/media/pixels'
 import { cropInputs } from '../crops'
 import type { Pyramid } from '../pyramid'
-import { elongationOf, partOf } from './lineGeometry'
+import { elongationOf, partOf, pointOn } from './lineGeometry'
 import { type Ink, median, type Stretch, type TextLine } from './textLine'
 import { OCR_THRESHOLDS } from './thresholds'
 
@@ -153,14 +154,14 @@ function marksOf(isInked: readonly boolean[], own: Stretch) {
 /** The last column, going one way from the edge of the ink, that has the same blank ground. */
 function groundEnd(
   mean: Float32Array,
-  isInked: readonly boolean[],
+  isBlank: (column: number) => boolean,
   from: number,
   step: number
 ) {
   const blurred = 3 * step
   const tone = mean[from + blurred] ?? 0
   const isGround = (at: number) =>
-    isInked[at] === false && Math.abs((mean[at] as number) - tone) < INK.groundStep
+    isBlank(at) && Math.abs((mean[at] as number) - tone) < INK.groundStep
   let end = from + blurred
   while (isGround(end + step)) end += step
   return end
@@ -185,6 +186,9 @@ export async function inkOf(picture: Pyramid, line: TextLine): Promise<Ink> {
   }
   const isInked = inkedColumns(profiles, own)
   const marks = marksOf(isInked, own)
+  const isBlank = (at: number) =>
+    isInked[at] === false &&
+    contains(wholeOf(picture), pointOn(line, (at - width / 2) * column, 0))
   const toPixels = ({ left, right }: Stretch) => ({
     left: (left - width / 2) * column,
     right: (right - width / 2) * column,
@@ -193,8 +197,8 @@ export async function inkOf(picture: Pyramid, line: TextLine): Promise<Ink> {
     body: bodyOf(line, [...profiles.busyness]),
     marks: marks.map(toPixels),
     ground: toPixels({
-      left: groundEnd(mean.data, isInked, marks[0]?.left ?? own.left, -1),
-      right: groundEnd(mean.data, isInked, marks.at(-1)?.right ?? own.right, 1),
+      left: groundEnd(mean.data, isBlank, marks[0]?.left ?? own.left, -1),
+      right: groundEnd(mean.data, isBlank, marks.at(-1)?.right ?? own.right, 1),
     }),
   }
 }

@@ -7,14 +7,8 @@ import type { Pyramid } from '../pyramid'
 import { tilesOf, viewOfCrop } from '../views'
 import { blobsOf, type LocatedLine, lineOfBlob, type RunMap, runsOf } from './blobs'
 import { alignment, extentOn, lineAround, partOf, rectContains } from './lineGeometry'
-import { OCR_THRESHOLDS } from './thresholds'
 
-export const locator = model<RunMap & { hintEdges: Int32Array; hintSums: Float32Array }>(
-  'locateText',
-  {
-    keepsBuffers: true,
-  }
-)
+export const locator = model<RunMap>('locateText', { keepsBuffers: true })
 
 /** In pixels as the locator sees them. */
 const SIDE_STEP = 32
@@ -22,8 +16,6 @@ const TILE_AREA = 700_000
 const TILE_OVERLAP = 48
 /** The map has one cell for this many pixels of the crop, each way. */
 const CELL = 2
-const HINT_CELL = 8
-const { blobs: BLOBS } = OCR_THRESHOLDS
 
 /** Everything like text in one turned part of the picture, seen at `scale`, however doubtful. */
 async function locateIn(picture: Pyramid, part: RotatedRect, scale: number) {
@@ -32,20 +24,8 @@ async function locateIn(picture: Pyramid, part: RotatedRect, scale: number) {
   const size = { width: side(part.w), height: side(part.h) }
   const { inputs, toPicture } = await viewOfCrop(picture, part, size)
   const map = await locator.run(inputs)
-  const placed =
-    (cell: number) =>
-    ({ x, y }: Point<'pixel'>) =>
-      toPicture({ x: x * cell, y: y * cell })
-  const linesOn = (runs: Parameters<typeof runsOf>[0], cell: number) =>
-    blobsOf(runsOf(runs, size.width / cell)).map((blob) => lineOfBlob(blob, placed(cell)))
-
-  const lines = linesOn(map, CELL)
-  // In a whole scene the network can all but overlook a plate that it sees well close up.
-  const hints = linesOn({ edges: map.hintEdges, sums: map.hintSums }, HINT_CELL)
-    .filter(({ score }) => score < BLOBS.hintScore)
-    .sort((a, b) => b.score - a.score)
-    .slice(0, BLOBS.mostHints)
-  return [...lines, ...hints.map((hint) => ({ ...hint, score: 0 }))]
+  const placed = ({ x, y }: Point<'pixel'>) => toPicture({ x: x * CELL, y: y * CELL })
+  return blobsOf(runsOf(map, size.width / CELL)).map((blob) => lineOfBlob(blob, placed))
 }
 
 function isSameLine(a: RotatedRect, b: RotatedRect) {

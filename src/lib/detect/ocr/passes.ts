@@ -11,7 +11,7 @@ export type LocatorPass = Readonly<{ part: RotatedRect; scale: number }>
 type LineCluster = Readonly<{ part: RotatedRect; lines: readonly LocatedLine[] }>
 
 export const isSure = ({ score }: LocatedLine) => score >= PASSES.leastScore
-/** A mere hint has no score, and its lines may be lower than anything that was located. */
+/** A patch of specks has no score, and its lines may be lower than anything that was located. */
 const heightOf = ({ h, score }: LocatedLine) => (score === 0 ? 0 : h)
 const isFaint = (line: LocatedLine, { scale }: LocatorPass) =>
   heightOf(line) * scale < PASSES.smallLine || !isSure(line)

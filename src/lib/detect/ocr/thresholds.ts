@@ -27,8 +27,6 @@ export const OCR_THRESHOLDS = {
     solidScore: 0.9,
     /** Below this, a blob is too round for its axis to tell its direction. */
     leastElongation: 0.4,
-    hintScore: 0.1,
-    mostHints: 4,
   },
   /** Qualities run from 0 to 1. */
   reading: {
@@ -68,6 +66,23 @@ export const OCR_THRESHOLDS = {
     /** In heights of a capital: what a space adds to the usual gap between letters. */
     space: 0.27,
     spaceBesideNarrow: 0.55,
+  },
+  handwriting: {
+    /** A stroke this tall or long, that fills less of its box than this, is no printed letter. */
+    tall: 1.1,
+    long: 2.2,
+    mostStrokeFill: 0.36,
+    /** A level run of ink this long belongs to a rule. */
+    rule: 2.5,
+    gap: 1.9,
+    leastWidth: 2.5,
+    leastHeight: 1,
+    mostHeight: 7,
+    mostFill: 0.3,
+    margin: 0.5,
+    /** Unlike a portrait or an emblem, this share of its box is at least this share as light as the paper. */
+    paperShare: 0.62,
+    paperTone: 0.85,
   },
   /** In a clip, around the part of a frame that changed. */
   changes: {

@@ -1,10 +1,11 @@
 // The rectangles that hide text: whole words, one height to a line, clear of their neighbours.
 import { clamp, roundUp } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
-import { partOf, placeOn, pointOn } from '../ocr/lineGeometry'
+import { extentOn, partOf, placeOn, pointOn } from '../ocr/lineGeometry'
 import { gapsOf, median, middleOf, type Stretch, widthOf } from '../ocr/textLine'
 import { lineAbove, lineBelow } from './layout'
-import { overlap, type PageLine, type TextPage, type TextSpan } from './page'
+import { overlap, type PageLine, type TextPage } from './page'
+import type { TextSpan } from './patterns'
 import { findAll } from './patterns'
 import { TEXT_THRESHOLDS } from './thresholds'
 
@@ -28,28 +29,27 @@ function capitalOf(line: PageLine) {
 }
 
 /** The top and bottom of every bar on a line. Two close lines share the space between them. */
-function rowsOf(line: PageLine, lines: readonly PageLine[]) {
+function rowsOf(
+  line: PageLine,
+  lines: readonly PageLine[],
+  above?: PageLine,
+  below?: PageLine
+) {
   const { top, bottom } = bodyOf(line)
   const [own, middle] = [bottom - top, (top + bottom) / 2]
   const alike = lines
     .map(capitalOf)
     .filter((other) => Math.abs(other / own - 1) < BARS.alike)
   const reachTowards = (other: PageLine | undefined) => {
-    const most = (BARS.height * median(alike)) / 2
+    const most = Math.max(BARS.height * median(alike), BARS.leastHeight * line.h) / 2
     if (!other) return most
     const body = bodyOf(other)
     const { down } = placeOn(line, pointOn(other, 0, (body.top + body.bottom) / 2))
     return Math.min(most, (Math.abs(down - middle) * own) / (own + capitalOf(other)))
   }
   return {
-    top: Math.min(
-      middle - reachTowards(lineAbove(line, lines)),
-      top - BARS.leastAbove * own
-    ),
-    bottom: Math.max(
-      middle + reachTowards(lineBelow(line, lines)),
-      bottom + BARS.leastBelow * own
-    ),
+    top: Math.min(middle - reachTowards(above), top - BARS.leastAbove * own),
+    bottom: Math.max(middle + reachTowards(below), bottom + BARS.leastBelow * own),
   }
 }
 
@@ -87,34 +87,50 @@ function endAfter(line: PageLine, last: number, step: number) {
   return inside + step * (Math.min(Math.abs(outside - inside) / 2, 0.5 * h) + 0.12 * h)
 }
 
-/** Rounds the width up into the blank ground at a line's end, so that it measures no value. */
+/**
+ * Rounds the width up into the blank ground at a line's ends, so that it measures no value.
+ * `mayGrow` is false at an end where other words follow, or an edge that lines share.
+ */
 function widened(
   { ink, h }: PageLine,
   bar: Stretch,
-  isFree: Record<keyof Stretch, boolean>
+  mayGrow: Record<keyof Stretch, boolean>
 ) {
   if (!ink) return bar
   const wanted = roundUp(widthOf(bar), BARS.widthStep * h) - widthOf(bar)
   const clearance = BARS.edgeClearance * h
-  const after = isFree.right
-    ? clamp(ink.ground.right - clearance - bar.right, 0, wanted)
+  const roomBefore = mayGrow.left
+    ? Math.max(0, bar.left - ink.ground.left - clearance)
     : 0
-  // A left edge that lines share is kept, unless only that side has the room.
-  const hasRoomBefore = isFree.left && bar.left - ink.ground.left - clearance >= wanted
-  return after === 0 && isFree.right && hasRoomBefore
-    ? { ...bar, left: bar.left - wanted }
-    : { ...bar, right: bar.right + after }
+  const roomAfter = mayGrow.right
+    ? Math.max(0, ink.ground.right - clearance - bar.right)
+    : 0
+  const after = clamp(Math.max(wanted / 2, wanted - roomBefore), 0, roomAfter)
+  return {
+    left: bar.left - Math.min(roomBefore, wanted - after),
+    right: bar.right + after,
+  }
 }
 
 /** Makes the bars of one line. A null end is the line's own. */
 function barMaker(line: PageLine, { lines }: TextPage) {
-  const rows = rowsOf(line, lines)
+  const neighbours = [lineAbove(line, lines), lineBelow(line, lines)] as const
+  const rows = rowsOf(line, lines, ...neighbours)
+  const isFlushLeft = neighbours.some(
+    (other) => other && Math.abs(extentOn(line, other).left + line.w / 2) < 0.6 * line.h
+  )
+  // Beside the margin of a page or a bubble there is some room, but a bar would stick out.
+  const isInTheOpen =
+    line.ink && -line.w / 2 - line.ink.ground.left > BARS.widthStep * line.h
   return (left: number | null, right: number | null): TextBar => {
     const tight = { left: left ?? lineEnd(line, -1), right: right ?? lineEnd(line, 1) }
-    const wide = widened(line, tight, { left: left === null, right: right === null })
+    const mayGrow = {
+      left: left === null && !isFlushLeft && !!isInTheOpen,
+      right: right === null,
+    }
     return {
       text: partOf(line, { ...rows, ...tight }),
-      cover: partOf(line, { ...rows, ...wide }),
+      cover: partOf(line, { ...rows, ...widened(line, tight, mayGrow) }),
     }
   }
 }

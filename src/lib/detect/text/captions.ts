@@ -1,37 +1,41 @@
 import { keyOf } from './confusions'
 import { lineAbove, lineBelow, lineBeside } from './layout'
-import { lineAt, type PageLine, type TextPage, type TextSpan } from './page'
+import { lineAt, type PageLine, type TextPage, textOf } from './page'
+import type { TextSpan } from './patterns'
 import { anyOf, findAll, findAt, listOf } from './patterns'
 import { CAPTIONS, type CaptionKind } from './vocabulary'
 
 export type Caption = TextSpan &
   Readonly<{
     kind: CaptionKind
-    /** Set out as a label, by a colon or by standing alone, rather than a word in a sentence. */
+    /** Set out as a caption, by a colon or by standing alone, rather than a word in a sentence. */
     isExplicit: boolean
     /** Where its value may start, likeliest first. */
     valueStarts: readonly number[]
   }>
 
-const LONGEST_LABEL = 28
+const LONGEST_CAPTION = 28
 const MOST_WORDS_BEFORE = 2
 
 const KINDS = new Map(
-  Object.entries(CAPTIONS).flatMap(([kind, labels]) =>
-    listOf(labels).map((label) => [keyOf(label), kind as CaptionKind] as const)
+  Object.entries(CAPTIONS).flatMap(([kind, captions]) =>
+    listOf(captions).map((caption) => [keyOf(caption), kind as CaptionKind] as const)
   )
 )
 
-const WORD = /[A-Z]?[a-z]+(?:[01][a-z]+)?|[A-Z]+(?:[01][A-Z]+)?(?![a-z])|\d+/g
-const NUMBER_WORDS = anyOf('number, num, no, nr, nummer, numero, id')
-const NUMBER_WORD = new RegExp(String.raw`^ ?(?:${NUMBER_WORDS}\b|#)`, 'i')
+const WORD =
+  /[A-Z]?[a-z]+(?:[01][a-z]+)?|[A-Z]+(?:[01][A-Z]+)?(?![a-z])|\d+|[\u4e00-\u9fff]/g
+const NUMBER_WORDS = anyOf(
+  'number, numbers, num, no, nos, nr, nummer, numero, id, 号码, 號碼, 番号, 编号, 編號, 号, 號'
+)
+const NUMBER_WORD = new RegExp(`^ ?(?:${NUMBER_WORDS}(?![a-z])|#)`, 'i')
 const FUSED_NUMBER_WORD = /(?:number|no|nr)$/i
 const VERBS = anyOf('is, was, are, will be, ist, lautet, est, es')
-/** What may stand between a label and its value, a translation after a slash included. */
+/** What may stand between a caption and its value, a translation after a slash included. */
 const LINK = new RegExp(
   `\\.?(?: ?${NUMBER_WORDS}(?![a-z])\\.?)?(?: ?\\([a-z ]+\\))?(?: ?/ ?[a-z ]+(?=:|$))*` +
-    `(?:(?: (?:for|to|on) [a-z -]{3,28}?)?(?:[ \\n]${VERBS}(?![a-z])|'s|(?=:))(?: now| still)?)?` +
-    `(?! ?_[A-Za-z ])["'*]? ?(?:[:;=#]+|[-.,] )? ?#?`,
+    `(?:(?: (?:for|to|on|of) [a-z -]{3,28}?)?(?:[ \\n]${VERBS}(?![a-z])|'s|[是为]|(?=:))(?: now| still)?)?` +
+    `(?! ?_[A-Za-z ])["'*]? ?(?:[:;=#]+|[-.,] )? ?#?(?:_+ ?(?=[A-Z(\\d]))?`,
   'imy'
 )
 
@@ -44,9 +48,9 @@ function kindOf(text: string) {
   return numbered(KINDS.get(keyOf(text.replace(FUSED_NUMBER_WORD, ''))))
 }
 
-/** The cells that may hold the value of a label that stands alone. */
+/** The cells that may hold the value of a caption that stands alone. */
 function cellsNear(line: PageLine, { lines }: TextPage) {
-  // A label that wraps has its value beside its first line.
+  // A caption that wraps has its value beside its first line.
   const firstLine = /^[a-z]/.test(line.text) ? lineAbove(line, lines) : undefined
   const beside = lineBeside(line, lines) ?? (firstLine && lineBeside(firstLine, lines))
   return [beside, lineBelow(line, lines)]
@@ -62,8 +66,8 @@ function captionAt(page: TextPage, span: TextSpan, named: CaptionKind, place: nu
   if (end < line.end) {
     const isPair =
       place === 0 &&
-      /^[^ ]+$/.test(page.text.slice(end, line.end)) &&
-      page.text[end - 1] === ' '
+      (/[^ -~]/.test(textOf(page, span)) ||
+        (/^[^ ]+$/.test(page.text.slice(end, line.end)) && page.text[end - 1] === ' '))
     return [{ ...span, end, kind, isExplicit: hasColon || isPair, valueStarts: [end] }]
   }
   // "To" and "from" are also how sentences end before they wrap.
@@ -75,19 +79,19 @@ function captionAt(page: TextPage, span: TextSpan, named: CaptionKind, place: nu
 
 function captionsIn(page: TextPage, line: PageLine) {
   const words = findAll(line.text, WORD)
-  const labels: Caption[] = []
+  const captions: Caption[] = []
   words.forEach(({ start }, place) => {
-    if (line.start + start < (labels.at(-1)?.end ?? 0)) return
-    const ends = words.slice(place, place + 4).reverse()
+    if (line.start + start < (captions.at(-1)?.end ?? 0)) return
+    const ends = words.slice(place, place + 5).reverse()
     for (const { end } of ends) {
-      const kind = end - start <= LONGEST_LABEL && kindOf(line.text.slice(start, end))
+      const kind = end - start <= LONGEST_CAPTION && kindOf(line.text.slice(start, end))
       if (!kind) continue
       const span = { start: line.start + start, end: line.start + end }
-      labels.push(...captionAt(page, span, kind, place))
+      captions.push(...captionAt(page, span, kind, place))
       return
     }
   })
-  return labels
+  return captions
 }
 
 export const captionsOf = (page: TextPage) =>

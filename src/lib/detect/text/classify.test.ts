@@ -1,11 +1,11 @@
 import type { TextSubtype } from '@lib/document/finding'
 import fc from 'fast-check'
+import isLuhnNumber from 'validator/lib/isLuhnNumber.js'
 import { describe, expect, it } from 'vitest'
 import { typedLines } from '../../../../test/typedLines'
 import { classify } from './classify'
 import { wholeLines } from './layout'
 import { pageOf, textOf } from './page'
-import { passesLuhn } from './rules/cards'
 
 function found(text: string, angle = 0) {
   const page = pageOf(wholeLines(typedLines(text, angle)))
@@ -20,6 +20,9 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     'Send it to [connor balistreri@web.de]',
     'It is [annabell@example.c\no.uk]',
     'It is [a.correa@acme-\ncorp.io]',
+    'Send it to\n[margaret.oconnell@ northbridge-\nlegal.co.uk] please',
+    '[christopher.vandenberg1984\n@ protonmail.com]',
+    'my mail is [hannah.whitfield.\nprivate @ example.com]',
   ],
   phone: [
     'Ring [+44 20 7946 0857] after 6',
@@ -32,6 +35,11 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     '[07700 9OO461]',
     'Telefon\t[5550 1234]',
     'Cellulare [341 742 6806]',
+    'Gern unter [0171 3920045] 13:22',
+    'my number is [020 7946 0958] 13:22',
+    'PHONE NUMBER: _[(201) 555-0108]',
+    'TEL [1-800-55-SHOE (7463)]',
+    '电话[13917264450]',
   ],
   card: [
     'Use [4111 1111 1111 1111] please',
@@ -43,6 +51,7 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     '[4111 1111 1111 1111] 12/28',
     '[411l 1111 11I1 1111]',
     'Paid with [**** **** **** 4242]',
+    'and the card ends in [4417].',
   ],
   address: [
     'We are at [Flat 6, 140\nPennywort Lane, London SE15\n9QZ]',
@@ -56,6 +65,16 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     '[Am Brungen 80\n36880 Paulinaburg]',
     "It's [64961 Schmeler Trafficway,\nNew Nels0n, VA 76836-4344]",
     '[PO Box 4410]',
+    'KEDAI MAJU SDN BHD\n(123456-K)\n[NO. 8, LORONG MERANTI 4,\nTAMAN SERI INDAH,\n30010 IPOH,\nPERAK.]\nTAX INVOICE',
+    '[Flat 302, Sai Residency\n4th Cross, Indiranagar\nBengaluru, Karnataka 560038]',
+    '[Blk 123 Ang Mo Kio Ave 3\n#05-112\nSingapore 560123]',
+    '[ul. Dluga 15 m. 4\n31-147 Krakow]',
+    '[Bagdat Caddesi No: 214 Daire 7] 11:21',
+    '[1330 Avenue of the Americas, New York, New York 10019]',
+    '[64 Arlington Street\nBoston, Mass. 02117]',
+    'my addy is [221 baker street apt 4]',
+    '收货地址\n[北京市朝阳区建国路88号3单元]',
+    '[東京都渋谷区神南1丁目19-11]',
     '[27 Quillon Road\nLeeds LS6 9ZX]\nAvailable Balance',
   ],
   name: [
@@ -70,6 +89,17 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     'Passenger\tFlight\n[OKONKWO]\tEX 2417',
     'From: [lsabella Albuquerque]',
     '[Tim de Wit]',
+    'Mr. [Neil Thaggard] will call',
+    'Name: [Aubrey Plaza]',
+    'Name: [Agot Emile Jagerfja11]',
+    '[B. VON DER LIPPE]',
+    '[R. B. SPELL]',
+    '[HARGREAVES^MIRIAM]',
+    "hey its [tom], is [marcus o'neill] coming",
+    'Author: [Tunde Okafor]\n\n\n\nbilling [okafor]-logistics, [OKAFOR] LTD and [tunde]42',
+    '收货人\n[王晓明]',
+    '氏名\t[山田 花子]',
+    '好的,收件人写[陈建国]吗',
     '[Duane DuBuque]',
     '[Anil Agarwal]\n[Jarne wolf]',
     '1. [PROSACCO]',
@@ -82,6 +112,11 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     'The streaming password is\n[n0t-my-r3al-pass] by the way',
     'Mot de passe\n[politecostume]',
     'PIN code\t[0962]',
+    'Wifi password:\t[marmalade]',
+    'Password: [correct horse battery staple]',
+    'Password: [Xk9mQ2vLp7Rt\n4Wz8Nb3Yc6Hd]',
+    'door code? 12:22\n\n\t[4471] 13:23',
+    'Current Account . [20-45-77 . 43918275]',
     '[203627] is your verification code.',
     'Your passcode is [028\n165]. It expires soon.',
     'DB _PASSwORD=[marble-otter-7391]',
@@ -117,7 +152,16 @@ const HARMLESS = [
   'We raised 18 400.50 from 3 250 visitors in 2025-2026',
   '12/03/2026 14:22:09',
   '2014-05-09 07:12',
-  'Server 192.168.100.200',
+  'Version 10.2.14.1',
+  'Listening on 127.0.0.1',
+  'commit 9fceb02d0ae598e95dc970b74767f19372d61af8',
+  'Error: ECoNNREFUsED at Socket.connect',
+  'EXIT 24B\nLeicester Ave',
+  'Please mark the date and bill the client',
+  'Coupon expiration date 3/31/27',
+  'Passport number\nDate of birth',
+  '10256 NASI LEMAK\t8.50\n10311 SOYA CINCAU\t1.80\nGST Summary\t0.62\nTotai Arnount\t10.90\nCash\t20.00',
+  '配送方式\n普通快递',
   'The key to a light batter is not to stir',
   'Forgot password?\nPassword must contain 8 characters',
   'It is 2 days by road, and the first road opens in March',
@@ -137,6 +181,66 @@ describe.each(Object.entries(EXAMPLES))('%s', (subtype, examples) => {
   })
 })
 
+function labelled(text: string) {
+  const page = pageOf(wholeLines(typedLines(text)))
+  return classify(page).map((match) => [
+    match.label ?? match.subtype,
+    textOf(page, match),
+  ])
+}
+
+it.each([
+  ['ipAddress', 'Last login from [198.51.100.23]'],
+  ['ipAddress', 'inet6 [2001:db8:85a3: :8a2e:370:7334]'],
+  ['hardwareAddress', 'ether [3c:22:fb:9a:41:d7]'],
+  ['serialNumber', 'Serial number\n[F2LXK4Q9HG7J]'],
+  ['coordinates', 'Last seen at [51.50735, -0.12776]'],
+  ['coordinates', `[48 51'29"N 2 17'40"E]`],
+  ['birthDate', 'Born [12 AUGUST/AOUT 74]'],
+  ['birthDate', '[1961-03-14] F'],
+  ['passportNumber', 'Passport No. [L898902C3]'],
+  ['identityNumber', '[11010519491231002X]'],
+  ['trackingNumber', 'TRK# [7946 1234 5678]'],
+  ['username', 'venmo [@kev-jones22]'],
+])('calls it %s in %j', (label, example) => {
+  const [, value] = /\[(.*)\]/.exec(example) ?? []
+  expect(labelled(example.replace(/[[\]]/g, ''))).toEqual([[label, value]])
+})
+
+describe('on an identity paper', () => {
+  it('takes every value, whatever the language of its caption', () => {
+    const passport = [
+      'REPUBLIC OF UTOPIA',
+      'Prezime/Surname/Nom\tBroj/Passport No.',
+      'HOPE\tL898902C3',
+      'Datum rodenja/Date of birth\tSpol/Sex',
+      '25.12.1982\tF',
+      'Vrijedi do/Date of expiry',
+      '01.07.2034',
+      '',
+      'P<UTOHOPE<<ANNA<<<<<<<<<<<<<<<<<<<<<<<<<<<<<',
+    ]
+    expect(labelled(passport.join('\n')).sort()).toEqual([
+      ['birthDate', '25.12.1982'],
+      ['expiryDate', '01.07.2034'],
+      ['identityDetail', 'F'],
+      ['machineReadableZone', passport.at(-1)],
+      ['name', 'HOPE'],
+      ['passportNumber', 'L898902C3'],
+    ])
+  })
+
+  it('knows a licence by its title, and leaves the numbers of its fields', () => {
+    const licence =
+      'DRIVER LICENSE\n\n1 FERRY\n\n3 DOB 01/06/1958\n\n5 DD WDL456DG1234567'
+    expect(labelled(licence).map(([, text]) => text)).toEqual([
+      'FERRY',
+      '01/06/1958',
+      'WDL456DG1234567',
+    ])
+  })
+})
+
 it.each(HARMLESS)('leaves %j alone', (text) => {
   expect(found(text)).toEqual([])
 })
@@ -145,7 +249,7 @@ it('takes an unfamiliar word before a number for its owner', () => {
   expect(found('Muyiwa 07700 900461')).toEqual(['name: Muyiwa', 'phone: 07700 900461'])
 })
 
-it('takes what cannot be read beside a label for its value', () => {
+it('takes what cannot be read beside a caption for its value', () => {
   const lines = typedLines('Full name\tscribble').map((line) =>
     line.text === 'scribble' ? { ...line, confidence: 0.3 } : line
   )
@@ -159,7 +263,7 @@ describe('properties', () => {
       .chain((count) => fc.array(digit, { minLength: count - 2, maxLength: count - 2 }))
       .map((digits) => {
         const endings = [...'0123456789'].map((last) => `4${digits.join('')}${last}`)
-        return endings.find(passesLuhn) as string
+        return endings.find((each) => isLuhnNumber(each)) as string
       })
   const grouped = (digits: string) => digits.replace(/\d{4}(?=\d)/g, '$& ')
 

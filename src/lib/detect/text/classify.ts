@@ -1,12 +1,17 @@
 import { type Caption, captionsOf } from './captions'
 import { asNumbers, asWords, keyOf } from './confusions'
 import { keywordMatches } from './keywords'
-import { as, overlap, type TextMatch, type TextPage, type TextSpan, textOf } from './page'
+import { as, lineAt, overlap, type TextMatch, type TextPage, textOf } from './page'
+import type { TextSpan } from './patterns'
 import { findAll, findAt } from './patterns'
+import { addressBlocks } from './rules/addressBlocks'
 import { addresses } from './rules/addresses'
+import { captioned } from './rules/captioned'
 import { cards } from './rules/cards'
+import { deviceIdentifiers } from './rules/devices'
 import { emails } from './rules/emails'
-import { labelled } from './rules/labelled'
+import { hanValues } from './rules/han'
+import { identityValues, machineReadableZone } from './rules/identityPapers'
 import { names, namesAgain } from './rules/names'
 import { phones } from './rules/phones'
 import { randomStrings, secrets } from './rules/secrets'
@@ -35,32 +40,37 @@ function settled(page: TextPage, matches: readonly TextMatch[]) {
     const joins =
       last?.subtype === part.subtype &&
       last.label === part.label &&
-      /^[ ,./-]{0,2}$/.test(page.text.slice(last.end, part.start))
+      (part.subtype === 'address' ? /^[ ,./\n-]{0,2}$/ : /^[ ,./-]{0,2}$/).test(
+        page.text.slice(last.end, part.start)
+      )
     if (joins) whole[whole.length - 1] = { ...last, end: part.end }
     else whole.push(part)
   }
   return whole
 }
 
-/** A code that was labelled once is as sensitive wherever it is repeated. */
+/** A code that had a caption once is as sensitive wherever it is repeated. */
 function codesAgain(page: TextPage, found: readonly TextMatch[]) {
-  const subtypes = new Map(
+  const codes = new Map(
     found
       .filter(({ subtype }) => subtype === 'secret' || subtype === 'booking')
-      .map((match) => [keyOf(textOf(page, match)), match.subtype])
+      .filter(({ label }) => label !== 'identityDetail')
+      .map((match) => [keyOf(textOf(page, match)), match])
   )
   return findAll(page.text, /\w[\w-]{4,}/g).flatMap((token) => {
-    const subtype = subtypes.get(keyOf(token.text))
-    return subtype ? as(subtype)(token) : []
+    const code = codes.get(keyOf(token.text))
+    return code ? { ...code, start: token.start, end: token.end } : []
   })
 }
 
-const isHarmless = (labels: readonly Caption[], { start }: TextSpan) =>
-  labels.some(({ kind, valueStarts }) => kind === 'harmless' && valueStarts[0] === start)
+const isHarmless = (captions: readonly Caption[], { start }: TextSpan) =>
+  captions.some(
+    ({ kind, valueStarts }) => kind === 'harmless' && valueStarts[0] === start
+  )
 
-/** "Telefon" is as unfamiliar a word as any name. The shortest labels are names as well. */
-const isLabel = (labels: readonly Caption[], { start, end }: TextSpan) =>
-  end - start > 4 && labels.some((label) => label.start <= start && end <= label.end)
+/** "Telefon" is as unfamiliar a word as any name. The shortest captions are names as well. */
+const isCaption = (captions: readonly Caption[], { start, end }: TextSpan) =>
+  end - start > 4 && captions.some((each) => each.start <= start && end <= each.end)
 
 const REST_OF_WORD = /\w*(?:(?:(?<=-)|-)\n\S+)?/y
 
@@ -69,35 +79,82 @@ function completed(page: TextPage, match: TextMatch) {
   return { ...match, end: findAt(page.text, REST_OF_WORD, match.end)?.end ?? match.end }
 }
 
-/** The sensitive stretches of a page, in order, none overlapping another. */
-export function classify(page: TextPage, keywords: readonly string[] = []): TextMatch[] {
+function sensitiveValues(page: TextPage) {
   const [words, numbers] = [asWords(page), asNumbers(page)]
-  const labels = captionsOf(page)
+  const captions = captionsOf(page)
   const unlessHarmless = (matches: TextMatch[]) =>
-    matches.filter((match) => !isHarmless(labels, match))
-  const certain = [...secrets(page), ...emails(page)]
+    matches.filter((match) => !isHarmless(captions, match))
+  const certain = [
+    ...machineReadableZone(page).map(as('machineReadableZone')),
+    ...secrets(page),
+    ...emails(page),
+    ...deviceIdentifiers(page).filter(
+      (match) => match.label !== 'ipAddress' || !isHarmless(captions, match)
+    ),
+  ]
   const likely = unlessHarmless([...cards(numbers), ...phones(numbers)])
-  const otherTopics = labels.filter(
+  const otherTopics = captions.filter(
     ({ isExplicit, kind }) => isExplicit && kind !== 'address' && kind !== 'party'
   )
   const taken = [...certain, ...likely, ...otherTopics]
-  const { values, loose } = labelled(labels, { page, words, taken })
-  // In the order of who is believed about the subtype.
+  const { values, loose } = captioned(captions, { page, words, numbers, taken })
+  const contacts = [...certain, ...likely, ...values].filter(
+    ({ subtype }) => subtype === 'phone' || subtype === 'email'
+  )
+  const onPaper = identityValues(words, captions)
+  // An identity paper's captions are in many languages, and other rules take them for values.
+  const fitting = (matches: readonly TextMatch[]) =>
+    matches.filter(
+      (match) =>
+        onPaper.length === 0 ||
+        lineAt(page, match.start).isUnread ||
+        onPaper.some((value) => overlap(value, match))
+    )
+  // In the order of who is believed about what a value is.
   const found = [
     ...certain,
-    ...values.filter(({ subtype }) => subtype !== 'name'),
+    ...fitting(values).filter(({ subtype }) => subtype !== 'name'),
+    ...onPaper.filter(
+      ({ subtype, label }) => subtype === 'secret' && label !== 'identityDetail'
+    ),
     ...likely,
-    ...addresses(words, taken),
-    ...values,
-    ...unlessHarmless([...loose, ...randomStrings(page)]),
+    ...fitting(addressBlocks({ words, numbers, taken: contacts })),
+    ...fitting(addresses(words, taken)),
+    ...hanValues(words, contacts),
+    ...fitting(values),
+    ...unlessHarmless([...fitting(loose), ...randomStrings(page)]),
   ]
-  const people = unlessHarmless(names(words, settled(page, found)))
-  found.push(...people.filter((name) => !isLabel(labels, name)))
-  const kept = settled(page, found)
+  const people = fitting(unlessHarmless(names(words, settled(page, found))))
+  found.push(
+    ...people.filter(
+      (name) => !isCaption(captions, name) && !lineAt(page, name.start).isUnread
+    ),
+    ...onPaper
+  )
+  // Offers and coupons expire too.
+  const hasCard =
+    onPaper.length > 0 ||
+    found.some(
+      ({ subtype, label }) =>
+        subtype === 'card' ||
+        label === 'identityNumber' ||
+        label === 'passportNumber' ||
+        label === 'code'
+    )
+  const kept = settled(page, found).filter(
+    ({ label }) => hasCard || label !== 'expiryDate'
+  )
   const repeats = [...codesAgain(page, kept), ...namesAgain(words, kept)]
-  return settled(page, [
-    ...kept.map((match) => completed(page, match)),
-    ...repeats,
-    ...keywordMatches(page, keywords),
-  ])
+  return [...kept.map((match) => completed(page, match)), ...repeats]
 }
+
+/** The sensitive stretches of a page, in order, none overlapping another. */
+export const classify = (page: TextPage, keywords: readonly string[] = []) =>
+  settled(page, [...sensitiveValues(page), ...keywordMatches(page, keywords)])
+
+/** Each line that could not be read, unless it is hidden as a value already. */
+export const unreadMatches = (page: TextPage, values: readonly TextMatch[]) =>
+  page.lines
+    .filter(({ isUnread }) => isUnread)
+    .map(as('unreadable'))
+    .filter((line) => remainder(page, line, values).length > 0)

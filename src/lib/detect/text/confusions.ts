@@ -6,18 +6,26 @@ const LOOKALIKES = 'OoDQIil|ZzSsGbB'
 const DIGITS_MEANT = '000011112255668'
 const NUMBER_LIKE = /(?<![A-Za-z])[\dOoDQIil|ZzSsGbB]{3,}(?![A-Za-z])/g
 
-/** The page with letters among digits turned into the digits that they resemble. */
+/** A time of day, as after a chat's message, and a hash or a key. */
+const OTHER_DIGITS =
+  /(?<![\d:])(?:[01]?\d|2[0-3]):[0-5]\d(?::[0-5]\d)?(?![\d-])|\b(?=(?:\d*[a-f]){3})[\da-f]{12,}\b/g
+
+/** The page with letters among digits turned into digits, and without those that belong to no number. */
 export const asNumbers = (page: TextPage): TextPage => ({
   ...page,
-  text: page.text.replace(NUMBER_LIKE, (run) =>
-    digitsOf(run).length * 2 >= run.length
-      ? run.replace(/\D/g, (letter) => DIGITS_MEANT.charAt(LOOKALIKES.indexOf(letter)))
-      : run
-  ),
+  text: page.text
+    .replace(OTHER_DIGITS, (digits) => '~'.repeat(digits.length))
+    .replace(/_(?=[(\d])|(?<=\d)_/g, ' ')
+    .replace(NUMBER_LIKE, (run) =>
+      digitsOf(run).length * 2 >= run.length
+        ? run.replace(/\D/g, (letter) => DIGITS_MEANT.charAt(LOOKALIKES.indexOf(letter)))
+        : run
+    ),
 })
 
-/** A line's second and last word, opening with a letter whose capital has the same shape. */
-const LOST_CAPITAL = /(?<=^[A-Z][a-z]+ )[cjkopsuvwz][a-z]+$/gm
+/** A line's second and last word, after an initial or opening with a letter shaped like its capital. */
+const LOST_CAPITAL =
+  /(?<=^[A-Z][a-z]+ )(?:[cjkopsuvwz]|l(?=y))[a-z]+$|(?<=^[A-Z]\. ?)[a-z]{3,}$/gm
 
 /** The page with the usual slips in words put right: "Nels0n", "0LIVER", "lsabel", "DanieI". */
 export const asWords = (page: TextPage): TextPage => ({
@@ -25,23 +33,29 @@ export const asWords = (page: TextPage): TextPage => ({
   text: page.text
     .replace(/(?<=[a-z]{2})0(?!\d)|(?<=[A-Za-z])0(?=[a-z])|(?<=[a-z])6(?=[a-z])/g, 'o')
     .replace(/(?<=\d)[lI](?=\d)/g, '1')
+    .replace(/(?<=[a-z]{2})11(?![\d:.,/-])/g, 'll')
+    .replace(/\$(?=[a-z]{3})/g, 'S')
+    // The rule of a form, under a space.
+    .replace(/(?<=[a-z:,.] ?)_(?= ?[A-Z][a-z]+\b(?![\w.]* ?@))|(?<=:)_/g, ' ')
     .replace(/(?<=[A-Z]{3})0(?!\d)|(?<![\d.,])0(?=[A-Z]{3}|[a-z]{3})/g, 'O')
     .replace(
       /\bl(?=[b-df-hj-np-tv-xz][a-z])|(?<=[A-Z]{2})l(?![a-z])|(?<=\b[A-Z])l(?=[A-Z]{2})/g,
       'I'
     )
     .replace(/(?<=[a-z])[I1](?=[a-z]{1,2}\b)|(?<=[a-z]{3})I\b/g, 'l')
+    .replace(/(?<=[A-Z]{2})[cosuvwxz](?=[A-Z]{2})/g, (letter) => letter.toUpperCase())
+    .replace(/(?<=[\u4e00-\u9fff])-(?![\d -])/g, '一')
     .replace(LOST_CAPITAL, (word) =>
-      canBeSurname(word) ? word.charAt(0).toUpperCase() + word.slice(1) : word
+      canBeSurname(word)
+        ? word.replace(/^./, (first) => (first === 'l' ? 'I' : first.toUpperCase()))
+        : word
     ),
 })
 
 /** The same for all spellings that the recogniser confuses, with or without spaces. */
 export const keyOf = (text: string) =>
   text
-    .normalize('NFKD')
     .toLowerCase()
-    .replace(/[ıłøđß]/g, (letter) => 'ilods'.charAt('ıłøđß'.indexOf(letter)))
     .replace(/[l1|]/g, 'i')
     .replace(/0/g, 'o')
     .replace(/rn/g, 'm')

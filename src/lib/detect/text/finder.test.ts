@@ -1,11 +1,21 @@
 import type { Detection, Word } from '@lib/document/finding'
-import { areaOf, type Box, boundsOf, intersection, WHOLE_PICTURE } from '@lib/geometry'
+import { newId } from '@lib/document/newId'
+import {
+  areaOf,
+  type Box,
+  boundsOf,
+  centreOf,
+  intersection,
+  type Point,
+  WHOLE_PICTURE,
+} from '@lib/geometry'
 import { unattended } from '@lib/jobs/job'
 import type { Pixels } from '@lib/media/pixels'
 import { describe, expect, it } from 'vitest'
-import { type DocumentLook, renderDocument } from '../../../../test/documents'
+import { type DocumentLook, renderDocument, renderSvg } from '../../../../test/documents'
 import type { DetectOptions, KindReport } from '../detector'
 import { modelDetector } from '../modelDetector'
+import { detectionJobs } from '../service'
 import { textFinder } from './finder'
 
 async function detect(pixels: Pixels, options: Partial<DetectOptions> = {}) {
@@ -121,5 +131,91 @@ describe('a frame of a clip', () => {
     const { pixels } = await renderDocument(lines)
     const result = await detect(pixels, { isFrame: true, alreadyRead: [WHOLE_PICTURE] })
     expect(result).toEqual({ detections: [], words: [] })
+  })
+})
+
+describe('text that cannot be read', () => {
+  it('is a finding for each line, with a box for each word', async () => {
+    const { pixels, marked } = await renderDocument([
+      '[Привет, куда везти заказ?]',
+      '[Улица Ленина, дом четырнадцать]',
+      'The parcel is on its way',
+      '[Спросите Дмитрия Орлова]',
+    ])
+    const { detections, words } = await detect(pixels)
+    expect(detections.map(({ label }) => label)).toEqual(marked.map(() => 'unreadable'))
+    expect(hiding(marked, detections)).not.toContain('visible')
+    expect(words).toHaveLength(4 + 4 + 6 + 3)
+  })
+
+  it('is a signature where one is asked for', async () => {
+    const { png } = await renderDocument([
+      'I agree to the terms above',
+      'and have received the goods',
+      '',
+      'Signature',
+      '',
+      'Please return this form',
+    ])
+    const scrawl =
+      'M300 240c40-90 60-70 20 20s70-110 60-40 30-30 40-5 20-40 35-10 25-30 40-5 60-20 90-30'
+    const { pixels } =
+      await renderSvg(`<svg xmlns="http://www.w3.org/2000/svg" width="900" height="458">
+      <image href="data:image/png;base64,${png.toString('base64')}" width="900" height="458"/>
+      <path d="${scrawl}" fill="none" stroke="#124" stroke-width="2.5"/></svg>`)
+    const { detections } = await detect(pixels)
+    expect(detections.map(({ label }) => label)).toEqual(['signature'])
+    const ink = { x: 300 / 900, y: 182 / 458, w: 285 / 900, h: 95 / 458 }
+    expect(hiding([ink], detections)).toEqual(['name'])
+  })
+})
+
+it('reads a name in kanji', async () => {
+  // Drawn in strokes, as not every machine has the font.
+  const characters = [
+    'M25 2V48M4 16V48H46V16',
+    'M5 5H45V48H5ZM25 5V48M5 26H45',
+    'M6 6H44M10 26H40M2 47H48',
+    'M9 12H41M2 42H48',
+  ]
+  const paths = characters.map(
+    (d, at) => `<path d="${d}" transform="translate(${100 + 60 * at} 100)"/>`
+  )
+  const { pixels } =
+    await renderSvg(`<svg xmlns="http://www.w3.org/2000/svg" width="900" height="400">
+    <rect width="100%" height="100%" fill="#fff"/>
+    <g fill="none" stroke="#111" stroke-width="4.5">${paths.join('')}</g></svg>`)
+  const { detections } = await detect(pixels)
+  expect(detections.map(({ textSubtype, label }) => label ?? textSubtype)).toEqual([
+    'name',
+  ])
+})
+
+describe('Find', () => {
+  const LINES = [
+    'The [Bluebird] project is late',
+    'We told the [BLUEBIRD] team,',
+    'but not the others',
+  ]
+
+  it('flags saved words in a search', async () => {
+    const { pixels, marked } = await renderDocument(LINES)
+    const { detections } = await detect(pixels, { keywords: ['bluebird'] })
+    expect(detections.map(({ label }) => label)).toEqual(['keyword', 'keyword'])
+    expect(hiding(marked, detections)).toEqual(['name', 'name'])
+  })
+
+  it('gives the tapped word and all its occurrences, from one reading', async () => {
+    const { pixels, marked } = await renderDocument(LINES)
+    const still = { key: newId(), pixels }
+    const textAt = (point: Point) => detectionJobs.textAt({ still, point }, unattended())
+    expect(await textAt(centreOf(marked[0] as Box))).toBe('Bluebird')
+    expect(await textAt({ x: 0.99, y: 0.99 })).toBeNull()
+    pixels.data.fill(255)
+    const found = await detectionJobs.findText(
+      { still, phrases: ['Bluebird'] },
+      unattended()
+    )
+    expect(hiding(marked, found)).toEqual(['name', 'name'])
   })
 })

@@ -27,7 +27,7 @@ function nearest<L extends TextLine>(
   for (const other of lines) {
     // Most lines are many rows away, and this runs for every pair on the page.
     const down = (other.y - line.y) * cos - (other.x - line.x) * sin
-    if (Math.abs(down) > LAYOUT.labelGap * (line.h + other.h)) continue
+    if (Math.abs(down) > LAYOUT.captionGap * (line.h + other.h)) continue
     if (other === line || alignment(line, other) < SAME_WAY) continue
     const distance = distanceTo(extentOn(line, other), other)
     if (distance !== null && distance < least) [best, least] = [other, distance]
@@ -35,14 +35,14 @@ function nearest<L extends TextLine>(
   return best
 }
 
-const areAlike = (a: TextLine, b: TextLine, ratio: number) =>
+export const areAlike = (a: TextLine, b: TextLine, ratio: number) =>
   a.h < b.h * ratio && b.h < a.h * ratio
 
 /** The next line in the same row, however far: the other cell of a table. */
 export const lineBeside = <L extends TextLine>(line: TextLine, lines: readonly L[]) =>
   nearest(line, lines, ({ left, top, bottom }, other) => {
     const gap = left - line.w / 2
-    // A short label's angle is less sure than that of its value, so either may vouch for the row.
+    // A short caption's angle is less sure than that of its value, so either may vouch for the row.
     const offset = Math.min(
       Math.abs(top + bottom) / 2,
       Math.abs(placeOn(other, line).down)
@@ -62,7 +62,7 @@ function stacked<L extends TextLine>(
     const gap = distance - (line.h + other.h) / 2
     const overlaps = left < line.w / 2 && right > -line.w / 2
     const height = Math.max(line.h, other.h)
-    return overlaps && distance > 0.45 * height && gap < LAYOUT.labelGap * height
+    return overlaps && distance > 0.45 * height && gap < LAYOUT.captionGap * height
       ? distance
       : null
   })

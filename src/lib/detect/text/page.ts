@@ -3,9 +3,8 @@ import { TEXT_LABEL_SUBTYPES, type TextLabel } from '@lib/document/textLabels'
 import type { TextLine } from '../ocr/textLine'
 import { paragraphsOf } from './layout'
 import { unreadLines } from './legibility'
+import { PRICE, type TextSpan } from './patterns'
 
-/** Offsets into a page's text. */
-export type TextSpan = Readonly<{ start: number; end: number }>
 export type TextMatch = TextSpan & Readonly<{ subtype: TextSubtype; label?: TextLabel }>
 /** An unread line is handwritten, or in a script that the recogniser only guesses at. */
 export type PageLine = TextLine & TextSpan & Readonly<{ isUnread: boolean }>
@@ -17,12 +16,16 @@ export type PageLine = TextLine & TextSpan & Readonly<{ isUnread: boolean }>
 export type TextPage = Readonly<{
   text: string
   lines: readonly PageLine[]
+  /** A bill, a menu or a statement, where unfamiliar words and short numbers are mostly goods. */
+  isPriceList: boolean
 }>
 
+const LEAST_PRICES = 5
 const PARAGRAPH_END = '¶\n'
 
 export function pageOf(read: readonly TextLine[]): TextPage {
-  const unread = unreadLines(read)
+  const isPriceList = read.filter(({ text }) => PRICE.test(text)).length >= LEAST_PRICES
+  const unread = unreadLines(read, isPriceList)
   const lines: PageLine[] = []
   let text = ''
   for (const paragraph of paragraphsOf(read)) {
@@ -33,7 +36,7 @@ export function pageOf(read: readonly TextLine[]): TextPage {
     }
     text += PARAGRAPH_END
   }
-  return { text, lines }
+  return { text, lines, isPriceList }
 }
 
 export const textOf = (page: TextPage, { start, end }: TextSpan) =>

@@ -1,5 +1,5 @@
-import type { TextSpan } from './page'
-
+/** Offsets into a text. */
+export type TextSpan = Readonly<{ start: number; end: number }>
 export type Token = TextSpan & Readonly<{ text: string }>
 
 /** A pattern's first group, if it has one, must end the match, and is what gets returned. */
@@ -27,6 +27,10 @@ export function findAt(text: string, pattern: RegExp, offset: number) {
   const match = pattern.exec(text)
   return match && foundIn(match)
 }
+
+/** For a character class. */
+export const HAN = '\\u4e00-\\u9fff'
+export const PRICE = /(?<![\d.,-])\d{1,3}(?:[, ]?\d{3})?(?:\. ?|,)\d\d(?![\d/-]|[.,]\d)/
 
 export const digitsOf = (text: string) => text.replace(/\D/g, '')
 

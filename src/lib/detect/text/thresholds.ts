@@ -10,8 +10,15 @@ export const TEXT_THRESHOLDS = {
     samePlace: 0.25,
     wordGap: 0.9,
     lineGap: 0.75,
-    labelGap: 2.5,
+    captionGap: 2.5,
     aligned: 1,
+    blockGap: 1.1,
+    /** On an identity paper, lower print than this share of a date's height is a caption. */
+    captionHeight: 0.72,
+    /** What is illegible there is a value from this share. */
+    valueHeight: 0.9,
+    /** Capitals taller than this share are its title. */
+    titleHeight: 1.5,
   },
   /** Heights here are in heights of a capital. */
   bars: {
@@ -23,10 +30,51 @@ export const TEXT_THRESHOLDS = {
     alike: 0.1,
     /** The rest are in line heights. This is for a line whose ink could not be measured. */
     fallbackHeight: 1.3,
+    /** Thin or faint print measures lower than it is. */
+    leastHeight: 1.12,
     endMargin: 0.2,
     widthStep: 2,
     edgeClearance: 0.5,
     leastWordGap: 0.17,
+  },
+  legibility: {
+    /** In pixels. A person could not read a lower line either. */
+    lowest: 11,
+    shortest: 1.6,
+    /** Print has this much blank ground beyond one end, or is this long with many marks. */
+    plainGround: 2,
+    longLine: 3.5,
+    marksPerHeight: 1,
+    /** Among this many lines of print, any line as tall as they are is writing. */
+    pageLines: 4,
+    /** A word that no list has is garbled if one of its characters is less likely than this. */
+    doubtful: 0.6,
+    doubtfulOddCase: 0.85,
+    leastGarbled: 4,
+    garbledShare: 0.4,
+    /** Ink for which no character was read: its width, and its share of the line's. */
+    skippedInk: 1.1,
+    skippedShare: 0.15,
+    /** With this share of its lines unread, a page is in another script. */
+    foreignShare: 0.35,
+    /** Under this a line is unread on such a page, and anywhere if it has unknown words. */
+    poorConfidence: 0.86,
+    skippedLatinShare: 0.3,
+  },
+  /** Where a signature is looked for, around the line that asks for it. */
+  signatures: {
+    before: 8,
+    after: 32,
+    above: 5,
+    below: 9,
+    beyondPaper: 3,
+    mostCues: 8,
+    mostCueWords: 8,
+    leastPrint: 3,
+    /** Shares of the paper's tone. On a patterned paper, dark ink stands clear of the pattern. */
+    faintInk: 0.77,
+    darkInk: 0.58,
+    leastElongation: 1.3,
   },
   confidence: {
     /** Below this the recogniser is guessing: at leaves, at handwriting or at another script. */
@@ -35,5 +83,7 @@ export const TEXT_THRESHOLDS = {
     poor: 0.7,
     /** Any misread word is unfamiliar, so an unfamiliar one is a name only above this. */
     good: 0.85,
+    /** A character under this may stand for another. */
+    sureCharacter: 0.9,
   },
 } as const satisfies Record<string, Record<string, number>>

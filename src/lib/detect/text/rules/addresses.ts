@@ -1,21 +1,9 @@
 import { lineAbove } from '../layout'
-import { as, lineAt, type TextPage, type TextSpan } from '../page'
+import { as, lineAt, type TextPage } from '../page'
+import type { TextSpan } from '../patterns'
 import { anyOf, findAll, findAt } from '../patterns'
-import { HOUSE, isStreetName, streetsIn } from './streets'
+import { HOUSE, isStreetName, POSTCODE, streetsIn } from './streets'
 
-const STATES =
-  '(?:A[KLRZ]|C[AOT]|D[CE]|FL|GA|HI|I[ADLN]|K[SY]|LA|M[ADEINOST]|N[CDEHJMVY]|O[HKR]|PA|RI|S[CD]|T[NX]|UT|V[AT]|W[AIVY])'
-/** Postcodes that need no street beside them: American, Australian, British and Canadian. */
-const POSTCODE = new RegExp(
-  [
-    String.raw`(?<=[a-z][,.]?[ \n]?|[A-Z][, \n]{1,2})${STATES},?[ \n]?\d{5}(?:-\d{4})?\b`,
-    String.raw`(?:N[Ss]W|V[Ii]C|QLD|TAS|\b(?:ACT|WA|SA|NT))[ \n]?\d{4}\b`,
-    String.raw`(?<![A-Z\d-])[A-Z]{1,2}O?\d[A-Z\d]?[ \n][\dO][ABD-HJLNP-UW-Z]{2}\b`,
-    String.raw`\b[A-Z]\d[A-Z] \d[A-Z]\d\b`,
-    String.raw`\b(?:ON|QC|BC|AB|MB|SK|NS|NB) [A-Z]\w\w ?\d\w\w\b`,
-  ].join('|'),
-  'g'
-)
 /** "10409 Berlin" is an address only after something like a street. */
 const NUMBERED_TOWN = String.raw`(?:[A-Z]{1,2}-)?(?:\d{4,6}|\d{3} \d\d|\d{4}-\d{3}|\d\d-\d{3}) ?(?:[A-Z]{2} )?[A-Z][A-Za-z]{2}`
 const TOWN_LINE = new RegExp(`^${NUMBERED_TOWN}[A-Za-z ()-]{0,24}$`, 'gm')
@@ -40,9 +28,9 @@ const LONGEST_REACH = 80
 const PARTICLES = anyOf(
   'de, del, della, dei, di, da, das, do, dos, du, des, la, le, les, los, am, im, sur, upon'
 )
-/** One more part of an address: a capitalised word or a number, but no label, time or price. */
+/** One more part of an address: a capitalised word or a number, but no caption, time or price. */
 const NEXT_PART = new RegExp(
-  String.raw`(?:(?<=\b[A-Z]\w{0,3})\.)?[ ,-]*\n?(?:${PARTICLES} ){0,2}(?:[dl]')?#?[A-Z\d][\w'/-]*` +
+  String.raw`(?:(?<=\b[A-Z]\w{0,3})\.)?[ ,-]*\n?(?:${PARTICLES} ){0,2}(?:[dl]'|${UNITS}\.? (?=\d))?#?[A-Z\d][\w'/-]*` +
     String.raw`(?![\w'/-]|[:@]| :|[.,]\d\d\b|\.[a-z])`,
   'y'
 )
@@ -106,7 +94,9 @@ export function addresses(page: TextPage, taken: readonly TextSpan[]) {
     ...findAll(page.text, POSTCODE).map((code) =>
       reachingBack(page, code, [STREET_BEFORE, TOWN_BEFORE])
     ),
-    ...findAll(page.text, TOWN_LINE).filter((town) => streetAbove(page, town).length > 0),
+    ...findAll(page.text, TOWN_LINE).filter(
+      (town) => !page.isPriceList && streetAbove(page, town).length > 0
+    ),
   ]
   return [
     ...streetsIn(page.text),

@@ -1,26 +1,19 @@
+import isLuhnNumber from 'validator/lib/isLuhnNumber.js'
 import { as, type TextPage } from '../page'
 import { digitsOf, findAll, shifted, type Token } from '../patterns'
 
 const DIGIT_RUN = /(?<![\d+])\d+(?:[ .\n-]{1,2}\d+)*/g
-const MASKED = /(?:[*xX#.]{4}[ -]?){1,3}\d{4}\b/g
+const MASKED =
+  /(?:\d{4}[ -]?\d{0,2})?(?:[*xX#.]{4,6}[ -]?){1,3}\d{4}\b|(?<=\bend(?:s|ing)[ \n](?:in|with)[ \n])(?!20[23])\d{4}\b/g
 const PRINTED_LAYOUT = /^(?:\d{4}(?:\D{1,2}\d{4}){3}|3\d{3}\D\d{6}\D\d{4,5})$/
 /** Starts as issued cards do, with room for a digit or two lost from a run such as 1111. */
 const ISSUED = /^(?:2[2-7]|[3-6]\d)\d{12,15}$/
 
 const WITH_STRAY_DIGIT = /^[2-6]\d{3}(?: (?:\d )?\d{4}){3}$/
 
-export function passesLuhn(digits: string) {
-  let sum = 0
-  for (let place = 0; place < digits.length; place++) {
-    const digit = Number(digits[digits.length - 1 - place]) * (place % 2 === 1 ? 2 : 1)
-    sum += digit > 9 ? digit - 9 : digit
-  }
-  return sum % 10 === 0
-}
-
 function isValid(text: string) {
   const digits = digitsOf(text)
-  return digits.length >= 13 && digits.length <= 19 && passesLuhn(digits)
+  return digits.length >= 13 && digits.length <= 19 && isLuhnNumber(digits)
 }
 
 /** One misread digit fails the check, and leaves a number that is easy to guess. */

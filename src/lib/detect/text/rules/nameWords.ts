@@ -5,7 +5,8 @@ import {
   isGivenName,
   isOrdinaryText,
 } from '../lexicon'
-import { lineAt, type TextPage, type TextSpan } from '../page'
+import { lineAt, type TextPage, textOf } from '../page'
+import type { TextSpan } from '../patterns'
 import { anyOf, findAll, shifted, type Token } from '../patterns'
 
 export const TITLES = anyOf(`
@@ -13,14 +14,31 @@ export const TITLES = anyOf(`
   senor, senora, sig, dott, dhr, mevr`)
 const TITLE = new RegExp(`^${TITLES}$`, 'i')
 const PARTICLES = anyOf(`
-  van, von, der, den, ter, te, vom, de, del, della, di, da, dos, du, la, le, bin, al, el`)
+  van, von, der, den, ter, te, vom, de, del, della, di, da, dos, du, la, le, bin, binti, bint, al, el`)
 
 /** A capitalised word or an initial. Capitals also part words that lost their space. */
 const WORD = /(?:[OD]'|(?:Ma?c|D[eiu]|L[ae])(?=[A-Z]))?(?:[A-Z][a-z]+|[A-Z]+(?![a-z]))/g
 /** Keys, addresses on the web and the like, in which capitals mean nothing. */
 const CODE = /[^\s,;:<>()]*(?:[\d_=@]|[a-z][./][a-z])[^\s,;:<>()]*/g
-const JOINT = new RegExp(`^[ -]?(?:${PARTICLES}[ -]){0,2}$`)
-const LONGEST_NAME = 5
+const JOINT = new RegExp(`^(?:"? "?|-)?(?:${PARTICLES}[ -]){0,2}$`)
+/** What ends the name of a firm. */
+export const COMPANY = new RegExp(
+  String.raw`\b${anyOf(`
+    ltd, limited, inc, llc, llp, plc, corp, corporation, company, gmbh, sarl, pty, pte, sdn, bhd,
+    s/b, enterprise, enterprises, trading`)}\b[.,]*`,
+  'gi'
+)
+/** With one of these, a name is that of a place or a business. */
+export const NOT_PEOPLE = new RegExp(
+  String.raw` ${anyOf(`
+    station, airport, hotel, university, college, school, hospital, museum, bank, cafe,
+    restaurant, airlines, airways, research, center, centre, laboratory, group, marketing,
+    management, avenue, ave, road, rd`)}\b|${COMPANY.source}`,
+  'i'
+)
+
+const IS_PARTICLE = new RegExp(`^${PARTICLES}$`, 'i')
+const LONGEST_NAME = 6
 
 export const isInitial = ({ text }: Token) => text.length === 1
 export const isUnfamiliar = ({ text }: Token) => text.length > 2 && !isOrdinaryText(text)
@@ -59,18 +77,23 @@ export function runsIn(text: string): Token[][] {
 export function withSurnames(run: readonly Token[]) {
   const name = run.slice(0, 1)
   for (const word of run.slice(1, LONGEST_NAME)) {
-    const isExpected = name.length === 1 && name.every(({ text }) => isGivenName(text))
-    const fits = isExpected ? canFollowGivenName(word.text) : canBeSurname(word.text)
-    if (!fits && !isInitial(word)) break
+    const isExpected = name.every(
+      (each, at) => isInitial(each) || (at === 0 && isGivenName(each.text))
+    )
+    const isAfterInitials = name.length > 1 && name.every(isInitial)
+    const fits =
+      isAfterInitials ||
+      (isExpected ? canFollowGivenName(word.text) : canBeSurname(word.text))
+    if (!fits && !isInitial(word) && !IS_PARTICLE.test(word.text)) break
     name.push(word)
   }
   return name.length > 1 && name.at(-1)?.text === 'I' ? name.slice(0, -1) : name
 }
 
-const LEAD_IN = new RegExp(`^(?:${TITLES}\\.? ?)?(?:${PARTICLES} ){0,2}$`, 'i')
-const WHOLE_NAME = /^[A-Za-z.'-]+(?:(?:, ?| ?\/ ?| )[A-Za-z.'-]+){0,4}$/
+const LEAD_IN = new RegExp(`^[" ]*(?:${TITLES}\\.? ?)?(?:${PARTICLES} ){0,2}$`, 'i')
+const WHOLE_NAME = /^[A-Za-z.'"-]+(?:(?:, ?| ?[/^~] ?| )[A-Za-z.'"-]+){0,4}$/
 
-/** The name at a place where a label, a greeting or the layout says to expect one. */
+/** The name at a place where a caption, a greeting or the layout says to expect one. */
 export function nameAt(page: TextPage, offset: number): TextSpan | null {
   const { end } = lineAt(page, offset)
   const rest = page.text.slice(offset, end)
@@ -79,11 +102,20 @@ export function nameAt(page: TextPage, offset: number): TextSpan | null {
   if (!first || !LEAD_IN.test(page.text.slice(offset, first.start))) return null
 
   const words = runs.flat()
+  const isFirm =
+    !isGivenName(first.text) &&
+    NOT_PEOPLE.test(textOf(page, spanOf(runs[0]?.slice(0, 3) ?? [])))
+  if (isFirm || page.text[first.end] === ':') return null
   const isAllName =
     WHOLE_NAME.test(rest) && !/ [a-z]{4}| (?:is|and|at|on|in|to|for|has|was) /.test(rest)
   const isTelling = (word: Token) => word.text.length > 1 && !isOrdinaryText(word.text)
   if (isAllName && (words.some(isTelling) || isGivenName(first.text))) {
-    return { start: first.start, end: spanOf(words).end }
+    // A sentence may end with the name, and the next begin.
+    const next = /[a-z]{3}\. (?=[A-Z][a-z]*$)/.exec(rest.slice(first.start - offset))
+    return {
+      start: first.start,
+      end: next ? first.start + next.index + 3 : spanOf(words).end,
+    }
   }
   const name = withSurnames(runs[0] ?? [])
   const opens =

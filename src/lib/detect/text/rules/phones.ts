@@ -9,7 +9,9 @@ const DATE =
 /** An IP address, a price, years, thousands, or an American postcode. */
 const OTHER_FIGURE =
   /^(?:\d{1,3}(?:\.\d{1,3}){3}|[\d ]+\.\d\d|(?:(?:19|20)\d\d\D*)+|[1-9]\d{0,2}(?:\.\d{3})+|\d{5}-\d{4})$/
-const AMERICAN = /^(?:1[ .-]?)?(?:\(\d{3}\)|[2-9]\d\d)[ .\n-]{0,2}\d{3}[ .\n-]{1,2}\d{4}$/
+const AMERICAN =
+  /^(?:1[ .-]?)?(?:\(\d{3}\)|[2-9]\d\d)[ ./\n-]{0,2}\d{3}[ .\n-]{1,2}\d{4}$/
+const MASKED = /\b1\d\d ?\*{3,4} ?\d{4}\b/g
 const WITH_AREA_CODE = /^\(\d{2,5}\)/
 /** Where numbers are written with no leading zero, so that only their plan tells them apart. */
 const PLANS_WITHOUT_ZERO: readonly CountryCode[] = [
@@ -30,8 +32,10 @@ function isPhone(text: string) {
   if (text.includes('+')) return length >= 8 && length <= 15
   if (length < 9 || length > 14 || DATE.test(text) || OTHER_FIGURE.test(text))
     return false
+  if (/\d\.\d\d .*\d\.\d\d\b/.test(text) || /\/.*\//.test(text)) return false
   if (AMERICAN.test(text) || WITH_AREA_CODE.test(text)) return true
-  if (/^0(?:[1-9]|0[1-9])/.test(text)) return length <= 12 || text.startsWith('00')
+  if (/^0(?:[1-9]|0[1-9])/.test(text))
+    return text.startsWith('00') ? isValidPhoneNumber(`+${text.slice(2)}`) : length <= 12
   if (/\b\d\b.*\b\d\b|\n/.test(text)) return false
   return PLANS_WITHOUT_ZERO.some((country) => isValidPhoneNumber(text, country))
 }
@@ -58,4 +62,6 @@ const inOneLine = (line: string, offset: number) =>
     .map((found) => shifted(found, offset))
 
 export const phones = (page: TextPage) =>
-  findAll(page.text, NUMBER).flatMap(phonesIn).map(as('phone'))
+  [...findAll(page.text, NUMBER).flatMap(phonesIn), ...findAll(page.text, MASKED)].map(
+    as('phone')
+  )

@@ -1,7 +1,7 @@
-import type { TextLine } from '../../ocr/textLine'
-import { lineAbove, lineBelow, lineBeside } from '../layout'
+import isIdentityCard from 'validator/lib/isIdentityCard.js'
 import { isOrdinaryWord } from '../lexicon'
-import { as, type TextPage, type TextSpan } from '../page'
+import { as, type TextPage, type ValueType } from '../page'
+import type { TextSpan } from '../patterns'
 import { anyOf, digitsOf, findAll, findAt, type Token } from '../patterns'
 
 const TOKEN_PREFIXES = anyOf(
@@ -22,23 +22,43 @@ const KEYS = [
   // The credentials in an address such as postgres://user:password@host.
   /:\/\/([^\s:/@]*:[^\s@]+)(?=@)/g,
   /PRIVATE ?KEY[ -]*\n((?:[\w+/= ]{4,}\n)*[\w+/= ]{4,})$/gm,
+  /(?<=Authorization: ?(?:Basic|Bearer|Token) ?)\S{8,}/g,
   /\b[A-Z\d]{4,5}(?:-[A-Z\d]{4,5}){3,}\b/g,
 ]
 
-const IDENTITY_NUMBERS = [
+/** Known by their layout alone, since one misread character would fail their checks. */
+const NUMBERS: readonly (readonly [ValueType, RegExp])[] = [
   // IBAN
-  /\b[A-Z]{2}[\dO]\d[ \n]?[A-Za-z\d]{4}(?:[ \n]?(?=[A-Z]{0,3}\d)[A-Z\d]{4}){2,6}(?:[ \n]?\d[A-Z\d]{0,2}\b)?/g,
-  // United States social security, British national insurance
-  /(?<![\d-])\d{3}-\d\d-\d{4}(?![\d-])/g,
-  /\b[A-Z]{2} ?\d\d ?\d\d ?\d\d ?[A-D]\b/g,
+  [
+    'accountNumber',
+    /\b[A-Z]{2}[\dO]\d[ \n]?[A-Za-z\d]{4}(?:[ \n]?(?=[A-Z]{0,3}\d)[A-Z\d]{4}){2,6}(?:[ \n]?\d[A-Z\d]{0,2}\b)?/g,
+  ],
+  // A British sort code and account
+  ['accountNumber', /\b\d\d-\d\d-\d\d\W{1,3}\d{8}\b|\b\d{8}\W{1,3}\d\d-\d\d-\d\d\b/g],
+  // United States social security, British national insurance, Malaysian identity card
+  ['identityNumber', /(?<![\d-])(?:\d{3}-\d\d-\d{4}|\d{6}-\d\d-\d{4})(?![\d-])/g],
+  ['identityNumber', /\b[A-Z]{2} ?\d\d ?\d\d ?\d\d ?[A-D]\b/g],
   // Spanish, Italian and Brazilian tax numbers
-  /\b(?:\d{8}|[XYZ]\d{7})-?[A-Z]\b/g,
-  /\b[A-Z]{6}\d\d[A-Z]\d\d[A-Z]\d{3}[A-Z]\b/g,
-  /\b\d{3}\.\d{3}\.\d{3}-\d\d\b/g,
-  // British driving licence, vehicle identification number
-  /\b[A-Z9]{5} ?\d{6} ?[A-Z9]{2}\d[A-Z]{2}\b/g,
-  /\b(?=\d*[A-Z])[A-Z\d]{12}\d{5}\b/g,
+  ['identityNumber', /\b(?:\d{8}|[XYZ]\d{7})-?[A-Z]\b/g],
+  ['identityNumber', /\b[A-Z]{6}\d\d[A-Z]\d\d[A-Z]\d{3}[A-Z]\b/g],
+  ['identityNumber', /\b\d{3}\.\d{3}\.\d{3}-\d\d\b/g],
+  // British driving licence
+  ['identityNumber', /\b[A-Z9]{5} ?\d{6} ?[A-Z9]{2}\d[A-Z]{2}\b/g],
+  // Vehicle identification number
+  ['serialNumber', /\b(?=\d*[A-Z])[A-Z\d]{12}\d{5}\b/g],
+  // UPS, and the Universal Postal Union
+  ['trackingNumber', /\b1Z(?: ?[A-Z\d]){16}\b|\b[A-Z]{2}(?: ?\d){9} ?[A-Z]{2}\b/g],
+  // As a medical image prints it, beside the patient's sex or age
+  [
+    'birthDate',
+    /\b(?:\d{4}[./-]\d\d[./-]\d\d|\d\d[./-]\w{2,3}[./-]\d{4})(?=,? \(?(?:[MF]|\d{1,3} ?Y)\b)/g,
+  ],
 ]
+
+/** These have no layout to speak of, so their check digits must agree. */
+const CHECKED_CARDS = ['zh-CN', 'zh-TW', 'zh-HK'] as const
+const CHECKED =
+  /(?<![A-Za-z\d])(?:\d{17}[\dX]|[A-Z][12]\d{8}|[A-Z]{1,2}\d{6}\([\dA]\))(?![A-Za-z\d])/g
 
 const CODE_FIRST =
   /\b(?:[A-Z]-)?\d{3,4}[ -]?\d{1,4}(?= ?(?:is|ist|est|es) ?(?:your|the|dein|ihr|votre|tu|su)[\w -]{0,30}(?:code|codigo|pin|otp|password))/gi
@@ -53,25 +73,6 @@ function looksRandom({ text }: Token) {
       ? /[a-z]/i.test(text) && digitsOf(text).length > 1
       : /\d[A-Za-z]/.test(text) && /[a-z][A-Z]/.test(text)
   return isMixed && runs.length > text.length / 4 && inWords.length < text.length / 4
-}
-
-/** The code lines of a passport. Their runs of "<" often break them into illegible pieces. */
-function machineReadable({ lines }: TextPage) {
-  const isCode = ({ text }: TextLine) =>
-    /^[A-Z\d<>? ]+$/.test(text) && !/[A-Z] [A-Z]{3}/.test(text)
-  return lines
-    .filter(
-      ({ text }) =>
-        /[A-Z\d]{2}.*<<|<<.*[A-Z\d]{2}/.test(text) &&
-        text.length >= 12 &&
-        !/[a-z]{3}/.test(text)
-    )
-    .flatMap((line) => {
-      const near = [lineAbove, lineBelow, lineBeside].flatMap(
-        (find) => find(line, lines) ?? []
-      )
-      return [line, ...near.filter((other) => isCode(other) && other.w > 4 * other.h)]
-    })
 }
 
 const NEXT_PIECE = / ([^\s"':=#]+)(?=["'\s])/y
@@ -97,13 +98,16 @@ export function wholeKey<S extends TextSpan>({ text }: TextPage, key: S): S {
 }
 
 export function secrets(page: TextPage) {
-  const matchesOf = (patterns: RegExp[]) =>
-    patterns.flatMap((pattern) => findAll(page.text, pattern))
+  const keys = KEYS.flatMap((pattern) => findAll(page.text, pattern))
+  const cards = findAll(page.text, CHECKED).filter(({ text }) =>
+    CHECKED_CARDS.some((locale) => isIdentityCard(text, locale))
+  )
   return [
-    ...matchesOf(KEYS).map((key) => wholeKey(page, key)),
-    ...matchesOf([...IDENTITY_NUMBERS, CODE_FIRST]),
-    ...machineReadable(page),
-  ].map(as('secret'))
+    ...keys.map((key) => as('secret')(wholeKey(page, key))),
+    ...NUMBERS.flatMap(([type, pattern]) => findAll(page.text, pattern).map(as(type))),
+    ...cards.map(as('identityNumber')),
+    ...findAll(page.text, CODE_FIRST).map(as('code')),
+  ]
 }
 
 /** Long strings that no label or prefix explains. */

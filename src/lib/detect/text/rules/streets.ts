@@ -9,13 +9,35 @@ const OTHER_TYPES = anyOf(`
   grove, hill, park, parkway, pkwy, highway, hwy, circle, cir, trail, trl, row, mews, walk,
   parade, pde, rise, view, loop, plaza, alley, quay, wharf, green, heights, ridge, crossing, cove,
   esplanade, broadway, circuit, vale, passage, path, pike, turnpike, junction, yard, marg, nagar`)
-const ENDINGS = anyOf(String.raw`
+export const STREET_ENDINGS = anyOf(String.raw`
   stra(?:ss|[bs8]|f3)e, str\.?, weg, platz, gasse, allee, damm, ufer, straat, laan, gracht, plein,
   kade, singel, dijk, gatan, vagen, gata, veien, vej, gade, katu, utca`)
 const OPENINGS = anyOf(String.raw`
   rue, avenue, avda\.?, av\.?, boulevard, bd, chemin, impasse, allee, quai, place, route, cours,
   calle, c/, carrer, avenida, paseo, plaza, camino, carrera, via, viale, piazza, corso, largo,
   vicolo, strada, rua, travessa, praca, estrada, alameda, ul\.?, ulica, aleja`)
+
+/** Wherever one of these stands in a line, the line names a street. */
+export const STREET_WORDS = `
+  street, st, road, rd, avenue, ave, av, lane, drive, boulevard, blvd, highway, hwy, crescent,
+  terrace, parkway, broadway, rue, chemin, impasse, quai, calle, avenida, avda, carrera, carrer,
+  paseo, rua, travessa, viale, piazza, corso, strada, str, ulica, ulice, ul, aleja, utca, caddesi,
+  cadde, cad, sokak, sokagi, sok, bulvari, mahallesi, mah, jalan, jln, jl, lorong, lrg, lebuh,
+  lebuhraya, persiaran, marg, nagar, soi, thanon, duong`
+
+const STATES =
+  '(?:A[KLRZ]|C[AOT]|D[CE]|FL|GA|HI|I[ADLN]|K[SY]|LA|M[ADEINOST]|N[CDEHJMVY]|O[HKR]|PA|RI|S[CD]|T[NX]|UT|V[AT]|W[AIVY])'
+/** Postcodes that need no street beside them: American, Australian, British and Canadian. */
+export const POSTCODE = new RegExp(
+  [
+    String.raw`(?<=[a-z][,.]?[ \n]?|[A-Z][, \n]{1,2})${STATES},?[ \n]?\d{5}(?:-\d{4})?\b`,
+    String.raw`(?:N[Ss]W|V[Ii]C|QLD|TAS|\b(?:ACT|WA|SA|NT))[ \n]?\d{4}\b`,
+    String.raw`(?<![A-Z\d-])[A-Z]{1,2}O?\d[A-Z\d]?[ \n][\dO][ABD-HJLNP-UW-Z]{2}\b`,
+    String.raw`\b[A-Z]\d[A-Z] \d[A-Z]\d\b`,
+    String.raw`\b(?:ON|QC|BC|AB|MB|SK|NS|NB) [A-Z]\w\w ?\d\w\w\b`,
+  ].join('|'),
+  'g'
+)
 
 export const HOUSE = String.raw`\d{1,5}[A-Za-z]?(?:[/-]\d{1,5}[A-Za-z]?)?`
 const GAP = '[ \\n]?'
@@ -26,11 +48,11 @@ const LAST_NUMBER = String.raw`${HOUSE}\b(?![:.]\d)`
 const pattern = (source: string) => new RegExp(source, 'gi')
 /** 27 Quillon Road */
 const ENGLISH = pattern(
-  String.raw`(?<![\d:$]|\d[.,])${HOUSE},?${GAP}(?:${PART}[ \n]){0,3}?${PART}${GAP}${TYPES}(?![a-z])`
+  String.raw`(?<![\d:$]|\d[.,]|(?:exit|junction|route) \d*)${HOUSE},?${GAP}(?:${PART}[ \n]){0,3}?${PART}${GAP}${TYPES}(?![a-z])`
 )
 /** Lindenstraße 4 */
 const COMPOUND = pattern(
-  String.raw`\b[a-z][a-z-]{2,30}[ -]?${ENDINGS}${GAP}${LAST_NUMBER}`
+  String.raw`\b[a-z][a-z-]{2,30}[ -]?${STREET_ENDINGS}${GAP}${LAST_NUMBER}`
 )
 /** 12 rue Oberkampf, or Via Roma 12 */
 const ROMANCE = pattern(

@@ -1,6 +1,6 @@
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
-import { isListed } from './wordList'
+import { isListed } from './lexicon'
 
 test('finds the words of a list, and no others', () => {
   const word = fc.stringMatching(/^[a-c']{1,4}$/)
