@@ -44,8 +44,6 @@ export function useSet() {
   return {
     ids: members.map((member) => member.id),
     position: index + 1,
-    /** The later ones first. */
-    otherIds: others.map((member) => member.id),
     showPrevious: show(members[index - 1]),
     showNext: show(members[index + 1]),
     showNextUnsaved: openBatchIds
@@ -54,12 +52,12 @@ export function useSet() {
   }
 }
 
-/** Searches the rest of the open project's set. It carries on after the editor is left. */
-export function useSetSearch() {
-  const otherIds = useSet().otherIds.join()
+/** Searches these projects in the background. It carries on after the screen is left. */
+export function useBackgroundSearch(ids: readonly string[]) {
+  const key = ids.join()
   useEffect(() => {
-    if (otherIds) searchInBackground(otherIds.split(','), refreshProjects)
-  }, [otherIds])
+    if (key) searchInBackground(key.split(','), refreshProjects)
+  }, [key])
 }
 
 /** With the paid tier a set is exported as a batch. A project opened from one has its own screen. */

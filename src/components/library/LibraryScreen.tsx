@@ -10,8 +10,9 @@ import { useBackPress } from '@hooks/useBackPress'
 import { useImport } from '@hooks/useImport'
 import { useProjects } from '@hooks/useProjects'
 import { useRenewals } from '@hooks/useRenewals'
+import { useBackgroundSearch } from '@hooks/useSet'
 import type { Project } from '@lib/document/project'
-import { router } from 'expo-router'
+import { router, useIsFocused } from 'expo-router'
 import { useState } from 'react'
 import { ScrollView } from 'react-native'
 import { XStack, YStack } from 'tamagui'
@@ -23,6 +24,12 @@ export function LibraryScreen() {
   const { data: projects, error } = useProjects()
   const importing = useImport()
   useRenewals()
+  // A set that the app was closed in the middle of.
+  const unseen =
+    projects?.filter(({ setId, thumbnailUri }) => setId && !thumbnailUri) ?? []
+  useBackgroundSearch(
+    useIsFocused() && !importing.isBusy ? unseen.map(({ id }) => id) : []
+  )
   const [selectedIds, setSelectedIds] = useState<readonly string[] | null>(null)
   const stopSelecting = () => setSelectedIds(null)
   useBackPress(selectedIds && stopSelecting)

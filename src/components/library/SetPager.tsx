@@ -1,7 +1,7 @@
 import { Button } from '@components/common/Button'
 import { IconButton } from '@components/common/IconButton'
 import { Body } from '@components/common/Text'
-import { useSet, useSetSearch } from '@hooks/useSet'
+import { useBackgroundSearch, useSet } from '@hooks/useSet'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { Gesture, GestureDetector } from 'react-native-gesture-handler'
@@ -30,7 +30,10 @@ export function SetSwipe({ children }: { children: ReactNode }) {
 
 export function SetPager() {
   const { ids, position, showPrevious, showNext } = useSet()
-  useSetSearch()
+  // The open one comes last, in case it is left before its search ends.
+  useBackgroundSearch(
+    ids.length > 1 ? [...ids.slice(position), ...ids.slice(0, position)] : []
+  )
   if (ids.length < 2) return null
   return (
     <SetSwipe>
