@@ -19,7 +19,7 @@ import { erases, paintOpsOf } from './paintOps'
 export type Coverage = 'hidden' | 'partly' | 'visible'
 
 /** `mask` is the one that the detector gave, wherever the finding is in this frame. */
-type PlacedFinding = Readonly<{ id: string; box: Box; mask: Mask }>
+type MeasuredFinding = Readonly<{ id: string; box: Box; mask: Mask }>
 
 export type RegionCoverageRequest = Readonly<{
   size: Size
@@ -29,7 +29,7 @@ export type RegionCoverageRequest = Readonly<{
 }>
 
 export type CoverageRequest = RegionCoverageRequest &
-  Readonly<{ findings: readonly PlacedFinding[] }>
+  Readonly<{ findings: readonly MeasuredFinding[] }>
 
 export type FindingCoverage = Readonly<{ coverage: Coverage; shownPixels: number }>
 
