@@ -20,28 +20,28 @@ const PLATE_FIT = {
   cellsPerLine: 20,
   /** No side is looked for further than this beyond the lettering. */
   reach: 44,
-  /** How far inside the lettering's box a side may lie, and how steeply it may lean. */
-  ends: { inward: 14, lean: 0.36, samples: 14 },
-  edges: { inward: 7, lean: 0.09, samples: 28 },
+  /** How far inside the lettering's box a side may lie, its steepest lean, and the least likeness up to it. */
+  ends: { inward: 14, lean: 0.36, samples: 14, leastWithin: 0.5 },
+  edges: { inward: 7, lean: 0.09, samples: 28, leastWithin: 0.62 },
   leanSteps: 6,
   /** What a side's drop in likeness is docked for each step of lean, and each cell out. */
   penalty: { lean: 0.012, distance: 0.006 },
   /** The likeness to the ground must fall by this much across a side, and to this little. */
   leastDrop: 0.3,
   mostBeyond: 0.4,
-  /** The mean likeness between the lettering and a side. */
-  leastWithin: 0.62,
+  /** The rest of a character, where the last line found is one of its strokes. */
+  unread: { width: 12, leastLikeness: 0.5 },
   /** Between ink and ground, of 255. Under it no side is trusted. */
   leastContrast: 20,
   /** Bold characters take nearly half of their box. */
   leastLightGround: 0.44,
   /** A row of small print: its changes in tone, against the number's, and its likeness. */
-  print: { leastChanges: 0.25, leastLikeness: 0.25, reach: 6 },
+  print: { leastChanges: 0.22, leastLikeness: 0.1, gap: 5 },
   /** The blue band that names the country. */
   band: { width: 10, leastBlue: 22 },
   /** Plates shorter than this have print or pictures above and below the number. */
   short: { length: 72, top: 7, bottom: 4 },
-  rim: 2.5,
+  rim: 2.2,
 } as const
 
 type Reader = (x: number, y: number) => number
@@ -128,8 +128,8 @@ function meanAlong(crop: PlateCrop, side: PlateSide, samples: number, read: Read
 
 /** The line between `start` and `limit` across which the ground's colour drops most. */
 function groundEdge(crop: PlateCrop, start: PlateSide, limit: number, inward: number) {
-  const { leanSteps, penalty, leastDrop, mostBeyond, leastWithin } = PLATE_FIT
-  const { lean, samples } = PLATE_FIT[start.isEnd ? 'ends' : 'edges']
+  const { leanSteps, penalty, leastDrop, mostBeyond } = PLATE_FIT
+  const { lean, samples, leastWithin } = PLATE_FIT[start.isEnd ? 'ends' : 'edges']
   const first = start.offset - inward
   const candidates: Required<PlateSide>[] = []
   for (let step = -leanSteps; step <= leanSteps; step++) {
@@ -147,11 +147,12 @@ function groundEdge(crop: PlateCrop, start: PlateSide, limit: number, inward: nu
       const drop = Math.max(profile[at - 2] as number, profile[at - 1] as number) - beyond
       const isEnclosed = at < inward + 4 || within / (at - inward + 1) >= leastWithin
       if (drop < leastDrop || beyond > mostBeyond || !isEnclosed) continue
+      const steepness = (profile[at - 1] as number) - (profile[at] as number)
       const docked = penalty.lean * Math.abs(step) + penalty.distance * at
       candidates.push({
         ...side,
         offset: first + at,
-        drop: Math.max(0.01, drop - docked),
+        drop: Math.max(0.01, drop + 0.4 * steepness - docked),
       })
     }
   }
@@ -163,25 +164,28 @@ function groundEdge(crop: PlateCrop, start: PlateSide, limit: number, inward: nu
   return candidates.find(isFurther) ?? best
 }
 
-/** A line of small print, such as a town's name, also breaks the ground. */
-function printBeyond(crop: PlateCrop, edge: PlateSide) {
-  const { leastChanges, leastLikeness, reach } = PLATE_FIT.print
+/** The last row of small print beyond an edge: a town's name, or a dealer's on the frame. */
+function printBeyond(crop: PlateCrop, edge: PlateSide, limit: number) {
+  const { leastChanges, leastLikeness, gap } = PLATE_FIT.print
   const samples = Math.round(1.8 * crop.along)
+  const toneAt: Reader = (x, y) => brightnessOf(crop.colourAt(x, y))
   const changesOf = (row: PlateSide) =>
-    meanAlong(crop, row, samples, (x, y) =>
-      Math.abs(
-        brightnessOf(crop.colourAt(x + 1, y)) - brightnessOf(crop.colourAt(x - 1, y))
-      )
-    )
+    meanAlong(crop, row, samples, (x, y) => Math.abs(toneAt(x + 1, y) - toneAt(x - 1, y)))
   const least = leastChanges * changesOf({ ...edge, offset: 0, lean: 0 })
-  return Array.from({ length: reach - 1 }, (_, at) => ({
-    ...edge,
-    offset: edge.offset + reach - at,
-  })).find(
-    (row) =>
+  let last: PlateSide | undefined
+  for (
+    let offset = edge.offset + 1;
+    offset <= Math.min(limit, (last ?? edge).offset + gap);
+    offset++
+  ) {
+    const row = { ...edge, offset }
+    if (
       changesOf(row) > least &&
       meanAlong(crop, row, samples, crop.likenessAt) > leastLikeness
-  )
+    )
+      last = row
+  }
+  return last
 }
 
 function hasBandBeyond(crop: PlateCrop, side: PlateSide) {
@@ -193,23 +197,47 @@ function hasBandBeyond(crop: PlateCrop, side: PlateSide) {
   return !isBottom && blue > leastBlue + Math.max(0, blueOf(crop.ground)) / 2
 }
 
-/** Never inside the lettering's box, and never beyond the wide side. */
-function fittedSide(crop: PlateCrop, wide: PlateSide): PlateSide {
-  const { reach, band, rim, leastContrast } = PLATE_FIT
+/** A plate's end breaks the ground above and below the characters too, and a stroke does not. */
+function isStroke(
+  { down, likenessAt }: PlateCrop,
+  { isEnd, sign, offset, lean }: PlateSide
+) {
+  const isGroundIn = (row: number) =>
+    [0, 1, 2, 3].every(
+      (out) =>
+        likenessAt(sign * (offset + out + lean * row), row) >
+        PLATE_FIT.unread.leastLikeness
+    )
+  return isEnd && (isGroundIn(-down) || isGroundIn(down))
+}
+
+/** Clear of the characters however it leans, and otherwise within the wide side. */
+function fittedSide(crop: PlateCrop, wide: PlateSide, room = 0): PlateSide {
+  const { reach, band, unread, rim, leastContrast } = PLATE_FIT
   if (!(crop.contrast >= leastContrast)) return wide
   const start = { ...wide, offset: wide.isEnd ? crop.along : crop.down }
   const limit = Math.min(wide.offset, start.offset + reach - band.width)
-  const nearest = groundEdge(
+  const found = groundEdge(
     crop,
     start,
     limit,
     PLATE_FIT[wide.isEnd ? 'ends' : 'edges'].inward
   )
-  const print = nearest && !wide.isEnd && printBeyond(crop, nearest)
-  const side = print ? groundEdge(crop, print, limit, 3) : nearest
-  if (!side) return wide
-  const offset = side.offset + rim + (hasBandBeyond(crop, side) ? band.width : 0)
-  return { ...side, offset: Math.max(start.offset + 1, Math.min(offset, wide.offset)) }
+  if (!found) return wide
+  const nearest = { ...found, offset: Math.max(found.offset, start.offset + room - rim) }
+  const print = !wide.isEnd && printBeyond(crop, nearest, limit)
+  const side = print ? (groundEdge(crop, print, limit, 3) ?? print) : nearest
+  const beyond = hasBandBeyond(crop, side)
+    ? band.width
+    : isStroke(crop, side)
+      ? unread.width
+      : 0
+  const offset = side.offset + rim + beyond
+  const dip = wide.isEnd ? 0 : Math.max(0, Math.abs(side.lean) * crop.along - rim)
+  return {
+    ...side,
+    offset: Math.max(start.offset + 1 + dip, Math.min(offset, wide.offset)),
+  }
 }
 
 /** A plate's two ends are as good as parallel. Each moves out by what turning it uncovers. */
@@ -248,17 +276,13 @@ export async function plateMask(
       )
     )
   )
-  const sideAt = (isEnd: boolean, sign: number, place: number) =>
-    fittedSide(crop, { isEnd, sign, offset: sign * place, lean: 0 })
+  const sideAt = (isEnd: boolean, sign: number, place: number, room = 0) =>
+    fittedSide(crop, { isEnd, sign, offset: sign * place, lean: 0 }, room)
   const ends = [sideAt(true, -1, wide.x), sideAt(true, 1, wide.x + wide.w)]
   const [left, right] = parallelEnds(crop, ends) as [PlateSide, PlateSide]
   const isShort = left.offset + right.offset < short.length
-  const edgeAt = (sign: number, place: number, room: number) => {
-    const edge = sideAt(false, sign, place)
-    return isShort ? { ...edge, offset: Math.max(edge.offset, crop.down + room) } : edge
-  }
-  const top = edgeAt(-1, wide.y, short.top)
-  const bottom = edgeAt(1, wide.y + wide.h, short.bottom)
+  const top = sideAt(false, -1, wide.y, isShort ? short.top : 0)
+  const bottom = sideAt(false, 1, wide.y + wide.h, isShort ? short.bottom : 0)
   const corners = [
     cornerOf(left, top),
     cornerOf(right, top),
