@@ -104,7 +104,7 @@ test('one name is gone from six screenshots in at most 12 taps', async ({
   await expect(app.text('Hidden in 12 places, in 6 of 6 pictures.').first()).toBeVisible()
   await app.button('Export').click()
   await expect(page.getByRole('progressbar')).toHaveCount(0)
-  await app.button('Confirm all').first().click()
+  await app.button('Confirm all').click()
   await app.tick().click()
   await page.getByRole('button', { name: /^Save 6/ }).click()
   await expect.poll(() => downloads.length).toBe(6)

@@ -114,6 +114,20 @@ test('a look, its colour and Whole head are the next picture’s defaults', asyn
   expect(Math.min(...middle)).toBe(255)
 })
 
+test('a look is passed on to the later pictures of a set', async ({ app, page }) => {
+  const photo = await threeFaces()
+  await app.pick(photo, photo)
+  await app.searched()
+  await app.showRows()
+  await app.button('Blur').click()
+  await page.getByRole('radio', { name: 'Black bar' }).click()
+  await app.button('Next picture').click()
+  await expect(app.text('2 of 2')).toBeVisible()
+  await app.searched()
+  const { bytes } = await app.export('PNG')
+  expect(await isBarred(bytes, { ...FACES[0], w: 0.01, h: 0.01 })).toBe(true)
+})
+
 test('text has two answers while it is pending, and a switch afterwards', async ({
   app,
 }) => {

@@ -111,7 +111,7 @@ export function EditorScreen() {
               {!isWide && room > 0 && sheet}
             </YStack>
             {!panel && isSideways && (
-              <SidePane backgroundColor="$background">
+              <SidePane maxWidth="50%" backgroundColor="$background">
                 <ScrollView
                   contentContainerStyle={{ flexGrow: 1, justifyContent: 'center' }}
                 >

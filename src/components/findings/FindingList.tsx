@@ -4,6 +4,7 @@ import { Caption } from '@components/common/Text'
 import { choiceOf } from '@lib/document/choices'
 import type { Finding } from '@lib/document/finding'
 import { KINDS } from '@lib/document/kinds'
+import { kindsIn, requiredKindsIn } from '@lib/document/projectState'
 import { backgroundOf } from '@lib/document/subject'
 import { findingNames } from '@lib/document/wording'
 import { spotlightOn } from '@lib/editing/canvas/spotlight'
@@ -48,9 +49,14 @@ const useHasNoSubject = () =>
 function ListHeader() {
   const hasNoSubject = useHasNoSubject()
   const notice = useEditor(({ project }) => project.notice)
+  const hasNotices =
+    useEditor(
+      ({ checks }) =>
+        kindsIn(checks, 'failed').length + requiredKindsIn(checks, 'skipped').length > 0
+    ) || !!notice
   return (
     <>
-      <YStack paddingHorizontal="$4" gap="$2">
+      <YStack paddingHorizontal="$4" paddingVertical={hasNotices ? '$2' : 0} gap="$2">
         <SearchFailures />
         <SkippedKinds />
         {notice && <Notice message={notice} />}
@@ -130,9 +136,17 @@ export function FindingList({ report }: { report: CopyReport }) {
   )
 
   return (
-    <YStack flex={1} minHeight={0} borderBottomWidth={1} borderColor="$borderColor">
+    <YStack
+      flex={1}
+      minHeight={0}
+      borderTopWidth={1}
+      borderBottomWidth={1}
+      borderColor="$borderColor"
+    >
       <FlashList
         data={items}
+        // A first group's own hairline would double the list's.
+        style={{ marginTop: -1 }}
         keyExtractor={({ id }) => id}
         getItemType={(item) => ('findings' in item ? 'group' : item.kind)}
         maintainVisibleContentPosition={{ disabled: true }}
