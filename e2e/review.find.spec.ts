@@ -98,6 +98,7 @@ test('one name is gone from six screenshots in at most 12 taps', async ({
   const downloads = downloadsOf(page)
   await app.pick(...screenshots)
   await expect(app.text('1 of 6')).toBeVisible()
+  await app.searched()
   await app.button('Find').click()
   await field(app).fill('walrus')
   await app.button('Hide in all 6 pictures').click()

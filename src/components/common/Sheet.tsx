@@ -109,6 +109,8 @@ function DraggedSheet(props: Props) {
           <BottomSheet
             index={index}
             snapPoints={snapPoints}
+            // The library ignores a new index while the sheet slides in.
+            animateOnMount={!lowering}
             enableDynamicSizing={false}
             enableContentPanningGesture={false}
             enableOverDrag={false}

@@ -50,7 +50,12 @@ export function SheetSummary({ report, lowering }: Props) {
   const summary = (
     <YStack gap={2} paddingRight="$2" minHeight={HEIGHT} justifyContent="center">
       <XStack alignItems="center" gap="$1">
-        <Heading aria-live="polite" flexShrink={1} fontSize={15} lineHeight={19}>
+        <Heading
+          aria-live={state.search ? 'off' : 'polite'}
+          flexShrink={1}
+          fontSize={15}
+          lineHeight={19}
+        >
           {title}
         </Heading>
         {lowering && (
