@@ -93,7 +93,7 @@ test("the format, Mute and the GIF's start outlast leaving, and a restart", asyn
   await page.getByRole('slider', { name: 'GIF start' }).press('PageUp')
   await expect(app.text('From 0:01 to 0:03')).toBeVisible()
 
-  await canvas.press('Back')
+  await canvas.press('Back', 'Close')
   await page.getByRole('slider', { name: 'Timeline' }).press('Home')
   await canvas.press('Export')
   await expect(app.text('From 0:01 to 0:03')).toBeVisible()
@@ -108,7 +108,7 @@ test('"Leave as is" outlasts leaving the screen', async ({ app, page }) => {
   const canvas = new Canvas(app)
   await app.import(await threeFaces())
   await canvas.press('Apply', 'Layers')
-  await canvas.layer('Face 1').getByRole('button', { name: /Blur/ }).click()
+  await canvas.layer('Face 1').getByRole('button', { name: /^Effect/ }).click()
   await app.switch("Remove what's underneath").click()
   await canvas.press('Export')
   await expect(app.text(/^2 hidden, 1 left visible/)).toBeVisible()

@@ -7,7 +7,7 @@ import { Platform } from 'react-native'
 import { styled, XStack } from 'tamagui'
 
 export const NO_LOCATION = Platform.select({
-  android: 'None found. Android removes it from what you pick.',
+  android: 'None found. Android removes it from what you pick, so it cannot be kept.',
   default: 'None found',
 })
 
