@@ -1,7 +1,10 @@
 import type { Page } from '@playwright/test'
 
 /** Holds back the app's next job of this name, so a test can act while it is under way. */
-export async function holdJob(page: Page, name: 'inspect' | 'detect' | 'export') {
+export async function holdJob(
+  page: Page,
+  name: 'inspect' | 'detect' | 'export' | 'snapshot'
+) {
   await page.evaluate((job) => {
     const { postMessage } = Worker.prototype
     const held = []

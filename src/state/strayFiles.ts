@@ -3,6 +3,7 @@ import { files } from '@lib/platform/files'
 import { STICKERS_FOLDER } from '@lib/workflow/importSticker'
 import { isFileInUse, listProjects } from './database/projects'
 import { applyDeferredWrites } from './deferredWrites'
+import { showError } from './messages'
 import { useSettings } from './settings'
 
 /** Only at launch: later, a tool or an unsaved edit may hold a sticker that nothing stored does. */
@@ -18,7 +19,7 @@ async function removeUnusedStickers() {
 /** Clears up after an interrupted import, export or deletion. Nothing else may be running. */
 export async function removeStrayFiles() {
   await files.remove(SCRATCH_FOLDER)
-  await applyDeferredWrites()
+  await applyDeferredWrites().catch(showError)
   const projectIds = new Set((await listProjects()).map(({ id }) => id))
   for (const name of await files.list(PROJECTS_FOLDER)) {
     if (!projectIds.has(name)) await files.remove(`${PROJECTS_FOLDER}/${name}`)
