@@ -8,7 +8,7 @@ import {
 } from '@state/batch'
 import { showMessage } from '@state/messages'
 import { router, useIsFocused } from 'expo-router'
-import { useEffect, useEffectEvent, useState } from 'react'
+import { useEffect, useEffectEvent, useRef, useState } from 'react'
 import { useAwake } from './useAwake'
 import { useEntitlement } from './useEntitlement'
 import { useLongJob } from './useLongJob'
@@ -73,16 +73,21 @@ export function useBatch(projectIds: readonly string[]) {
       })
       .finally(() => void entitlement.refetch())
 
-  // Any project may have been edited while this screen was behind the editor.
   function check() {
     setSettled({})
     run(checkBatch, projectIds)
   }
+  // Any project may be edited while this screen is behind the editor.
   const isFocused = useIsFocused()
-  const checkOnArrival = useEffectEvent(check)
+  const isOutdated = useRef(true)
+  const checkAgain = useEffectEvent(check)
   useEffect(() => {
-    if (isFocused) checkOnArrival()
-  }, [isFocused])
+    if (!isFocused) isOutdated.current = true
+    else if (isOutdated.current && !isRunning) {
+      isOutdated.current = false
+      checkAgain()
+    }
+  }, [isFocused, isRunning])
 
   return {
     statuses: progress ? { ...settled, [progress.projectId]: progress.status } : settled,

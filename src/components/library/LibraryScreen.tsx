@@ -60,7 +60,7 @@ export function LibraryScreen() {
         paddingRight="$2"
         gap="$1"
       >
-        <Title flex={1} numberOfLines={1}>
+        <Title flex={1}>
           {selectedIds ? `${selectedIds.length} selected` : 'Library'}
         </Title>
         {selectedIds ? (
