@@ -1,5 +1,5 @@
-import type { ClipDetector, DetectOptions } from '@lib/detect/detector'
-import type { Detection, Finding } from '@lib/document/finding'
+import type { ClipDetector, DetectOptions, ProbedDetection } from '@lib/detect/detector'
+import type { Finding } from '@lib/document/finding'
 import type { FindingKind } from '@lib/document/kinds'
 import { newMask } from '@lib/document/mask'
 import { placementAt } from '@lib/document/placement'
@@ -9,10 +9,13 @@ import {
   boundsOf,
   boxToPixels,
   boxToUnit,
+  centreOf,
+  contains,
   cornersOf,
   grown,
   intersection,
 } from '@lib/geometry'
+import { cornersOfRect, scaled } from '@lib/geometry/rotatedRect'
 import type { Footage } from '@lib/tracking/tracker/footage'
 
 export const SIZE = { width: 240, height: 136 }
@@ -26,6 +29,9 @@ export type Actor = Readonly<{
   /** None for scenery, which is never detected. */
   kind?: FindingKind
   score?: number
+  /** Faces of one person have one descriptor. Without it, a face gives none. */
+  person?: number
+  opacity?(frame: number): number
   /** Whether the detector notices it in a frame where it is in full view. */
   isNoticed?(frame: number, options: DetectOptions): boolean
 }>
@@ -68,18 +74,27 @@ function draw({ actors, ground, light }: Script, frame: number) {
   const { width, height } = SIZE
   const { texture, x: pan } = ground?.(frame) ?? { texture: 1, x: 0 }
   const shades = new Uint8ClampedArray(width * height)
-  const fill = (box: Box<'pixel'>, shadeAt: (x: number, y: number) => number) => {
+  const fill = (
+    box: Box<'pixel'>,
+    shadeAt: (x: number, y: number) => number,
+    opacity = 1
+  ) => {
     const { x, y, w, h } = intersection(box, FRAME)
     for (let row = Math.ceil(y); row < y + h; row++)
       for (let column = Math.ceil(x); column < x + w; column++)
-        shades[row * width + column] = shadeAt(column, row)
+        shades[row * width + column] =
+          opacity * shadeAt(column, row) +
+          (1 - opacity) * (shades[row * width + column] ?? 0)
   }
   fill(FRAME, (x, y) => shadeOf(texture, (x + pan) / 14, y / 14))
   for (const actor of actors) {
     const box = actor.at(frame)
     if (box)
-      fill(box, (x, y) =>
-        shadeOf(actor.texture, (5 * (x - box.x)) / box.w, (5 * (y - box.y)) / box.w)
+      fill(
+        box,
+        (x, y) =>
+          shadeOf(actor.texture, (5 * (x - box.x)) / box.w, (5 * (y - box.y)) / box.w),
+        actor.opacity?.(frame)
       )
   }
   return new Uint8Array(
@@ -91,10 +106,20 @@ function detectionsIn(
   { actors }: Script,
   frame: number,
   options: DetectOptions
-): Detection[] {
-  return actors.flatMap(({ at, kind, score = 0.95, isNoticed }, index) => {
+): ProbedDetection[] {
+  const { probe } = options
+  const searched = probe
+    ? [
+        ...probe.heads.map((head) =>
+          boundsOf(cornersOfRect(scaled(head, probe.describes ? 1 : 2.3)))
+        ),
+        probe.moving ?? [],
+      ].flat()
+    : [FRAME]
+  return actors.flatMap(({ at, kind, score = 0.95, person, isNoticed }, index) => {
     const box = at(frame)
     if (!box || !kind || isNoticed?.(frame, options) === false) return []
+    if (!searched.some((part) => contains(part, centreOf(box)))) return []
     const isBehind = actors.slice(index + 1).some((other) => {
       const front = other.at(frame)
       return front && areaOf(intersection(front, box)) > 0
@@ -104,7 +129,15 @@ function detectionsIn(
     const mask = newMask('rect', {
       points: cornersOf(grown(bbox, kind === 'face' ? 1.5 : 1.15)),
     })
-    return { kind, textSubtype: kind === 'text' ? 'email' : null, bbox, mask, score }
+    const descriptor = probe?.describes && person !== undefined ? [person] : undefined
+    return {
+      kind,
+      textSubtype: kind === 'text' ? 'email' : null,
+      bbox,
+      mask,
+      score,
+      descriptor,
+    }
   })
 }
 
@@ -113,25 +146,26 @@ export function drawnClip(script: Script) {
   const frameTimes = Array.from({ length: script.frameCount }, (_, frame) =>
     timeOf(frame)
   )
-  const looks: { frame: number; options: DetectOptions }[] = []
+  const samples: { frame: number; options: DetectOptions }[] = []
   const footage: Footage = async function* (fromMs, untilMs) {
     for (const [frame, frameMs] of frameTimes.entries()) {
       if (frameMs < fromMs || frameMs >= untilMs) continue
       // The detector needs no picture, only the frame's number.
-      const pixels = async () => ({ width: frame, height: 0, data: new Uint8Array() })
-      yield { frameMs, grey: { ...SIZE, data: draw(script, frame) }, pixels }
+      const smallPixels = () => ({ width: frame, height: 0, data: new Uint8Array() })
+      const grey = { ...SIZE, data: draw(script, frame) }
+      yield { frameMs, grey, smallPixels, pixels: async () => smallPixels() }
     }
   }
   const detector: ClipDetector = {
     looksAtOnce: 2,
     async detect({ width: frame }, options) {
-      looks.push({ frame, options })
+      if (!options.probe) samples.push({ frame, options })
       return detectionsIn(script, frame, options).filter(({ kind }) =>
         options.kinds.includes(kind)
       )
     },
   }
-  return { footage, frameTimes, detector, looks }
+  return { footage, frameTimes, detector, samples }
 }
 
 type Tracked = Pick<Finding, 'mask' | 'keyframes'>

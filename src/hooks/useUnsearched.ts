@@ -1,6 +1,12 @@
 import { isSearched, requiredKindsIn } from '@lib/document/projectState'
-import { reachedMsOf } from '@lib/tracking/search/checkpoint'
+import type { SearchCheckpoint } from '@lib/document/search'
 import { useEditor } from '@state/editor/store'
+
+/** The last frame whose findings have been reported, which is where a search would resume. */
+const reachedMsOf = (checkpoint: SearchCheckpoint | null) =>
+  (checkpoint?.state as Readonly<{ frameMs: number }> | null | undefined)?.frameMs ??
+  checkpoint?.checkedUntilMs ??
+  -Infinity
 
 /** The time after which the open clip has not been searched, and whether it is going to be. */
 export function useUnsearched() {

@@ -3,7 +3,7 @@ import { type Box, boxToUnit, centreOf, intersection, WHOLE_PICTURE } from '@lib
 import { distanceBetween, type RotatedRect, sizeOf } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import type { AnchorModel, Prediction } from '../anchors'
-import { clustered, isSameThing, type ScoredBox, sideOf } from '../boxes'
+import { isSameThing, nesting, type ScoredBox, sideOf } from '../boxes'
 import { cropInputs } from '../crops'
 import type { FaceProbe, ProbedDetection } from '../detector'
 import type { Finder, ScanContext } from '../finder'
@@ -16,9 +16,10 @@ type ProbeCrop = Readonly<{ zoom: number; cell: number; least: number }>
 
 const THRESHOLDS = {
   redetection: { zoom: 4, cell: 160, least: 0.2 },
-  landmarks: { zoom: 2.5, cell: 128, least: 0.5 },
+  landmarks: { zoom: 2.5, cell: 128, least: 0.4 },
   /** From this score on, the other network is not asked. */
   sure: 0.6,
+  sameHead: 0.35,
   /** What moves is scanned at `side` pixels, and the likeliest few faces are checked. */
   motion: { side: 192, least: 0.5, mostFaces: 2, leastAgreement: 0.3 },
   /** The descriptor's input: `span` times the distance from eyes to mouth. */
@@ -136,7 +137,12 @@ async function probe(context: ScanContext, { heads, moving, describes }: FacePro
     ...(await redetect(context, guesses)),
     ...(moving ? await facesInMotion(context, moving) : []),
   ]
-  return clustered(faces).map(([best]) => detectionOfFace(context, best))
+  // One network may box a whole head where the other boxes its face.
+  const isPartOf = (face: TurnedFace, other: TurnedFace) =>
+    other.score > face.score && nesting(face.box, other.box) > THRESHOLDS.sameHead
+  return faces
+    .filter((face) => !faces.some((other) => isPartOf(face, other)))
+    .map((face) => detectionOfFace(context, face))
 }
 
 /** Stands in for every other finder when a clip's tracker asks about small parts of a frame. */

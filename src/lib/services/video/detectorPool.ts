@@ -8,19 +8,26 @@ const MOST_WORKERS = 3
 /** By then the search is over, and an export may need the memory. */
 const IDLE_MS = 5000
 
-/** In a browser, each look that is under way has a worker to itself. */
+function workerOf(copy: number) {
+  const name = `videoLooks#${copy}`
+  return {
+    name,
+    detect: frameDetector(workerService<typeof detectionJobs>(name)),
+    calls: 0,
+  }
+}
+
+/** In a browser each sample has a worker to itself. Tracking waits for probes, so they get one too. */
 export function detectorPool(): ClipDetector {
   const looksAtOnce = Math.min(MOST_WORKERS, navigator.hardwareConcurrency)
-  const workers = Array.from({ length: looksAtOnce }, (_, copy) => {
-    const name = `videoLooks#${copy}`
-    const service = workerService<typeof detectionJobs>(name)
-    return { name, service, looks: 0 }
-  })
+  const samplers = Array.from({ length: looksAtOnce }, (_, copy) => workerOf(copy))
+  const prober = workerOf(looksAtOnce)
+  const workers = [...samplers, prober]
   let idle: ReturnType<typeof setTimeout> | undefined
 
   function stopWhenIdle() {
     clearTimeout(idle)
-    if (workers.some(({ looks }) => looks > 0)) return
+    if (workers.some(({ calls }) => calls > 0)) return
     idle = setTimeout(() => {
       for (const { name } of workers) stopIfIdle(name)
     }, IDLE_MS)
@@ -28,11 +35,13 @@ export function detectorPool(): ClipDetector {
 
   return {
     looksAtOnce,
-    detect(...look) {
-      const worker = workers.reduce((a, b) => (b.looks < a.looks ? b : a))
-      worker.looks++
-      return frameDetector(worker.service)(...look).finally(() => {
-        worker.looks--
+    detect(frame, options, job) {
+      const worker = options.probe
+        ? prober
+        : samplers.reduce((a, b) => (b.calls < a.calls ? b : a))
+      worker.calls++
+      return worker.detect(frame, options, job).finally(() => {
+        worker.calls--
         stopWhenIdle()
       })
     },

@@ -1,3 +1,4 @@
+import { areaOf } from '@lib/geometry'
 import { expect, test } from 'vitest'
 import {
   type Actor,
@@ -54,7 +55,9 @@ test('a face noticed only at the end is covered from the start, further back tha
 })
 
 test('fades and flashes neither bare a face nor split it', async () => {
-  const actor = face((frame) => square(30 + 2 * frame, 50))
+  // No detector sees anything in a frame that is all black or all white.
+  const isNoticed = (frame: number) => frame > 3 && frame < 72 && frame !== 30
+  const actor = face((frame) => square(30 + 2 * frame, 50), { isNoticed })
   const light = (shade: number, frame: number) =>
     frame === 30
       ? 255
@@ -75,7 +78,7 @@ test('a cut is searched on both sides, and parts two faces that share a spot', a
     ground: (frame) => ({ texture: frame < 20 ? 1 : 2, x: 0 }),
   })
   const { findings, reviews } = await searchDrawnClip(clip)
-  expect(clip.looks.map(({ frame }) => frame)).toEqual([0, 13, 19, 20, 33, 39])
+  expect(clip.samples.map(({ frame }) => frame)).toEqual([0, 13, 19, 20, 33, 39])
   expect(
     findings.map((finding) => [19, 20].map((frame) => !!coverAt(finding, frame)))
   ).toEqual([
@@ -118,23 +121,70 @@ test('a face that is never found again is held to the end', async () => {
   expect(reviews).toMatchObject([{ frameMs: timeOf(30), untilMs: null }])
 })
 
-test('a large false alarm is hidden only around its one sighting, and asks for no review', async () => {
-  const stray = face(() => square(80, 30, 60), {
-    score: 0.4,
-    isNoticed: (frame) => frame === 104,
+test('a doubtful face is held for as long as it is followed, and its loss is asked about', async () => {
+  const actor = face((frame) => (frame < 150 ? square(80, 30, 60) : null), {
+    score: 0.6,
+    isNoticed: (frame) => frame >= 104 && frame < 110,
   })
-  const { findings, reviews } = await search({ frameCount: 210, actors: [stray] })
-  const isHidden = [0, 50, 80, 104, 130, 160, 209].map(
-    (frame) => !!coverAt(findings[0], frame)
+  const { findings, reviews } = await search({ frameCount: 210, actors: [actor] })
+  expect(bareFrames(actor, findings, 210)).toEqual([])
+  expect(coverAt(findings[0], 209)).toBeNull()
+  expect(reviews).toMatchObject([{ frameMs: timeOf(150) }])
+})
+
+test.each([
+  [0.6, 0],
+  [0.95, 1],
+])('a detection of score %f that no probe repeats gives %i rows', async (score, rows) => {
+  const stray = face(() => square(80, 30, 60), {
+    score,
+    isNoticed: (frame, { probe }) => frame === 26 && !probe,
+  })
+  expect((await search({ frameCount: 60, actors: [stray] })).findings).toHaveLength(rows)
+})
+
+test.each<[string, Actor['at']]>([
+  ['pops up', (frame) => (frame >= 16 && frame < 23 ? square(100, 50) : null)],
+  ['flashes past', (frame) => square(-32 + 34 * (frame - 15), 50)],
+])('a face that %s between two samples is covered', async (_, at) => {
+  const actor = face(at)
+  const { findings } = await search({ frameCount: 40, actors: [actor] })
+  expect(findings).toHaveLength(1)
+  expect(bareFrames(actor, findings, 40)).toEqual([])
+})
+
+test('a face that moves fast and keeps changing is detected again between samples', async () => {
+  const at = (frame: number) => square(100 + 80 * Math.sin(frame / 4), 50)
+  const poses = Array.from({ length: 20 }, (_, pose) =>
+    face((frame) => (Math.floor(frame / 2) === pose ? at(frame) : null), {
+      texture: 20 + pose,
+      person: 1,
+    })
   )
-  expect(isHidden).toEqual([false, false, true, true, true, false, false])
-  expect(reviews).toEqual([])
+  const { findings } = await search({ frameCount: 40, actors: poses })
+  expect(findings).toHaveLength(1)
+  expect(bareFrames(face(at), findings, 40)).toEqual([])
+})
+
+test('a lost mask never grows past twice its size, wherever its face is found again', async () => {
+  const actor = face(
+    (frame) =>
+      frame < 20 ? square(10 + 3 * frame, 20) : frame < 40 ? null : square(190, 90),
+    { person: 1 }
+  )
+  const { findings } = await search({ frameCount: 60, actors: [actor] })
+  expect(findings).toHaveLength(1)
+  const areas = Array.from({ length: 60 }, (_, frame) =>
+    areaOf(coverAt(findings[0], frame))
+  )
+  expect(Math.max(...areas)).toBeLessThanOrEqual(2 * areas[0])
+  expect(bareFrames(actor, findings, 60)).toEqual([])
 })
 
 test('a doubtful face that is seen now and then is hidden throughout', async () => {
   const actor = face(() => square(80, 30, 60), {
-    score: 0.4,
-    isNoticed: (frame) => frame % 65 === 13,
+    score: 0.5,
+    isNoticed: (frame) => frame % 65 >= 13 && frame % 65 < 19,
   })
   const { findings } = await search({ frameCount: 210, actors: [actor] })
   expect(findings).toHaveLength(1)

@@ -1,6 +1,7 @@
 import { setImmediate } from 'node:timers/promises'
 import { backgroundMask } from '@lib/document/backgroundMask'
 import { bitmapOf } from '@lib/document/bitmap'
+import { FINDING_KINDS } from '@lib/document/kinds'
 import { bitmapBounds } from '@lib/document/motion'
 import { placementAt } from '@lib/document/placement'
 import { type Box, boxToUnit, centreOf, contains, WHOLE_PICTURE } from '@lib/geometry'
@@ -36,7 +37,7 @@ const bareIn = (findings) =>
 const idsOf = (findings) => findings.map(({ id }) => id)
 const whole = await searchDrawnClip(clip())
 
-test('findings come as they are found, with rising progress, and not at every look', () => {
+test('findings come as they are found, with rising progress, and not at every sample', () => {
   const { updates, findings } = whole
   const progress = updates.map((update) => update.progress)
   expect(progress).toEqual([...progress].sort((a, b) => a - b))
@@ -48,7 +49,7 @@ test('findings come as they are found, with rising progress, and not at every lo
   expect(bareIn(findings)).toEqual([])
 })
 
-test('a search resumed from any bookmark covers the same, and looks at nothing before it', async () => {
+test('a search resumed from any checkpoint covers the same, and samples nothing before it', async () => {
   const stops = whole.updates
     .slice(0, -1)
     .flatMap(({ bookmark }, at) => (bookmark ? [at] : []))
@@ -57,7 +58,7 @@ test('a search resumed from any bookmark covers the same, and looks at nothing b
     const { findings: known, bookmark } = storedAfter(whole.updates.slice(0, stop + 1))
     const resumed = clip()
     const { findings } = await searchDrawnClip(resumed, { known, bookmark })
-    expect(timeOf(resumed.looks[0].frame)).toBe(bookmark.state.frameMs)
+    expect(timeOf(resumed.samples[0].frame)).toBe(bookmark.state.frameMs)
     expect(idsOf(findings).slice(0, known.length)).toEqual(idsOf(known))
     expect(findings).toHaveLength(3)
     expect(bareIn(findings)).toEqual([])
@@ -73,7 +74,29 @@ test('searching again keeps every id, and bares nothing if it is stopped on the 
   }
 })
 
-test('a kind that the bookmark never covered starts from the beginning', async () => {
+test('a checkpoint of format 1 starts the search again, and what it had found stays hidden', async () => {
+  const known = whole.findings
+  const things = [{ id: known[0].id, evidence: {}, following: null, errands: [] }]
+  const bookmark = {
+    checkedUntilMs: 3000,
+    state: { kinds: FINDING_KINDS, frameMs: 4000, things },
+  }
+  const again = clip()
+  const { findings } = await searchDrawnClip(again, { known, bookmark })
+  expect(again.samples[0].frame).toBe(0)
+  expect(idsOf(findings)).toEqual(idsOf(known))
+  expect(bareIn(findings)).toEqual([])
+})
+
+test('saved words reach the detector, and every sample is marked as a clip’s', async () => {
+  const searched = drawnClip({ frameCount: 20, actors: [] })
+  await searchDrawnClip(searched, { keywords: ['Okafor'] })
+  expect(searched.samples).toMatchObject(
+    Array(3).fill({ options: { keywords: ['Okafor'], isClip: true } })
+  )
+})
+
+test('a kind that the checkpoint never covered starts from the beginning', async () => {
   const { updates } = await searchDrawnClip(clip(), { kinds: ['face'] })
   const { findings: known, bookmark } = storedAfter(updates.slice(0, -1))
   const { findings } = await searchDrawnClip(clip(), { known, bookmark })
@@ -93,20 +116,21 @@ test('a kind that fails is reported and dropped, and the others go on', async ()
     hand: { state: 'failed', message: 'No model' },
     face: { state: 'done' },
   })
-  expect(failing.looks.at(-1).options.kinds).not.toContain('hand')
+  expect(failing.samples.at(-1).options.kinds).not.toContain('hand')
   expect(bareIn(findings)).toEqual([])
 })
 
-test('looks that end out of order give the same findings, and only so many run at once', async () => {
+test('samples that end out of order give the same findings, and only so many run at once', async () => {
   const uneven = clip()
   const { detect } = uneven.detector
   let [running, mostRunning] = [0, 0]
   uneven.detector.detect = async (frame, options, job) => {
+    if (options.probe) return detect(frame, options, job)
     mostRunning = Math.max(mostRunning, ++running)
-    // A thorough look lasts until the next two have begun.
-    const untilLooks = options.isFrame ? 0 : uneven.looks.length + 3
+    // A thorough sample lasts until the next two have begun.
+    const untilSamples = options.isFrame ? 0 : uneven.samples.length + 3
     const found = await detect(frame, options, job)
-    while (frame.width < 150 && uneven.looks.length < untilLooks) await setImmediate()
+    while (frame.width < 150 && uneven.samples.length < untilSamples) await setImmediate()
     running--
     return found
   }
@@ -120,13 +144,13 @@ test('cancelling stops it', async () => {
   const stopped = clip()
   const { detect } = stopped.detector
   stopped.detector.detect = (...args) => {
-    if (stopped.looks.length === 2) controller.abort()
+    if (stopped.samples.length === 2 && !args[1].probe) controller.abort()
     return detect(...args)
   }
   await expect(searchDrawnClip(stopped, {}, controller.signal)).rejects.toMatchObject({
     code: 'cancelled',
   })
-  expect(stopped.looks).toHaveLength(3)
+  expect(stopped.samples).toHaveLength(3)
 })
 
 test('only what has changed or come into view is offered for reading', async () => {
@@ -141,7 +165,7 @@ test('only what has changed or come into view is offered for reading', async () 
     ground: (frame) => ({ texture: 1, x: panOf(frame) }),
   })
   await searchDrawnClip(page)
-  const [first, still, changed, panned] = page.looks.map(
+  const [first, still, changed, panned] = page.samples.map(
     ({ options }) => options.alreadyRead
   )
   const isRead = (boxes: Box[], x: number, y: number) =>
@@ -170,8 +194,9 @@ test('the background follows its subject on every frame, though another stands o
     return { bbox: boxToUnit(box, SIZE), bitmap: bitmapOf(cells, grid) }
   }
   const talk = drawnClip({ frameCount: 50, actors: [subject, other] })
-  talk.detector.detect = async ({ width: frame }, { isFrame }) => {
-    // A quick look draws people on a coarser grid.
+  talk.detector.detect = async ({ width: frame }, { isFrame, probe }) => {
+    if (probe) return []
+    // A quick sample draws people on a coarser grid.
     const people = [subject, other].map(({ at }) => personOf(at(frame), isFrame ? 2 : 1))
     const chosen = frame === 0 ? 0 : 1
     const mask = backgroundMask(people, chosen)

@@ -5,16 +5,14 @@ import { type Keyframe, UNMOVED } from '@lib/document/keyframe'
 import type { Bitmap, Mask } from '@lib/document/mask'
 import { newId } from '@lib/document/newId'
 import { type Box, intersectionOverUnion, type Size } from '@lib/geometry'
-import { Follower } from '../tracker/follower'
-import { rigOf } from '../tracker/keyframes'
-import { thinned } from '../tracker/trail'
-import type { View } from '../tracker/views'
-import type { Look } from './looks'
+import { THRESHOLDS } from '../thresholds'
+import type { TrackingFrame } from '../tracker/frames'
+import { mappingOf } from '../tracker/keyframes'
+import { Tracker } from '../tracker/tracker'
+import { simplify } from '../tracker/trajectory'
+import type { DetectedSample } from './samples'
 
-const HABITS = { core: 0.8 }
-const SAME_PERSON = 0.15
-/** An outline that differs by less than this share of its cells is not stored again. */
-const SAME_OUTLINE = 0.003
+const LIMITS = THRESHOLDS.subject
 
 const keyframeWith = (frameMs: number, mask: Mask): Keyframe => ({
   frameMs,
@@ -35,7 +33,7 @@ function isAlike(a: Bitmap | null, b: Bitmap | null) {
   if (!a || !b || a.width !== b.width || a.height !== b.height) return a === b
   const other = cellsOf(b)
   const differing = cellsOf(a).filter((cell, at) => cell !== other[at]).length
-  return differing <= SAME_OUTLINE * other.length
+  return differing <= LIMITS.sameOutline * other.length
 }
 
 /** Within a shot, whoever stands out most must not take over from the subject. */
@@ -45,15 +43,17 @@ function withSameSubject(detection: Detection | undefined, place: Box | undefine
   const overlaps = people.map(({ bbox }) => intersectionOverUnion(bbox, place))
   const index = overlaps.indexOf(Math.max(...overlaps))
   const person = people[index]
-  if (!person || (overlaps[index] as number) < SAME_PERSON) return undefined
+  if (!person || (overlaps[index] as number) < LIMITS.sameIou) return undefined
   return { ...detection, bbox: person.bbox, mask: backgroundMask(people, index) }
 }
 
-/** The background finding: a new outline at each look, moved with the subject in between. */
-export class Subject {
+/** The background finding: a new outline at each sample, moved with the subject in between. */
+export class SubjectTracker {
   finding: Finding | undefined
   private lastPlace: Box | undefined
-  private previous: Readonly<{ view: View; detection: Detection | undefined }> | undefined
+  private previous:
+    | Readonly<{ frame: TrackingFrame; detection: Detection | undefined }>
+    | undefined
 
   /** `known` is from an earlier search. Its keyframes stand until they are replaced. */
   constructor(
@@ -64,26 +64,26 @@ export class Subject {
     this.finding = known
   }
 
-  take({ views, view, detections }: Look) {
-    if (view.change === 'cut') this.lastPlace = undefined
+  take({ frames, frame, detections }: DetectedSample) {
+    if (frame.change === 'cut') this.lastPlace = undefined
     const detection = withSameSubject(
       detections.find(({ kind }) => kind === 'background'),
       this.lastPlace
     )
     this.lastPlace = detection?.bbox ?? this.lastPlace
     const { previous } = this
-    this.previous = { view, detection }
+    this.previous = { frame, detection }
     if (detection && !this.finding) {
       const keyframes = [keyframeWith(this.firstMs, withNobody(detection.mask))]
-      this.finding = { ...detection, id: newId(), frameMs: view.frameMs, keyframes }
+      this.finding = { ...detection, id: newId(), frameMs: frame.frameMs, keyframes }
     }
     if (!this.finding) return
     const nobody = withNobody(this.finding.mask)
-    const now = keyframeWith(view.frameMs, detection?.mask ?? nobody)
+    const now = keyframeWith(frame.frameMs, detection?.mask ?? nobody)
     if (!previous) return this.write([now])
     const before = previous.detection?.mask ?? nobody
-    // Other people are erased wherever they were at either end of the span.
-    const others = view.change === 'cut' ? null : (now.mask?.alwaysErased ?? null)
+    // Other people are erased wherever they were at either of the two samples.
+    const others = frame.change === 'cut' ? null : (now.mask?.alwaysErased ?? null)
     const mask = {
       ...before,
       alwaysErased: unionOfBitmaps(
@@ -91,25 +91,29 @@ export class Subject {
       ),
     }
     const moves = previous.detection
-      ? this.follow(mask, previous.view, views.slice(0, -1))
+      ? this.follow(mask, previous.frame, frames.slice(0, -1))
       : []
-    this.write([keyframeWith(previous.view.frameMs, mask), ...moves, now])
+    this.write([keyframeWith(previous.frame.frameMs, mask), ...moves, now])
   }
 
-  private follow(mask: Mask, start: View, views: readonly View[]): Keyframe[] {
-    const rig = rigOf(mask, this.size)
-    const follower = new Follower(start, rig.rest, HABITS)
-    const steps = [follower.step]
-    for (const view of views) {
-      follower.advance(view)
+  private follow(
+    mask: Mask,
+    start: TrackingFrame,
+    frames: readonly TrackingFrame[]
+  ): Keyframe[] {
+    const mapping = mappingOf(mask, this.size)
+    const tracker = new Tracker(start, mapping.rest, LIMITS)
+    const points = [tracker.point]
+    for (const frame of frames) {
+      tracker.advance(frame)
       // Widening would leave more of the background clear, so a lost subject is only held.
-      steps.push({ frameMs: view.frameMs, pose: follower.pose, state: 'followed' })
+      points.push({ frameMs: frame.frameMs, rect: tracker.rect, state: 'followed' })
     }
-    return thinned(steps)
+    return simplify(points)
       .slice(1)
-      .map(({ frameMs, pose, state }) => ({
+      .map(({ frameMs, rect, state }) => ({
         frameMs,
-        transform: rig.transformOf(pose),
+        transform: mapping.transformOf(rect),
         auto: true,
         state,
       }))

@@ -1,33 +1,32 @@
 import { clamp } from '@lib/geometry'
 import { type RotatedRect, scaled, shifted, turned } from '@lib/geometry/rotatedRect'
-import { compared, gridFor, type Levels, type Patch, patchAt } from './patch'
+import { THRESHOLDS } from '../thresholds'
+import { compare, type GreyPatch, type GreyPyramid, gridFor, patchAt } from './patch'
 
-/** How something looked in one frame: finely to settle on it, coarsely to search for it. */
-export type Template = Readonly<{ fine: Patch; coarse: Patch }>
+/** An object's pixels in one frame: fine for alignment, and coarse for searching. */
+export type Template = Readonly<{ fine: GreyPatch; coarse: GreyPatch }>
 
-export type Match = Readonly<{ pose: RotatedRect; likeness: number }>
+export type TemplateMatch = Readonly<{ rect: RotatedRect; correlation: number }>
 
-const MAX_STEPS = 8
-const SETTLED_CELLS = 0.03
-/** Below this share of cells in the frame, size and angle cannot be told from position. */
-const SHARE_FOR_SHAPE = 0.6
-/** How much likeness a match gives up for lying at the far end of the search. */
-const DISTANCE_COST = 0.1
+const LIMITS = THRESHOLDS.alignment
 
 export const templateOf = (
-  levels: Levels,
-  pose: RotatedRect,
+  pyramid: GreyPyramid,
+  rect: RotatedRect,
   cellCount: number
 ): Template => ({
-  fine: patchAt(levels, pose, gridFor(pose, cellCount)),
-  coarse: patchAt(levels, pose, gridFor(pose, cellCount / 4)),
+  fine: patchAt(pyramid, rect, gridFor(rect, cellCount)),
+  coarse: patchAt(pyramid, rect, gridFor(rect, cellCount / 4)),
 })
 
-export const likenessAt = ({ fine }: Template, levels: Levels, pose: RotatedRect) =>
-  compared(fine, patchAt(levels, pose, fine)).likeness
+export const correlationAt = (
+  { fine }: Template,
+  pyramid: GreyPyramid,
+  rect: RotatedRect
+) => compare(fine, patchAt(pyramid, rect, fine)).correlation
 
 /** Solves four equations, each a row of five numbers, by elimination. */
-function solved(rows: Float64Array) {
+function solve(rows: Float64Array) {
   for (let pivot = 0; pivot < 4; pivot++) {
     for (let row = 0; row < 4; row++) {
       if (row === pivot) continue
@@ -45,13 +44,13 @@ function solved(rows: Float64Array) {
  * One Lucas-Kanade step for position, size and angle, in cells. Cells that disagree
  * count for less, so a background or something passing in front does not pull it along.
  */
-function stepTowards({ columns, rows, cells }: Patch, patch: Patch) {
-  const { likeness, shared, meanA, meanB, spreadA, spreadB } = compared(
+function stepTowards({ columns, rows, cells }: GreyPatch, patch: GreyPatch) {
+  const { correlation, shared, meanA, meanB, spreadA, spreadB } = compare(
     { columns, rows, cells },
     patch
   )
   const gain = spreadA / spreadB
-  const tolerance = spreadA ** 2 * Math.max(0.02, 1 - likeness)
+  const tolerance = spreadA ** 2 * Math.max(0.02, 1 - correlation)
   const reach = Math.max(columns, rows) / 2
   const sums = new Float64Array(20)
   const slopes = new Float64Array(5)
@@ -83,45 +82,55 @@ function stepTowards({ columns, rows, cells }: Patch, patch: Patch) {
   }
   // Damping keeps still whatever the picture says little about.
   const strength = (sums[0] as number) + (sums[6] as number) + 1
-  const shapeDamping = shared < SHARE_FOR_SHAPE ? 1e3 : 0.02 + 0.5 * (1 - likeness)
+  const shapeDamping =
+    shared < LIMITS.shareForShape ? 1e3 : 0.02 + 0.5 * (1 - correlation)
   for (const at of [0, 6]) (sums[at] as number) += 0.01 * strength
   for (const at of [12, 18]) (sums[at] as number) += shapeDamping * strength
-  const { x, y, zoom, turn } = solved(sums)
-  return { likeness, x: clamp(x, -1, 1), y: clamp(y, -1, 1), zoom, turn, reach }
+  const { x, y, zoom, turn } = solve(sums)
+  return { correlation, x: clamp(x, -1, 1), y: clamp(y, -1, 1), zoom, turn, reach }
 }
 
 /** The best fit within a cell or two of `start`. */
-export function settle({ fine }: Template, levels: Levels, start: RotatedRect): Match {
-  let pose = start
-  for (let count = 0; count < MAX_STEPS; count++) {
-    const step = stepTowards(fine, patchAt(levels, pose, fine))
-    const { x, y, zoom, turn, reach, likeness } = step
-    const offset = { x: (x * pose.w) / fine.columns, y: (y * pose.h) / fine.rows }
-    pose = {
+export function align(
+  { fine }: Template,
+  pyramid: GreyPyramid,
+  start: RotatedRect
+): TemplateMatch {
+  let rect = start
+  for (let count = 0; count < LIMITS.mostSteps; count++) {
+    const step = stepTowards(fine, patchAt(pyramid, rect, fine))
+    const { x, y, zoom, turn, reach, correlation } = step
+    const offset = { x: (x * rect.w) / fine.columns, y: (y * rect.h) / fine.rows }
+    rect = {
       ...scaled(
-        shifted(pose, turned(offset, pose.angle)),
+        shifted(rect, turned(offset, rect.angle)),
         1 + clamp(zoom, -1, 1) / reach
       ),
-      angle: pose.angle + clamp(turn, -1, 1) / reach,
+      angle: rect.angle + clamp(turn, -1, 1) / reach,
     }
-    if (Math.hypot(x, y, zoom, turn) < SETTLED_CELLS) return { pose, likeness }
+    if (Math.hypot(x, y, zoom, turn) < LIMITS.settledCells) return { rect, correlation }
   }
-  return { pose, likeness: compared(fine, patchAt(levels, pose, fine)).likeness }
+  return { rect, correlation: compare(fine, patchAt(pyramid, rect, fine)).correlation }
 }
 
 /** The best fit up to `reach` coarse cells from `start`. */
-function seek(template: Template, levels: Levels, start: RotatedRect, reach: number) {
+export function searchAround(
+  template: Template,
+  pyramid: GreyPyramid,
+  start: RotatedRect,
+  reach: number
+) {
   const { coarse } = template
   const grid = { columns: coarse.columns + 2 * reach, rows: coarse.rows + 2 * reach }
   const around = scaled(start, grid.columns / coarse.columns, grid.rows / coarse.rows)
-  const area = patchAt(levels, around, grid)
+  const area = patchAt(pyramid, around, grid)
   // A sliver of overlap matches almost anything.
-  const leastShared = compared(coarse, area, reach, reach).shared / 2
+  const leastShared = compare(coarse, area, reach, reach).shared / 2
   let best = { merit: -Infinity, x: 0, y: 0 }
   for (let y = -reach; y <= reach; y++) {
     for (let x = -reach; x <= reach; x++) {
-      const { likeness, shared } = compared(coarse, area, x + reach, y + reach)
-      const merit = likeness - (DISTANCE_COST * Math.sqrt(x * x + y * y)) / reach
+      const { correlation, shared } = compare(coarse, area, x + reach, y + reach)
+      const merit = correlation - (LIMITS.distanceCost * Math.sqrt(x * x + y * y)) / reach
       if (shared >= leastShared && merit > best.merit) best = { merit, x, y }
     }
   }
@@ -129,26 +138,22 @@ function seek(template: Template, levels: Levels, start: RotatedRect, reach: num
     x: (best.x * start.w) / coarse.columns,
     y: (best.y * start.h) / coarse.rows,
   }
-  return settle(template, levels, shifted(start, turned(offset, start.angle)))
+  return align(template, pyramid, shifted(start, turned(offset, start.angle)))
 }
-
-const PLAIN_MATCH = 0.97
-/** A match far from every guess must be a good one, and leave this share of the mismatch at most. */
-const FAR_MATCH = { likeness: 0.7, mismatchLeft: 0.7 }
 
 /** Tries the likeliest of the guesses, and searches around it unless that plainly fits. */
 export function locate(
   template: Template,
-  levels: Levels,
+  pyramid: GreyPyramid,
   guesses: readonly [RotatedRect, ...RotatedRect[]],
   reach: number
-): Match {
+): TemplateMatch {
   const start = guesses
-    .map((pose) => ({ pose, likeness: likenessAt(template, levels, pose) }))
-    .reduce((best, guess) => (guess.likeness > best.likeness ? guess : best)).pose
-  const near = settle(template, levels, start)
-  if (near.likeness >= PLAIN_MATCH) return near
-  const far = seek(template, levels, start, reach)
-  const isBetter = 1 - far.likeness < FAR_MATCH.mismatchLeft * (1 - near.likeness)
-  return isBetter && far.likeness >= FAR_MATCH.likeness ? far : near
+    .map((rect) => ({ rect, correlation: correlationAt(template, pyramid, rect) }))
+    .reduce((best, guess) => (guess.correlation > best.correlation ? guess : best)).rect
+  const near = align(template, pyramid, start)
+  if (near.correlation >= LIMITS.plainMatch) return near
+  const far = searchAround(template, pyramid, start, reach)
+  const isBetter = 1 - far.correlation < LIMITS.farMismatchLeft * (1 - near.correlation)
+  return isBetter && far.correlation >= LIMITS.farMatch ? far : near
 }

@@ -1,141 +1,138 @@
-import { padded, type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
+import { padded, type RotatedRect, scaled, wholeFrame } from '@lib/geometry/rotatedRect'
+import { THRESHOLDS } from '../thresholds'
 import {
-  likenessAt,
+  align,
+  correlationAt,
   locate,
-  type Match,
-  settle,
+  searchAround,
   type Template,
+  type TemplateMatch,
   templateOf,
 } from './align'
-import { compared, type Levels, patchAt } from './patch'
-import type { View } from './views'
+import type { TrackingFrame } from './frames'
+import { compare, type GreyPyramid, patchAt } from './patch'
 
-export type Guesses = readonly [RotatedRect, ...RotatedRect[]]
+type Guesses = readonly [RotatedRect, ...RotatedRect[]]
 
-const CELLS = 400
-const SMALLEST_WINDOW = 14
-const REACH = 8
-const WIDE_REACH = 12
-/** Likeness to the frame before, and to the keepsake, below which a thing is lost. */
-const LOST_FROM_LAST = 0.55
-const LOST_FROM_KEEPSAKE = 0.4
-const KEEPSAKE_FITS = 0.7
-/** A keepsake is renewed only while it is still alike, so it is slow to learn what passes in front. */
-const KEEPSAKE_RENEW = 0.55
-const KEEPSAKE_MS = 250
-const ENOUGH_TO_RECOGNISE = 0.3
-const MOSTLY_SEEN = 0.6
-const BARE_GROUND = 0.15
+/** The part of a mask that is matched: its `core`, less a `rim` that is a share of the shorter side. */
+export type MatchedPart = Readonly<{ core: number; rim?: number }>
 
-export const RECOGNISED = 0.8
-export const PLAINLY_SEEN = 0.9
+const LIMITS = THRESHOLDS.appearance
 
-const shareSeen = ({ fine }: Template) => compared(fine, fine).shared
+const shareSeen = ({ fine }: Template) => compare(fine, fine).shared
 
 /**
- * How a thing looked in the frame before (`last`), a moment ago (`keepsake`) and when
- * someone last vouched for it (`portrait`). Poses in and out are those of its mask.
+ * An object's templates: from the `previous` frame, from a `recent` one, and the `reference`
+ * from its last detection. Rectangles in and out are those of its mask.
  */
 export class Appearance {
-  /** The size of what is matched, as shares of the mask's. */
+  /** The size of the matched window, as shares of the mask's. */
   private readonly across: number
   private readonly down: number
-  private readonly portrait: Template
-  private keepsake: Template
-  private keepsakeMs: number
-  private last: Template
+  private readonly reference: Template
+  private recent: Template
+  private recentMs: number
+  private previous: Template
 
-  constructor(
-    view: View,
-    pose: RotatedRect,
-    { core, rim = 0 }: Readonly<{ core: number; rim?: number }>
+  constructor(frame: TrackingFrame, rect: RotatedRect, { core, rim = 0 }: MatchedPart) {
+    const { w, h } = padded(scaled(rect, core), -rim * Math.min(rect.w, rect.h))
+    this.across = Math.max(w, LIMITS.smallestWindow) / rect.w
+    this.down = Math.max(h, LIMITS.smallestWindow) / rect.h
+    this.reference = this.recent = this.previous = this.templateAt(frame, rect)
+    this.recentMs = frame.frameMs
+  }
+
+  windowOf(rect: RotatedRect) {
+    return scaled(rect, this.across, this.down)
+  }
+
+  /** Where it has moved since the previous frame, and its `mismatch` with that; null if lost. */
+  follow({ pyramid }: TrackingFrame, guesses: Guesses) {
+    const next = locate(this.previous, pyramid, this.windowsOf(guesses), LIMITS.reach)
+    // The recent template is older, so aligning it takes out the drift of many small steps.
+    const { rect, correlation } = align(this.recent, pyramid, next.rect)
+    const fits = correlation >= LIMITS.recentFits
+    const isLost =
+      next.correlation < LIMITS.lostFromPrevious || correlation < LIMITS.lostFromRecent
+    if (isLost && !fits) return null
+    const match = this.asMask({ rect: fits ? rect : next.rect, correlation })
+    return { ...match, mismatch: 1 - next.correlation }
+  }
+
+  /** Searches around the guesses for an object that has been out of sight. */
+  recover({ pyramid }: TrackingFrame, guesses: Guesses) {
+    const match = locate(this.recent, pyramid, this.windowsOf(guesses), LIMITS.lostReach)
+    return this.accepted(this.recent, pyramid, match, LIMITS.recognised)
+  }
+
+  /** Searches several sizes around a place, or with `isEverywhere` the whole frame. */
+  recoverFar({ pyramid }: TrackingFrame, last: RotatedRect, isEverywhere = false) {
+    const window = this.windowOf(last)
+    const { x, y, w, h } = wholeFrame(pyramid[0])
+    const cell = window.w / this.recent.coarse.columns
+    const match = isEverywhere
+      ? searchAround(
+          this.recent,
+          pyramid,
+          { ...window, x, y },
+          Math.ceil(Math.max(w, h) / 2 / cell)
+        )
+      : searchAround(this.recent, pyramid, window, LIMITS.leapReach)
+    return this.accepted(this.recent, pyramid, match, LIMITS.unmistakable)
+  }
+
+  findReference({ pyramid }: TrackingFrame, guesses: Guesses) {
+    const match = locate(this.reference, pyramid, this.windowsOf(guesses), LIMITS.reach)
+    return this.accepted(this.reference, pyramid, match, LIMITS.recognised)
+  }
+
+  /** The correlation of what is at `rect` with the reference, once aligned. */
+  similarity({ pyramid }: TrackingFrame, rect: RotatedRect) {
+    const window = this.windowOf(rect)
+    const unaligned = correlationAt(this.reference, pyramid, window)
+    return unaligned >= THRESHOLDS.alignment.plainMatch
+      ? unaligned
+      : align(this.reference, pyramid, window).correlation
+  }
+
+  /** Compares what is at `rect` with the previous frame, with no movement allowed. */
+  compareInPlace({ pyramid }: TrackingFrame, rect: RotatedRect) {
+    const { fine } = this.previous
+    return compare(fine, patchAt(pyramid, this.windowOf(rect), fine))
+  }
+
+  learn(frame: TrackingFrame, { rect, correlation }: TemplateMatch) {
+    this.previous = this.templateAt(frame, rect)
+    const isDue = Math.abs(frame.frameMs - this.recentMs) >= LIMITS.renewalMs
+    if (!isDue || correlation < LIMITS.renewal) return
+    // Half an object, on its way out of the frame, would be little help when it comes back.
+    if (shareSeen(this.previous) < Math.min(shareSeen(this.recent), LIMITS.shareToRenew))
+      return
+    this.recent = this.previous
+    this.recentMs = frame.frameMs
+  }
+
+  private accepted(
+    { fine }: Template,
+    pyramid: GreyPyramid,
+    match: TemplateMatch,
+    least: number
   ) {
-    const { w, h } = padded(scaled(pose, core), -rim * Math.min(pose.w, pose.h))
-    this.across = Math.max(w, SMALLEST_WINDOW) / pose.w
-    this.down = Math.max(h, SMALLEST_WINDOW) / pose.h
-    this.portrait = this.keepsake = this.last = this.templateAt(view, pose)
-    this.keepsakeMs = view.frameMs
-  }
-
-  windowOf(pose: RotatedRect) {
-    return scaled(pose, this.across, this.down)
-  }
-
-  /** Where it has moved to since the frame before, or null if that is not clear. */
-  next({ levels }: View, guesses: Guesses): Match | null {
-    const next = locate(this.last, levels, this.windowsOf(guesses), REACH)
-    // The keepsake is older, so settling on it takes out the drift of many small steps.
-    const kept = settle(this.keepsake, levels, next.pose)
-    if (kept.likeness >= KEEPSAKE_FITS) return this.asMask(kept)
-    const isLost = next.likeness < LOST_FROM_LAST || kept.likeness < LOST_FROM_KEEPSAKE
-    return isLost ? null : this.asMask({ pose: next.pose, likeness: kept.likeness })
-  }
-
-  /** Looks far and wide for a thing that has been out of sight. */
-  again({ levels }: View, guesses: Guesses): Match | null {
-    return this.recognised(this.keepsake, levels, guesses, WIDE_REACH)
-  }
-
-  /** Looks for its portrait near the guesses. */
-  portraitNear({ levels }: View, guesses: Guesses) {
-    return this.recognised(this.portrait, levels, guesses, REACH)
-  }
-
-  /** How much what is at `pose` looks like its portrait. */
-  resemblance({ levels }: View, pose: RotatedRect) {
-    const window = this.windowOf(pose)
-    const asItIs = likenessAt(this.portrait, levels, window)
-    return asItIs >= PLAINLY_SEEN
-      ? asItIs
-      : settle(this.portrait, levels, window).likeness
-  }
-
-  /** How much what is at `pose` looks like the frame before, with no movement allowed. */
-  sameness({ levels }: View, pose: RotatedRect) {
-    return likenessAt(this.last, levels, this.windowOf(pose))
-  }
-
-  isBareGround({ levels }: View, pose: RotatedRect) {
-    const { fine } = this.last
-    const { spreadA, spreadB } = compared(
-      fine,
-      patchAt(levels, this.windowOf(pose), fine)
-    )
-    return spreadB < BARE_GROUND * spreadA
-  }
-
-  learn(view: View, { pose, likeness }: Match) {
-    this.last = this.templateAt(view, pose)
-    const isDue = Math.abs(view.frameMs - this.keepsakeMs) >= KEEPSAKE_MS
-    if (!isDue || likeness < KEEPSAKE_RENEW) return
-    // Half a thing, on its way out of the frame, would be little help when it comes back.
-    if (shareSeen(this.last) < Math.min(shareSeen(this.keepsake), MOSTLY_SEEN)) return
-    this.keepsake = this.last
-    this.keepsakeMs = view.frameMs
-  }
-
-  private recognised(
-    template: Template,
-    levels: Levels,
-    guesses: Guesses,
-    reach: number
-  ) {
-    const match = locate(template, levels, this.windowsOf(guesses), reach)
-    const { shared } = compared(template.fine, patchAt(levels, match.pose, template.fine))
-    return match.likeness >= RECOGNISED && shared >= ENOUGH_TO_RECOGNISE
+    const { shared } = compare(fine, patchAt(pyramid, match.rect, fine))
+    return match.correlation >= least && shared >= LIMITS.shareToMatch
       ? this.asMask(match)
       : null
   }
 
-  private templateAt({ levels }: View, pose: RotatedRect) {
-    return templateOf(levels, this.windowOf(pose), CELLS)
+  private templateAt({ pyramid }: TrackingFrame, rect: RotatedRect) {
+    return templateOf(pyramid, this.windowOf(rect), LIMITS.cells)
   }
 
   private windowsOf([first, ...rest]: Guesses): Guesses {
-    return [this.windowOf(first), ...rest.map((pose) => this.windowOf(pose))]
+    return [this.windowOf(first), ...rest.map((rect) => this.windowOf(rect))]
   }
 
-  private asMask({ pose, likeness }: Match): Match {
-    return { pose: scaled(pose, 1 / this.across, 1 / this.down), likeness }
+  private asMask({ rect, correlation }: TemplateMatch): TemplateMatch {
+    return { rect: scaled(rect, 1 / this.across, 1 / this.down), correlation }
   }
 }

@@ -4,7 +4,7 @@ import type { Pixels } from '@lib/media/pixels'
 /** Upright brightness, one byte a pixel. */
 export type Grey = Size & Readonly<{ data: Uint8Array }>
 
-/** Small enough to follow things on every frame, large enough to tell lines of text apart. */
+/** Small enough to track objects on every frame, large enough to tell lines of text apart. */
 export const GREY_SIDE = 640
 
 export type FootageFrame = Readonly<{
@@ -13,6 +13,8 @@ export type FootageFrame = Readonly<{
   grey: Grey
   /** The picture for the detectors. It works for the newest frame and the one before. */
   pixels(): Promise<Pixels>
+  /** The picture in colour at the size of `grey`. It works for as long as it is kept. */
+  smallPixels(): Pixels
 }>
 
 /** Every frame of a clip whose time is at least `fromMs` and below `untilMs`, in order. */

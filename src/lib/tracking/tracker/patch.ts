@@ -3,12 +3,12 @@ import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import type { Grey } from './footage'
 
 /** A grey frame, then the same at half the size again and again. */
-export type Levels = readonly [Grey, ...Grey[]]
+export type GreyPyramid = readonly [Grey, ...Grey[]]
 
-export type Grid = Readonly<{ columns: number; rows: number }>
+type CellGrid = Readonly<{ columns: number; rows: number }>
 
-/** What lies under a pose, cell by cell. Cells outside the frame hold `OUTSIDE`. */
-export type Patch = Grid & Readonly<{ cells: Float32Array }>
+/** What lies under a rect, cell by cell. Cells outside the frame hold `OUTSIDE`. */
+export type GreyPatch = CellGrid & Readonly<{ cells: Float32Array }>
 
 export const OUTSIDE = -1
 
@@ -18,7 +18,7 @@ const NOISE = 1.5
 const STRONG_EDGE = 10
 
 /** Weighs four pixels 1, 3, 3, 1 each way. A plain average makes lines of text shimmer. */
-function halved({ width, height, data }: Grey): Grey {
+function halve({ width, height, data }: Grey): Grey {
   const [columns, rows] = [width >> 1, height >> 1]
   const half = new Uint8Array(columns * rows)
   const line = new Uint16Array(width + 2)
@@ -40,17 +40,17 @@ function halved({ width, height, data }: Grey): Grey {
   return { width: columns, height: rows, data: half }
 }
 
-export function levelsOf(grey: Grey): Levels {
-  const levels: [Grey, ...Grey[]] = [grey]
+export function greyPyramidOf(grey: Grey): GreyPyramid {
+  const pyramid: [Grey, ...Grey[]] = [grey]
   for (let last = grey; Math.min(last.width, last.height) >= SMALLEST_LEVEL; ) {
-    last = halved(last)
-    levels.push(last)
+    last = halve(last)
+    pyramid.push(last)
   }
-  return levels
+  return pyramid
 }
 
-/** About `count` square cells, and more where a thin pose would have too few across it. */
-export function gridFor({ w, h }: RotatedRect, count: number): Grid {
+/** About `count` square cells, and more where a thin rect would have too few across it. */
+export function gridFor({ w, h }: RotatedRect, count: number): CellGrid {
   const fewest = Math.sqrt(count) / 2
   const even = Math.sqrt((w * h) / count)
   const step = Math.max(0.7, even / 2, Math.min(even, Math.min(w, h) / fewest))
@@ -61,25 +61,25 @@ export function gridFor({ w, h }: RotatedRect, count: number): Grid {
 }
 
 export function patchAt(
-  levels: Levels,
-  pose: RotatedRect,
-  { columns, rows }: Grid
-): Patch {
-  const [stepX, stepY] = [pose.w / columns, pose.h / rows]
+  pyramid: GreyPyramid,
+  rect: RotatedRect,
+  { columns, rows }: CellGrid
+): GreyPatch {
+  const [stepX, stepY] = [rect.w / columns, rect.h / rows]
   const depth = clamp(
     Math.floor(Math.log2(Math.max(stepX, stepY)) + 0.5),
     0,
-    levels.length - 1
+    pyramid.length - 1
   )
-  const { width, height, data } = levels[depth] as Grey
+  const { width, height, data } = pyramid[depth] as Grey
   const shrink = 2 ** -depth
-  const [cos, sin] = [Math.cos(pose.angle) * shrink, Math.sin(pose.angle) * shrink]
-  const left = (stepX - pose.w) / 2
+  const [cos, sin] = [Math.cos(rect.angle) * shrink, Math.sin(rect.angle) * shrink]
+  const left = (stepX - rect.w) / 2
   const cells = new Float32Array(columns * rows)
   for (let row = 0, to = 0; row < rows; row++) {
-    const down = (row + 0.5) * stepY - pose.h / 2
-    let x = pose.x * shrink - 0.5 + left * cos - down * sin
-    let y = pose.y * shrink - 0.5 + left * sin + down * cos
+    const down = (row + 0.5) * stepY - rect.h / 2
+    let x = rect.x * shrink - 0.5 + left * cos - down * sin
+    let y = rect.y * shrink - 0.5 + left * sin + down * cos
     for (let column = 0; column < columns; column++, x += stepX * cos, y += stepX * sin) {
       if (!(x >= 0 && y >= 0 && x < width - 1 && y < height - 1)) {
         cells[to++] = OUTSIDE
@@ -98,7 +98,7 @@ export function patchAt(
 }
 
 /** Compares the cells that both have. `template` is laid on `patch` at a column and a row. */
-export function compared(template: Patch, patch: Patch, column = 0, row = 0) {
+export function compare(template: GreyPatch, patch: GreyPatch, column = 0, row = 0) {
   let count = 0
   let sumA = 0
   let sumB = 0
@@ -127,7 +127,7 @@ export function compared(template: Patch, patch: Patch, column = 0, row = 0) {
   const covariance = products / cells - meanA * meanB + NOISE
   return {
     /** Their correlation, which a change of lighting leaves alone: 1 for the same picture. */
-    likeness: count === 0 ? 0 : covariance / (spreadA * spreadB),
+    correlation: count === 0 ? 0 : covariance / (spreadA * spreadB),
     shared: count / template.cells.length,
     meanA,
     meanB,
@@ -137,7 +137,7 @@ export function compared(template: Patch, patch: Patch, column = 0, row = 0) {
 }
 
 /** The correlation of their edges. Two scenes can share a layout of light and dark, but not these. */
-export function edgeLikeness(a: Patch, b: Patch) {
+export function edgeCorrelation(a: GreyPatch, b: GreyPatch) {
   let [products, squaresA, squaresB] = [0, 0, 0]
   for (const step of [1, a.columns]) {
     for (let at = step; at < a.cells.length; at++) {

@@ -3,51 +3,52 @@ import type { Mask } from '@lib/document/mask'
 import { fittedWithin, type Size } from '@lib/geometry'
 import { checkpoint, type Job } from '@lib/jobs/job'
 import { frameIndexAt, frameTimeAt } from '@lib/media/clip/frameTimes'
-import { Follower } from './follower'
+import { THRESHOLDS } from '../thresholds'
+import { type BackwardPass, trackBackThrough } from './backwardPass'
 import { GREY_SIDE } from './footage'
-import { keyframesFrom, rigOf } from './keyframes'
-import { type Reel, viewsOf } from './reel'
-import { type Rewind, rewindReel } from './rewind'
-import { Trail } from './trail'
+import { type FrameSource, framesOf } from './frameSource'
+import { keyframesFrom, mappingOf } from './keyframes'
+import { Tracker } from './tracker'
+import { type TrackPoint, Trajectory } from './trajectory'
 
 export type TrackRequest = Readonly<{
   path: string
   size: Size
   mask: Mask
-  /** The frames in which the user has put the mask on its thing, in order of time. */
+  /** The frames in which the user has put the mask on its object, in order of time. */
   anchors: readonly Pick<Keyframe, 'frameMs' | 'transform'>[]
 }>
 
-/** People draw a little wide of what they mean. */
-const HABITS = { core: 0.8 }
-const AGREEMENT = 0.75
+const CONFIG = { ...THRESHOLDS.drawn, isDrawn: true }
 const FRAMES_A_REPORT = 15
 
-/**
- * Follows a mask that the user drew, both ways from each anchor, as far as a cut.
- * Reports progress from 0 to 1.
- */
+/** An object that left the picture and was never found again may have come back changed. */
+function withOpenAbsences(points: readonly TrackPoint[]) {
+  const isFollowed = ({ state }: TrackPoint) => state === 'followed'
+  const [first, last] = [points.findIndex(isFollowed), points.findLastIndex(isFollowed)]
+  return points.map(
+    (point, at): TrackPoint =>
+      at < first || at > last ? { ...point, state: 'needsReview' } : point
+  )
+}
+
+/** Follows a mask that the user drew, both ways from each anchor. Reports progress from 0 to 1. */
 export async function trackMask(
   { mask, size, anchors }: TrackRequest,
-  reel: Reel,
+  source: FrameSource,
   job: Job<number>
 ) {
-  const { frameTimes } = reel
-  const rig = rigOf(mask, fittedWithin(size, GREY_SIDE))
-  const trail = new Trail()
-  const orders = anchors.map(({ frameMs, transform }): Rewind => {
-    const fromMs = frameTimeAt(frameTimes, frameMs)
-    const rules = { agreement: AGREEMENT, holdMs: Infinity, overrules: true }
-    return {
-      trail,
-      habits: HABITS,
-      fromMs,
-      reachMs: fromMs,
-      pose: rig.poseOf(transform),
-      ...rules,
-    }
-  })
-  const [firstMs, lastMs] = [orders[0]?.fromMs ?? 0, orders.at(-1)?.fromMs ?? 0]
+  const { frameTimes } = source
+  const mapping = mappingOf(mask, fittedWithin(size, GREY_SIDE))
+  const trajectory = new Trajectory()
+  const passFrom = (fromMs: number, rect: BackwardPass['rect']): BackwardPass => {
+    const agreement = THRESHOLDS.association.agreement.drawn
+    return { trajectory, config: CONFIG, fromMs, reachMs: fromMs, rect, agreement }
+  }
+  const anchored = anchors.map(({ frameMs, transform }) =>
+    passFrom(frameTimeAt(frameTimes, frameMs), mapping.rectOf(transform))
+  )
+  const [firstMs, lastMs] = [anchored[0]?.fromMs ?? 0, anchored.at(-1)?.fromMs ?? 0]
   const frameCount =
     frameTimes.length -
     frameIndexAt(frameTimes, firstMs) +
@@ -57,16 +58,24 @@ export async function trackMask(
     if (++done % FRAMES_A_REPORT === 0) job.report(Math.min(1, done / frameCount))
   }
 
-  let follower: Follower | undefined
-  for await (const view of viewsOf(reel, firstMs)) {
+  const recoveries: BackwardPass[] = []
+  let tracker: Tracker | undefined
+  for await (const frame of framesOf(source, firstMs)) {
     await checkpoint(job.signal)
     count()
-    const anchor = orders.find(({ fromMs }) => fromMs === view.frameMs)
-    if (anchor) follower = new Follower(view, anchor.pose, HABITS)
-    else follower?.advance(view)
-    if (follower) trail.write([follower.step])
-    if (follower?.hasEnded && view.frameMs > lastMs) break
+    const anchor = anchored.find(({ fromMs }) => fromMs === frame.frameMs)
+    const wasFollowed = anchor || tracker?.isFollowed
+    if (anchor) tracker = new Tracker(frame, anchor.rect, CONFIG)
+    else tracker?.advance(frame)
+    if (tracker) trajectory.write([tracker.point])
+    // It is recognised only once most of it shows, so its return is tracked back.
+    if (tracker?.isFollowed && !wasFollowed)
+      recoveries.push(passFrom(frame.frameMs, tracker.rect))
   }
-  await rewindReel(orders, reel, job.signal, count)
-  return keyframesFrom(trail.summary(), rig, frameTimes[0] ?? 0)
+  await trackBackThrough([...anchored, ...recoveries], source, job.signal, count)
+  return keyframesFrom(
+    withOpenAbsences(trajectory.summary()),
+    mapping,
+    frameTimes[0] ?? 0
+  )
 }
