@@ -44,7 +44,9 @@ test('a clip can be looked through, and its saved frame counts as an export', as
   app,
   page,
 }, info) => {
-  await app.import(makeClip(info.outputPath('clip.mp4'), { seconds: 2 }))
+  await app.import(
+    makeClip(info.outputPath('clip.mp4'), { seconds: 2, picture: 'smptebars' })
+  )
   await app.button('Export').click()
   await page.getByRole('slider', { name: 'Frame shown' }).press('End')
   await page.getByRole('radio', { name: 'This frame' }).click()
@@ -86,7 +88,9 @@ test("the format, Mute and the GIF's start outlast leaving, and a restart", asyn
   page,
 }, info) => {
   const canvas = new Canvas(app)
-  await app.import(makeClip(info.outputPath('clip.mp4'), { seconds: 3 }))
+  await app.import(
+    makeClip(info.outputPath('clip.mp4'), { seconds: 3, picture: 'smptebars' })
+  )
   await canvas.press('Export')
   await app.switch('Mute').click()
   await canvas.option('GIF').click()

@@ -7,6 +7,7 @@ import { clockTime } from '@lib/document/wording'
 import type { ExportChoices } from '@lib/workflow/exportChoices'
 import { setExportOptions } from '@state/editor/exportOptions'
 import { editorState, useEditor } from '@state/editor/store'
+import { useEffect } from 'react'
 import { XStack, YStack } from 'tamagui'
 import { GifStart } from './GifStart'
 
@@ -27,6 +28,12 @@ function chooseFormat(format: ExportFormat) {
   const { exportOptions, frameMs } = editorState()
   const gifStartMs = exportOptions.gifStartMs || (format === 'gif' ? frameMs : 0)
   setExportOptions({ format, gifStartMs })
+}
+
+/** The frame follows the editor's. It is stored for a batch, which has no editor. */
+function FrameNote({ frameMs }: { frameMs: number }) {
+  useEffect(() => setExportOptions({ stillMs: frameMs }), [frameMs])
+  return <Caption>{`Saves the frame at ${clockTime(frameMs)} as a photo.`}</Caption>
 }
 
 export function FormatOptions({ choices }: { choices: ExportChoices }) {
@@ -67,9 +74,7 @@ export function FormatOptions({ choices }: { choices: ExportChoices }) {
         </RowGroup>
       )}
       {format === 'gif' && <GifStart fromMs={frameMs} />}
-      {format === 'frame' && (
-        <Caption>{`Saves the frame at ${clockTime(frameMs)} as a photo.`}</Caption>
-      )}
+      {format === 'frame' && <FrameNote frameMs={frameMs} />}
     </YStack>
   )
 }

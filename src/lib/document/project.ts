@@ -9,6 +9,8 @@ export type ExportOptions = Readonly<{
   format: ExportFormat
   muted: boolean
   gifStartMs: number
+  /** The frame that was last shown as "This frame". */
+  stillMs: number
   /** "Leave as is": by finding id, how much of it showed when the user agreed. */
   accepted: Readonly<Record<string, number>>
 }>

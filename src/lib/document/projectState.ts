@@ -45,6 +45,7 @@ export const defaultExportOptions = ({ defaultFormat }: Project): ExportOptions 
   format: defaultFormat,
   muted: false,
   gifStartMs: 0,
+  stillMs: 0,
   accepted: {},
 })
 

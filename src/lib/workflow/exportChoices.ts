@@ -11,7 +11,7 @@ import type { ProjectState } from '@lib/document/projectState'
 import { LONGEST_GIF_MS } from '@lib/media/clip/limits'
 
 /** With the project itself, all that decides what a copy holds. */
-export type ExportChoices = Omit<ExportOptions, 'gifStartMs'> &
+export type ExportChoices = Omit<ExportOptions, 'gifStartMs' | 'stillMs'> &
   Readonly<{
     /** The frame to save, or where a GIF starts. */
     frameMs: number
@@ -28,9 +28,9 @@ const SHORTEST_GIF_MS = 1000
 export function choicesOf(
   { project, exportOptions }: ProjectState,
   keptGroups: readonly MetadataGroup[] = [],
-  shownFrameMs = 0
+  shownFrameMs = exportOptions.stillMs
 ): ExportChoices {
-  const { gifStartMs, ...options } = exportOptions
+  const { gifStartMs, stillMs: _, ...options } = exportOptions
   const latestStartMs = Math.max(0, (project.durationMs ?? 0) - SHORTEST_GIF_MS)
   const starts: Partial<Record<ExportFormat, number>> = {
     gif: Math.min(gifStartMs, latestStartMs),

@@ -319,6 +319,12 @@ describe('in a clip', () => {
     expect((await assess(state, { muted: true })).caveats).toEqual([])
   })
 
+  test('without an editor, a frame is the one that was last chosen', () => {
+    const state = clipWith()
+    const exportOptions = { ...state.exportOptions, format: 'frame', stillMs: 3000 }
+    expect(choicesOf({ ...state, exportOptions }).frameMs).toBe(3000)
+  })
+
   test('a GIF starts early enough to move', () => {
     const state = clipWith()
     const exportOptions = { ...state.exportOptions, format: 'gif', gifStartMs: 4960 }

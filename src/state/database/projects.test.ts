@@ -56,13 +56,13 @@ const EDITS = [
   (scene, _, layer) => layer && deleteLayer(scene, layer),
 ]
 
-function afterEdit(work, kind: number, pick: number) {
-  const scene = sceneOf(work)
+function afterEdit(state, kind: number, pick: number) {
+  const scene = sceneOf(state)
   const edit = oneOf(EDITS, kind)(scene, pick, oneOf(layersOf(scene.document), pick))
   try {
-    return edit ? edited(work, edit) : work
+    return edit ? edited(state, edit) : state
   } catch (error) {
-    if (hasCode(error, 'lockedLayer')) return work
+    if (hasCode(error, 'lockedLayer')) return state
     throw error
   }
 }
@@ -71,12 +71,12 @@ function afterEdit(work, kind: number, pick: number) {
 const asJson = (value) => JSON.parse(JSON.stringify(value))
 const stored = ({ project: _, ...rest }) => asJson(rest)
 const started = async () => {
-  const work = projectWith([
+  const state = projectWith([
     findingAt('face', 'face', boxOf(40, 40, 40, 40)),
     findingAt('email', 'text', boxOf(40, 200, 120, 20)),
   ])
-  await insertProject(work)
-  return work
+  await insertProject(state)
+  return state
 }
 
 test('no mix of edits, findings, undo, redo and reloading loses or changes a state', async () => {
@@ -88,36 +88,36 @@ test('no mix of edits, findings, undo, redo and reloading loses or changes a sta
   const property = fc.asyncProperty(
     fc.array(action, { minLength: 20, maxLength: 40 }),
     async (actions) => {
-      let work = await started()
-      let autosave = autosaveFrom(work)
-      let states = [asJson(work.history.document)]
+      let state = await started()
+      let autosave = autosaveFrom(state)
+      let states = [asJson(state.history.document)]
       for (const { type, kind, pick } of [
         ...actions,
         { type: 'reload', kind: 0, pick: 0 },
       ]) {
-        const before = work
-        if (type === 'edit') work = afterEdit(work, kind, pick)
-        if (work.history !== before.history)
+        const before = state
+        if (type === 'edit') state = afterEdit(state, kind, pick)
+        if (state.history !== before.history)
           states = [
-            ...states.slice(0, work.history.position),
-            asJson(work.history.document),
+            ...states.slice(0, state.history.position),
+            asJson(state.history.document),
           ]
         if (type === 'move')
-          work = { ...work, history: atPosition(work.history, pick % states.length) }
+          state = { ...state, history: atPosition(state.history, pick % states.length) }
         if (type === 'find') {
           const found = [findingAt(`found ${pick}`, 'face', boxOf(pick, pick, 20, 20))]
-          work = withSearchUpdate(work, { progress: 1, found })
+          state = withSearchUpdate(state, { progress: 1, found })
         }
-        await autosave(work)
+        await autosave(state)
         if (type === 'reload') {
-          work = await loadProject(work.project.id)
-          expect(stored(work)).toEqual(stored(before))
-          autosave = autosaveFrom(work)
+          state = await loadProject(state.project.id)
+          expect(stored(state)).toEqual(stored(before))
+          autosave = autosaveFrom(state)
         }
-        expect(asJson(work.history.document)).toEqual(states[work.history.position])
+        expect(asJson(state.history.document)).toEqual(states[state.history.position])
       }
       expect(
-        states.map((_, position) => asJson(atPosition(work.history, position).document))
+        states.map((_, position) => asJson(atPosition(state.history, position).document))
       ).toEqual(states)
     }
   )
@@ -129,18 +129,18 @@ const pragma = async (text: string) =>
 
 test('history keeps the last hundred steps, in under 10 MB among 50 layers', async () => {
   const bytesBefore = (await pragma('page_count')) * (await pragma('page_size'))
-  let work = await started()
-  const autosave = autosaveFrom(work)
-  for (let count = 0; count < 50; count++) work = edited(work, brush(count))
-  const [{ id }] = layersOf(work.history.document)
+  let state = await started()
+  const autosave = autosaveFrom(state)
+  for (let count = 0; count < 50; count++) state = edited(state, brush(count))
+  const [{ id }] = layersOf(state.history.document)
   for (let count = 0; count < HISTORY_LIMIT; count++) {
-    work = edited(work, {
+    state = edited(state, {
       label: `Stroke ${count}`,
       change: ({ layers }) => void layers[id].mask.strokes.push(strokeOf(count, 300)),
     })
-    await autosave(work)
+    await autosave(state)
   }
-  const { steps } = (await loadProject(work.project.id)).history
+  const { steps } = (await loadProject(state.project.id)).history
   expect([steps.length, steps[0].label]).toEqual([100, 'Stroke 0'])
   expect(
     (await pragma('page_count')) * (await pragma('page_size')) - bytesBefore
@@ -151,18 +151,18 @@ test('a save that finds the disk full changes nothing, and the next one makes up
   const start = await started()
   const autosave = autosaveFrom(start)
   const huge = newMask('brush', { strokes: [strokeOf(1, 100_000)] })
-  let work = edited(
+  let state = edited(
     start,
     layerEdits.addLayer('Huge', layerEdits.newLayer('Huge', huge, newEffect('mosaic')))
   )
 
   await pragma(`max_page_count = ${await pragma('page_count')}`)
-  await expect(autosave(work)).rejects.toThrow('Not enough space')
+  await expect(autosave(state)).rejects.toThrow('Not enough space')
   expect(stored(await loadProject(start.project.id))).toEqual(stored(start))
 
   await pragma('max_page_count = 1000000')
-  work = edited(work, brush(2))
-  await autosave(work)
+  state = edited(state, brush(2))
+  await autosave(state)
   const { history } = await loadProject(start.project.id)
   expect(history.steps.map(({ label }) => label)).toEqual(['Huge', 'Brush stroke'])
   expect(layersOf(history.document)[0].mask.strokes[0].points).toHaveLength(100_000)
