@@ -43,7 +43,7 @@ async function searched(start: ProjectState, { skipped = [], words }: MeasureOpt
   const checks = checksOf(skipped, { state: 'skipped' })
   let savableAt = Infinity
   function report(step: SearchStep) {
-    if (requiredKindsIn(step.work.checks, 'running').length === 0)
+    if (requiredKindsIn(step.state.checks, 'running').length === 0)
       savableAt = Math.min(savableAt, performance.now())
   }
   const state = await finishSearch(

@@ -36,9 +36,9 @@ export async function searchAndSave(
   const autosave = autosaveFrom(start)
   const job = {
     signal,
-    report({ work, update }: SearchStep) {
+    report({ state, update }: SearchStep) {
       // The thumbnail, below, waits for these saves and reports a failure.
-      autosave(work).catch(() => {})
+      autosave(state).catch(() => {})
       report(update.progress)
     },
   }

@@ -16,7 +16,7 @@ export function ActionBar({ action, children }: Props) {
           : { gap: '$1' })}
       >
         <YStack {...(isShort && { flex: 1, alignSelf: 'center' })}>{children}</YStack>
-        <YStack {...(isShort && { width: '42%' })}>{action}</YStack>
+        <YStack {...(isShort && { width: '48%' })}>{action}</YStack>
       </View>
     </Footer>
   )

@@ -2,7 +2,6 @@ import { Button } from '@components/common/Button'
 import { Notice } from '@components/common/Notice'
 import { Column, goBack } from '@components/common/Screen'
 import { Caption, Heading } from '@components/common/Text'
-import { ConfirmAll } from '@components/findings/ConfirmAll'
 import { SearchFailures, SearchProgress } from '@components/findings/SearchStatus'
 import { MetadataDiff } from '@components/metadata/MetadataDiff'
 import type { Exporting } from '@hooks/useExport'
@@ -25,8 +24,8 @@ import { TrackReviews } from './TrackReviews'
 const UNFOLDED_ROWS = 12
 
 /**
- * What needs a look comes first, and a kind that starts off is listed only where it is on.
- * Both are fixed on arrival, so that no row jumps under a thumb.
+ * What needs a look comes first, and a kind that starts off is listed only where it is hidden.
+ * The order is fixed on arrival, so that no row jumps under a thumb.
  */
 function useListedFindings({ report, isMeasured, obstacles }: Exporting) {
   const scene = useEditor((state) => state.scene)
@@ -43,7 +42,8 @@ function useListedFindings({ report, isMeasured, obstacles }: Exporting) {
   const matters = (finding: Finding) =>
     KINDS[finding.kind].startsOn ||
     choiceOf(document, finding).enabled ||
-    choiceOf(scene.document, finding).enabled
+    choiceOf(scene.document, finding).enabled ||
+    report.visibilities[finding.id]?.coverage === 'hidden'
   return findingsInCrop(scene)
     .filter(
       (finding) => KINDS[finding.kind].isObject && matters(finding) && isInCopy(finding)
@@ -75,7 +75,6 @@ export function ExportChecklist({ exporting, onShow }: Props) {
     <Column paddingHorizontal="$4" paddingTop="$2" paddingBottom="$1" gap="$2">
       <SearchProgress />
       <SearchFailures />
-      <ConfirmAll />
       <TrackReviews reviews={obstacles.reviews} />
       <FormatOptions choices={choices} />
       {caveatsOf(state, choices, report).map((caveat) => (

@@ -2,6 +2,7 @@ import { Button } from '@components/common/Button'
 import { ErrorNotice } from '@components/common/ErrorNotice'
 import { ProgressBar } from '@components/common/ProgressBar'
 import { Caption } from '@components/common/Text'
+import { ConfirmAllButton } from '@components/findings/ConfirmAll'
 import { Checkbox } from '@components/form/Checkbox'
 import type { Exporting } from '@hooks/useExport'
 import { XStack, YStack } from 'tamagui'
@@ -50,9 +51,12 @@ export function SaveBar({ exporting }: { exporting: Exporting }) {
       }
     >
       {status.state === 'failed' && <ErrorNotice error={status.error} />}
-      <YStack aria-live="polite">
-        {reason && <Caption color="$warning">{reason}</Caption>}
-      </YStack>
+      <XStack alignItems="center" gap="$2">
+        <YStack flex={1} aria-live="polite">
+          {reason && <Caption color="$warning">{reason}</Caption>}
+        </YStack>
+        {obstacles.pending.length > 0 && <ConfirmAllButton />}
+      </XStack>
       <Checkbox
         label={TICK_LABEL}
         value={isTicked}

@@ -99,7 +99,7 @@ export function SheetSummary({ report, lowering }: Props) {
           )}
         </SetSwipe>
       </YStack>
-      {hasPending && <ConfirmAllButton look="soft" />}
+      {hasPending && <ConfirmAllButton />}
     </>
   )
 }

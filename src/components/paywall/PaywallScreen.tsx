@@ -36,14 +36,17 @@ function useLeaveOncePaid(paid: boolean) {
 
 export function PaywallScreen() {
   const colourOf = useColours()
-  const { data: entitlement, dataUpdatedAt } = useEntitlement()
+  const { data: entitlement, dataUpdatedAt, isFetchedAfterMount } = useEntitlement()
   const plans = usePlans()
   const purchase = usePurchaseMutation()
   const restore = useRestorePurchasesMutation()
   const pendingPlan = usePendingPlan()
   const isShort = useIsShort()
   const [plan, setPlan] = useState<PaidPlan>('yearly')
-  useLeaveOncePaid(entitlement !== undefined && isPaid(entitlement, dataUpdatedAt))
+  // What was cached before this screen opened may be a plan that has since ended.
+  useLeaveOncePaid(
+    isFetchedAfterMount && entitlement !== undefined && isPaid(entitlement, dataUpdatedAt)
+  )
 
   const chosen = plans.data?.find((offer) => offer.plan === plan) ?? plans.data?.[0]
   const offers = (

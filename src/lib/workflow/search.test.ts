@@ -13,12 +13,12 @@ async function unreadablePhoto() {
 
 test('a photo that cannot be read fails every kind left, so none passes as checked', async () => {
   const steps: SearchStep[] = []
-  const work = await finishSearch(await unreadablePhoto(), {
+  const state = await finishSearch(await unreadablePhoto(), {
     ...unattended(),
     report: (step) => steps.push(step),
   })
-  expect(kindsIn(work.checks, 'failed')).toEqual(['face', 'text'])
-  expect(steps.at(-1)).toMatchObject({ update: { progress: 1 }, work })
+  expect(kindsIn(state.checks, 'failed')).toEqual(['face', 'text'])
+  expect(steps.at(-1)).toMatchObject({ update: { progress: 1 }, state })
 })
 
 test('a cancelled search fails no kind, so it can carry on later', async () => {

@@ -9,11 +9,11 @@ import { messageOf } from '@lib/errors'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
 import { MEDIA } from './media'
 
-/** An update, and the work with it and all earlier ones applied. */
-export type SearchStep = Readonly<{ update: SearchUpdate; work: ProjectState }>
+/** An update, and the state with it and all earlier ones applied. */
+export type SearchStep = Readonly<{ update: SearchUpdate; state: ProjectState }>
 
 /**
- * Searches for every kind that is still marked as running, and gives the work as it then
+ * Searches for every kind that is still marked as running, and gives the state as it then
  * stands. Unless it is cancelled, each of those kinds ends as done or as failed.
  */
 export async function finishSearch(
@@ -25,11 +25,11 @@ export async function finishSearch(
   const kinds = kindsIn(start.checks, 'running')
   if (kinds.length === 0) return start
 
-  let work = start
+  let state = start
   function report(update: SearchUpdate) {
     if (job.signal.aborted) return
-    work = withSearchUpdate(work, update)
-    job.report({ update, work })
+    state = withSearchUpdate(state, update)
+    job.report({ update, state })
   }
 
   const message = await MEDIA[project.kind]
@@ -37,7 +37,7 @@ export async function finishSearch(
     .then(() => 'The search stopped early.', messageOf)
   throwIfCancelled(job.signal)
 
-  const unfinished = kindsIn(work.checks, 'running')
+  const unfinished = kindsIn(state.checks, 'running')
   report({ progress: 1, checks: checksOf(unfinished, { state: 'failed', message }) })
-  return work
+  return state
 }
