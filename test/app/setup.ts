@@ -7,6 +7,7 @@ globalThis.expo.modules.StoreBilling = standInStore(phone)
 globalThis.requestIdleCallback = (callback) => setTimeout(callback)
 
 jest.mock('expo-file-system', () => require('./native/fileSystem'))
+jest.mock('expo-file-system/legacy', () => require('./native/legacyFileSystem'))
 jest.mock('expo-image-picker', () => require('./native/modules').imagePicker)
 jest.mock('expo-image-manipulator', () => require('./native/modules').imageManipulator)
 jest.mock('expo-video', () => require('./native/modules').video)

@@ -1,10 +1,10 @@
 import type { DetectOptions, Detector, KindReport } from '@lib/detect/detector'
 import type { Job } from '@lib/jobs/job'
-import { toBase64 } from '@lib/media/base64'
 import { codec } from '@lib/media/photo/codec'
 import { files } from '@lib/platform/files'
 import type { FileWriter } from '@lib/platform/files.types'
 import { decodeBase64 } from './nativeBase64'
+import { readBase64 } from './readBase64'
 
 type FileRange = Readonly<{ path: string; start: number; end: number }>
 type FilePiece = Readonly<{ path: string; position: number; base64: string }>
@@ -23,8 +23,7 @@ export function appService(detect: Detector['detect'], skiaWasm: () => Promise<s
   return {
     skiaWasm,
     size: (path: string) => files.size(path),
-    read: async ({ path, start, end }: FileRange) =>
-      toBase64(await files.read(path, start, end)),
+    read: ({ path, start, end }: FileRange) => readBase64(path, start, end),
     async open(path: string) {
       writers.set(path, await files.openWriter(path))
     },

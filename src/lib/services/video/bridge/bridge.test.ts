@@ -25,6 +25,11 @@ import { enginePage } from './appEnd'
 import { appService } from './appService'
 import { pageEngine } from './pageEngine'
 
+vi.mock(
+  'expo-file-system/legacy',
+  () => import('../../../../../test/app/native/legacyFileSystem')
+)
+
 const BUNDLING_MS = 600_000
 const SIZE = { width: 640, height: 360 }
 const LEFT_HALF = { x: 0, y: 0, w: 0.5, h: 1 }

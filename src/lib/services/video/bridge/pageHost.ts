@@ -5,7 +5,7 @@ import CanvasKitInit from 'canvaskit-wasm/bin/full/canvaskit'
 import type { Host } from '../host'
 import type { AppService } from './appService'
 
-/** Each piece holds up the app's one thread while it is converted, so they are small. */
+/** Each piece is parsed as JSON on the app's one thread, so they are small. */
 const PIECE_BYTES = 256 << 10
 const JPEG_QUALITY = 0.95
 /** Models run on threads of their own, but the steps between them share the app's. */
