@@ -91,15 +91,15 @@ test('a new gesture, or Undo in an open outline, leaves earlier masks alone', as
   await canvas.drag('20,20 120,40')
   await canvas.drag('20,44 160,64')
   await canvas.press('Pen')
-  await canvas.click('220,20 300,20 300,90 220,90')
+  await canvas.click('200,20 380,20 380,140 200,140')
   await canvas.press('Undo', 'Close shape', 'Brush')
   await canvas.drag('40,150 120,150')
   await canvas.press('Shapes')
-  await canvas.click('275,40')
-  await canvas.drag('268,52 268,152')
+  await canvas.click('335,60')
+  await canvas.drag('335,60 335,140')
   await expectBars(await canvas.exported(), {
-    hidden: '23,23 117,37 157,61 80,150 290,130',
-    visible: '290,30 225,185',
+    hidden: '23,23 117,37 157,61 80,150 370,110',
+    visible: '370,30 210,205',
   })
 })
 

@@ -12,7 +12,7 @@ type StepRowProps = { label: string; position: number; state: keyof typeof NOTES
 
 const StepRow = memo(({ label, position, state }: StepRowProps) => (
   <Touch
-    label={[position > 0 ? `HistoryEntry ${position}: ${label}` : label, NOTES[state]]
+    label={[position > 0 ? `Step ${position}: ${label}` : label, NOTES[state]]
       .filter(Boolean)
       .join(', ')}
     onPress={() => moveTo(position)}

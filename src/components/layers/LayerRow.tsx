@@ -84,7 +84,7 @@ export function LayerRow({ id, onActions }: { id: string; onActions(): void }) {
           borderRadius="$round"
           backgroundColor="$fill"
         >
-          <Caption fontSize={12} color="$color" numberOfLines={1}>
+          <Caption fontSize={12} lineHeight={14} color="$color">
             {effectName}
           </Caption>
         </YStack>

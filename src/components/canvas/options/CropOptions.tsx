@@ -19,7 +19,7 @@ export function CropOptions() {
 
   return (
     <>
-      <OptionRow text="Drag the edges. What is cut off is not in the copy.">
+      <OptionRow text="Drag the edges">
         <Button
           look="plain"
           compact

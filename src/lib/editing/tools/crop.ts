@@ -16,7 +16,7 @@ import type { EditingContext, Tool, ToolContext } from './tool'
 const LEAST_SIDE = 32
 /** As a share of the screen's shorter side, no phone's clock reaches lower. */
 const LOWEST_CLOCK = 0.125
-/** Where a status bar's clock can be: in a corner, or in the middle. It is a short word. */
+/** Likewise. A clock is a short word. */
 const WIDEST_CLOCK = 0.3
 
 type HeldEnd = 'start' | 'end' | undefined
@@ -103,12 +103,13 @@ export function statusBarDepth(words: readonly Word[], size: Size) {
   const boxes = words
     .map((word) => boxToPixels(boundsOf(word), size))
     .sort((a, b) => a.y - b.y)
-  const [first] = boxes
-  if (!first || first.y + first.h > LOWEST_CLOCK * side || first.w > WIDEST_CLOCK * side)
-    return undefined
-  const nextLine = boxes.find(({ y, h }) => y + h / 2 > first.y + first.h)
-  const bottom = Math.min(2 * first.y + first.h, nextLine?.y ?? Infinity)
-  return Math.max(bottom, first.y + first.h) / size.height
+  const clock = boxes.find(
+    ({ y, w, h }) => y + h <= LOWEST_CLOCK * side && w <= WIDEST_CLOCK * side
+  )
+  if (!clock) return undefined
+  const nextLine = boxes.find(({ y, h }) => y + h / 2 > clock.y + clock.h)
+  const bottom = Math.min(2 * clock.y + clock.h, nextLine?.y ?? Infinity)
+  return Math.max(bottom, clock.y + clock.h) / size.height
 }
 
 /** It only shapes a draft. Putting the tool down makes that one step of history. */
