@@ -51,7 +51,7 @@ async function writePhoto(
   await reach('decoded', job)
 
   const kept = cropInPixels(crop, whole)
-  const { checked, hiddenCount } = planVerify(whole, regions, kept)
+  const { checked, hiddenCount } = await planVerify(whole, regions, kept, job.signal)
   await hideRegions(whole, regions, job.signal)
   const pixels = cropped(whole, kept)
   if (pixels !== whole) codec.release(whole)
@@ -67,7 +67,9 @@ async function writePhoto(
   const size = { width: pixels.width, height: pixels.height }
   const encoded = await codec.encode(pixels, format, { isOpaque, isLastUse: true })
   await checkpoint(job.signal)
-  await files.write(target, packPhoto(encoded, format, exifOf(metadata, size)))
+  const packed = packPhoto(encoded, format, exifOf(metadata, size))
+  await checkpoint(job.signal)
+  await files.write(target, packed)
   await reach('written', job)
   return { size, references, hiddenCount }
 }

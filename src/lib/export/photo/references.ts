@@ -1,13 +1,22 @@
 // What Verify compares the written file with: the parts of the render that regions touched.
 import { CUT_OFF_ID } from '@lib/document/crop'
 import type { Region } from '@lib/document/region'
-import { areaOf, type Box, intersection, outset, type Size } from '@lib/geometry'
+import {
+  areaOf,
+  type Box,
+  intersection,
+  outset,
+  type Size,
+  WHOLE_PICTURE,
+} from '@lib/geometry'
 import { checkpoint } from '@lib/jobs/job'
 import { bandsOf, cropped } from '@lib/media/bands'
 import { copyOf, type Pixels, wholeOf } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
-import { boxArea, intersect, pixelCount } from '@lib/render/masks/area'
-import { erases, paintOpsOf } from '@lib/render/paintOps'
+import { solidArea } from '@lib/render/footprint'
+import { pixelCount } from '@lib/render/masks/area'
+import { gridOf } from '@lib/render/masks/grid'
+import { erases, type PaintOp, paintOpsOf } from '@lib/render/paintOps'
 import { BLOCK } from './blockErrors.types'
 import { EDGE_REACH } from './photoDifference'
 
@@ -39,11 +48,28 @@ function wholeBlocks({ x, y, w, h }: Box<'pixel'>, size: Size) {
 const totalArea = (boxes: readonly Box<'pixel'>[]) =>
   boxes.reduce((sum, box) => sum + areaOf(box), 0)
 
+/** One pixel settles it, so the mask is traced a strip at a time. */
+async function erasesInside(
+  op: PaintOp,
+  size: Size,
+  crop: Box<'pixel'>,
+  signal: AbortSignal
+) {
+  if (!erases(op)) return false
+  for (const clip of bandsOf(intersection(op.frame, crop))) {
+    await checkpoint(signal)
+    const grid = { ...gridOf(size, WHOLE_PICTURE), clip }
+    if (pixelCount(solidArea(op.region, size, grid)) > 0) return true
+  }
+  return false
+}
+
 /** The boxes to read back, in pixels of the crop, top first. Call it before painting. */
-export function planVerify(
+export async function planVerify(
   unpainted: Pixels,
   regions: readonly Region[],
-  crop: Box<'pixel'>
+  crop: Box<'pixel'>,
+  signal: AbortSignal
 ) {
   const size = { width: crop.w, height: crop.h }
   const moved = (box: Box<'pixel'>, sign: number) => ({
@@ -69,13 +95,11 @@ export function planVerify(
       .flatMap((box) => bandsOf(box, REFERENCE_PIXELS, BLOCK))
       .map((box) => ({ box })),
   ]
-  const hiding = ops.filter(
-    (op) => erases(op) && pixelCount(intersect(op.solid(), boxArea(crop))) > 0
-  )
-  return {
-    checked: checked.sort((a, b) => a.box.y - b.box.y),
-    hiddenCount: new Set(hiding.map(({ region }) => region.id)).size,
+  const hiding = new Set<string>()
+  for (const op of ops) {
+    if (await erasesInside(op, unpainted, crop, signal)) hiding.add(op.region.id)
   }
+  return { checked: checked.sort((a, b) => a.box.y - b.box.y), hiddenCount: hiding.size }
 }
 
 /** Copies the boxes out of the render, which may then go. The caller removes `folder`. */

@@ -66,7 +66,10 @@ async function checkPhoto(
   if (file.lackedEnd) throw failure('it cannot be read back')
   if (file.type !== format) throw failure('it is in the wrong format')
 
+  // Each walk through a large JPEG takes a phone about a frame.
+  await checkpoint(signal)
   const metadata = await readMetadata(bytes)
+  await checkpoint(signal)
   const wanted = cleanMetadata(kept)
   const isAsKept = METADATA_KEYS.every((key) => metadata[key] === wanted[key])
   if (!isAsKept || !holdsOnly(bytes, format, exifOf(kept, size))) {
