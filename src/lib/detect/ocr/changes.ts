@@ -46,13 +46,13 @@ export function changedPart(search: Search): Box<'pixel'> | null {
       !boxes.some((box) => contains(box, { x: x + w / 2, y: y + h / 2 }))
   )
   if (changed.length === 0) return null
-  // Whole rows, since a value's label may be at the other side of the picture.
+  // Whole rows, since a value's caption may be at the other side of the picture.
   const { y, h } = boundsOf(changed.flatMap(cornersOf))
   const margin = CHANGES.margin * Math.min(whole.w, whole.h)
   return intersection(whole, { ...whole, y: y - margin, h: h + 2 * margin })
 }
 
-/** The lines that have changed, and their neighbours, which may be their labels. */
+/** The lines that have changed, and their neighbours, which may be their captions. */
 export function changedLines(search: Search, lines: readonly RotatedRect[]) {
   const boxes = readBoxes(search)
   const changed = lines.filter((line) => {

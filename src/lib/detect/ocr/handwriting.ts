@@ -17,9 +17,9 @@ const { handwriting: HANDWRITING } = OCR_THRESHOLDS
 const LINE = 14
 
 /** A connected stroke, or several, in pixels of the crop. */
-type Stroke = Readonly<{ box: Box<'pixel'>; ink: number }>
+type PenStroke = Readonly<{ box: Box<'pixel'>; ink: number }>
 
-const strokeOf = (blob: readonly PixelRun[]): Stroke => ({
+const strokeOf = (blob: readonly PixelRun[]): PenStroke => ({
   box: boundsOf(
     blob.flatMap(({ row, from, to }) => [
       { x: from, y: row },
@@ -29,29 +29,29 @@ const strokeOf = (blob: readonly PixelRun[]): Stroke => ({
   ink: blob.reduce((sum, { from, to }) => sum + to - from, 0),
 })
 
-const joined = (strokes: readonly Stroke[]): Stroke => ({
+const joined = (strokes: readonly PenStroke[]): PenStroke => ({
   box: boundsOf(strokes.flatMap(({ box }) => cornersOf(box))),
   ink: strokes.reduce((sum, { ink }) => sum + ink, 0),
 })
 
-const fillOf = ({ box, ink }: Stroke) => ink / (box.w * box.h)
+const fillOf = ({ box, ink }: PenStroke) => ink / (box.w * box.h)
 
 /** Taller or longer than a printed letter, and thin. */
-const isFlourish = (stroke: Stroke) =>
+const isFlourish = (stroke: PenStroke) =>
   (stroke.box.h > HANDWRITING.tall * LINE || stroke.box.w > HANDWRITING.long * LINE) &&
   stroke.box.h > 0.6 * LINE &&
   fillOf(stroke) < HANDWRITING.mostStrokeFill
 
-function isBeside({ box: a }: Stroke, { box: b }: Stroke) {
+function isBeside({ box: a }: PenStroke, { box: b }: PenStroke) {
   const shared = Math.min(a.y + a.h, b.y + b.h) - Math.max(a.y, b.y)
   const gap = Math.max(a.x - b.x - b.w, b.x - a.x - a.w)
   return shared > 0.4 * Math.min(a.h, b.h) && gap < HANDWRITING.gap * LINE
 }
 
 /** Each flourish with the strokes that follow on from it. */
-function wordsAmong(strokes: readonly Stroke[]) {
+function wordsAmong(strokes: readonly PenStroke[]) {
   let rest = [...strokes].sort((a, b) => b.ink - a.ink)
-  const words: Stroke[] = []
+  const words: PenStroke[] = []
   for (let seed = rest.find(isFlourish); seed; seed = rest.find(isFlourish)) {
     let word = { ...seed, ink: 0 }
     for (let near = [seed]; near.length > 0; ) {
@@ -85,14 +85,14 @@ export async function handwritingIn(
     inkTone: floats([inkTone]),
   })
   const [left, top] = [-part.w / 2, -part.h / 2]
-  const isPrint = ({ box }: Stroke) => {
+  const isPrint = ({ box }: PenStroke) => {
     const { x, y } = centreOf(box)
     const centre = pointOn(part, left + x * pixel, top + y * pixel)
     return print.some(
       (line) => box.h * pixel < 1.1 * line.h && rectContains(line, centre)
     )
   }
-  const isRuleOrSpeck = ({ box, ink }: Stroke) =>
+  const isRuleOrSpeck = ({ box, ink }: PenStroke) =>
     box.h < 4 ||
     ink < 8 ||
     (box.w < 0.4 * LINE && box.h > 1.5 * LINE) ||
@@ -118,6 +118,7 @@ export async function handwritingIn(
       const { w, h } = word.box
       return (
         w > HANDWRITING.leastWidth * LINE &&
+        w < HANDWRITING.mostWidth * LINE &&
         w > h &&
         h > HANDWRITING.leastHeight * LINE &&
         h < HANDWRITING.mostHeight * LINE &&

@@ -6,7 +6,7 @@ import { wholeOf } from '@lib/media/pixels'
 import { cropInputs } from '../crops'
 import type { Pyramid } from '../pyramid'
 import { elongationOf, partOf, pointOn } from './lineGeometry'
-import { type Ink, median, type Stretch, type TextLine } from './textLine'
+import { type Ink, type LineInterval, median, type TextLine } from './textLine'
 import { OCR_THRESHOLDS } from './thresholds'
 
 type Profiles = Record<'busyness' | 'darkest' | 'lightest' | 'mean', Float32Array>
@@ -96,7 +96,7 @@ function bodyOf(line: TextLine, rows: readonly number[]): Ink['body'] {
 }
 
 /** Whether each column holds ink. The ground is taken nearby, as light varies along a line. */
-function inkedColumns({ darkest, lightest, mean }: Profiles, own: Stretch) {
+function inkedColumns({ darkest, lightest, mean }: Profiles, own: LineInterval) {
   const sum = (tones: Float32Array) =>
     tones.subarray(own.left, own.right).reduce((a, b) => a + b, 0)
   const ranges = [...lightest].map((tone, at) => tone - (darkest[at] as number))
@@ -123,7 +123,7 @@ function inkedColumns({ darkest, lightest, mean }: Profiles, own: Stretch) {
 }
 
 /** The runs in the line's own columns, and those that follow on closely: letters that it cut off. */
-function marksOf(isInked: readonly boolean[], own: Stretch) {
+function marksOf(isInked: readonly boolean[], own: LineInterval) {
   const runs: { left: number; right: number }[] = []
   isInked.forEach((inked, at) => {
     const last = runs.at(-1)
@@ -131,7 +131,7 @@ function marksOf(isInked: readonly boolean[], own: Stretch) {
     else if (inked) runs.push({ left: at, right: at + 1 })
   })
   // Ink that runs on to the crop's end is a pattern or another ground, and no letter.
-  const isLetter = ({ left, right }: Stretch) => right - left < 1.2 * FINE_COLUMNS
+  const isLetter = ({ left, right }: LineInterval) => right - left < 1.2 * FINE_COLUMNS
   const close = FINE_COLUMNS / 6
   let { left, right } = own
   const marks = runs.filter((run) => run.right > left && run.left < right)
@@ -189,7 +189,7 @@ export async function inkOf(picture: Pyramid, line: TextLine): Promise<Ink> {
   const isBlank = (at: number) =>
     isInked[at] === false &&
     contains(wholeOf(picture), pointOn(line, (at - width / 2) * column, 0))
-  const toPixels = ({ left, right }: Stretch) => ({
+  const toPixels = ({ left, right }: LineInterval) => ({
     left: (left - width / 2) * column,
     right: (right - width / 2) * column,
   })

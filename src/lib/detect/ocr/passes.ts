@@ -31,7 +31,10 @@ function clustersOf(lines: readonly LocatedLine[], pass: LocatorPass) {
   const surround = (line: LocatedLine) =>
     padded(
       line,
-      Math.max(PASSES.margin / pass.scale, Math.min(line.w, 2 * heightOf(line)))
+      Math.max(
+        (line.score === 0 ? PASSES.speckMargin : PASSES.margin) / pass.scale,
+        Math.min(line.w, 2 * heightOf(line))
+      )
     )
   const isDoubtful = (line: LocatedLine) => isFaint(line, pass) || isTurned(line, pass)
   const clusters: LineCluster[] = []

@@ -61,7 +61,7 @@ async function readOne(
     if (qualityOf(other) > needed) line = other
   }
   const isClear = qualityOf(line) >= READING.clear && !REPEATS.test(line.text)
-  if (isClear || line.text.length < 2) return line
+  if (isClear || line.text.length < 2 || qualityOf(line) < READING.hopeless) return line
   return better(line, await recognise(picture, line, CAREFUL))
 }
 

@@ -1,16 +1,16 @@
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 
 /** A stretch along a line, in pixels from its centre. */
-export type Stretch = Readonly<{ left: number; right: number }>
+export type LineInterval = Readonly<{ left: number; right: number }>
 
 /** Where a line's print really is, in pixels from its centre. */
 export type Ink = Readonly<{
   /** The top of its capitals, and the baseline. Null when its rows do not stand out. */
   body: Readonly<{ top: number; bottom: number }> | null
   /** The runs of columns that hold ink, in order. */
-  marks: readonly Stretch[]
+  marks: readonly LineInterval[]
   /** How far the same blank ground goes on beyond the first mark and the last. */
-  ground: Stretch
+  ground: LineInterval
 }>
 
 /** A line and what it says, in ASCII and Han characters. */
@@ -34,8 +34,8 @@ export const median = (values: readonly number[]) =>
   [...values].sort((a, b) => a - b)[values.length >> 1] ?? 0
 
 /** The blank stretches between marks. */
-export const gapsOf = ({ marks }: Ink): Stretch[] =>
+export const gapsOf = ({ marks }: Ink): LineInterval[] =>
   marks.slice(1).map(({ left }, at) => ({ left: marks[at]?.right ?? left, right: left }))
 
-export const widthOf = ({ left, right }: Stretch) => right - left
-export const middleOf = ({ left, right }: Stretch) => (left + right) / 2
+export const widthOf = ({ left, right }: LineInterval) => right - left
+export const middleOf = ({ left, right }: LineInterval) => (left + right) / 2

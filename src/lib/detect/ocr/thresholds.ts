@@ -14,7 +14,9 @@ export const OCR_THRESHOLDS = {
     /** Lower lines run together, or are missed. */
     smallLine: 11,
     goodLine: 17,
+    /** Around what a finer pass looks at. A patch of specks already spans its lines. */
     margin: 28,
+    speckMargin: 16,
     leastScore: 0.45,
     /** In radians. The locator was trained on nearly level lines, and breaks up others. */
     mostTilt: 0.2,
@@ -30,9 +32,11 @@ export const OCR_THRESHOLDS = {
   },
   /** Qualities run from 0 to 1. */
   reading: {
-    certain: 0.95,
+    certain: 0.9,
     clear: 0.85,
     legible: 0.72,
+    /** A finer reading does not mend a worse one than this. */
+    hopeless: 0.3,
     /** In pixels. Nothing can be read in fewer. */
     lowest: 6,
     /** One character alone gives nothing away. */
@@ -75,7 +79,8 @@ export const OCR_THRESHOLDS = {
     /** A level run of ink this long belongs to a rule. */
     rule: 2.5,
     gap: 1.9,
-    leastWidth: 2.5,
+    leastWidth: 2.1,
+    mostWidth: 30,
     leastHeight: 1,
     mostHeight: 7,
     mostFill: 0.3,
@@ -86,7 +91,7 @@ export const OCR_THRESHOLDS = {
   },
   /** In a clip, around the part of a frame that changed. */
   changes: {
-    /** How far a label may be above or below its value. */
+    /** How far a caption may be above or below its value. */
     context: 2.5,
     /** A share of the picture's shorter side, so that no line is cut where the change ends. */
     margin: 0.1,

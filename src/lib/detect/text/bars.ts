@@ -2,11 +2,10 @@
 import { clamp, roundUp } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { extentOn, partOf, placeOn, pointOn } from '../ocr/lineGeometry'
-import { gapsOf, median, middleOf, type Stretch, widthOf } from '../ocr/textLine'
+import { gapsOf, type LineInterval, median, middleOf, widthOf } from '../ocr/textLine'
 import { lineAbove, lineBelow } from './layout'
 import { overlap, type PageLine, type TextPage } from './page'
-import type { TextSpan } from './patterns'
-import { findAll } from './patterns'
+import { findAll, type TextSpan } from './patterns'
 import { TEXT_THRESHOLDS } from './thresholds'
 
 const { bars: BARS } = TEXT_THRESHOLDS
@@ -54,7 +53,7 @@ function rowsOf(
 }
 
 /** A bar's end in a blank stretch, on the way from its text (`step` is 1 to the right). */
-const endIn = (gap: Stretch, step: number, { h }: PageLine) =>
+const endIn = (gap: LineInterval, step: number, { h }: PageLine) =>
   (step > 0 ? gap.left : gap.right) +
   step * Math.min(BARS.endMargin * h, 0.6 * widthOf(gap))
 
@@ -93,8 +92,8 @@ function endAfter(line: PageLine, last: number, step: number) {
  */
 function widened(
   { ink, h }: PageLine,
-  bar: Stretch,
-  mayGrow: Record<keyof Stretch, boolean>
+  bar: LineInterval,
+  mayGrow: Record<keyof LineInterval, boolean>
 ) {
   if (!ink) return bar
   const wanted = roundUp(widthOf(bar), BARS.widthStep * h) - widthOf(bar)

@@ -1,8 +1,7 @@
 import { keyOf } from './confusions'
 import { lineAbove, lineBelow, lineBeside } from './layout'
 import { lineAt, type PageLine, type TextPage, textOf } from './page'
-import type { TextSpan } from './patterns'
-import { anyOf, findAll, findAt, listOf } from './patterns'
+import { anyOf, findAll, findAt, listOf, type TextSpan } from './patterns'
 import { CAPTIONS, type CaptionKind } from './vocabulary'
 
 export type Caption = TextSpan &
@@ -10,6 +9,7 @@ export type Caption = TextSpan &
     kind: CaptionKind
     /** Set out as a caption, by a colon or by standing alone, rather than a word in a sentence. */
     isExplicit: boolean
+    opensLine: boolean
     /** Where its value may start, likeliest first. */
     valueStarts: readonly number[]
   }>
@@ -62,19 +62,29 @@ function captionAt(page: TextPage, span: TextSpan, named: CaptionKind, place: nu
   const { end } = link
   const line = lineAt(page, end)
   const kind = NUMBER_WORD.test(link.text) ? numbered(named) : named
+  const opensLine = place === 0
   const hasColon = /[:;=#]/.test(link.text)
   if (end < line.end) {
     const isPair =
-      place === 0 &&
+      opensLine &&
       (/[^ -~]/.test(textOf(page, span)) ||
         (/^[^ ]+$/.test(page.text.slice(end, line.end)) && page.text[end - 1] === ' '))
-    return [{ ...span, end, kind, isExplicit: hasColon || isPair, valueStarts: [end] }]
+    return [
+      {
+        ...span,
+        end,
+        kind,
+        opensLine,
+        isExplicit: hasColon || isPair,
+        valueStarts: [end],
+      },
+    ]
   }
   // "To" and "from" are also how sentences end before they wrap.
   const isExplicit = hasColon || place <= (kind === 'party' ? 0 : MOST_WORDS_BEFORE)
   const cells = isExplicit ? cellsNear(line, page) : [lineBelow(line, page.lines)]
   const valueStarts = cells.flatMap((cell) => cell?.start ?? [])
-  return [{ ...span, end, kind, isExplicit, valueStarts }]
+  return [{ ...span, end, kind, opensLine, isExplicit, valueStarts }]
 }
 
 function captionsIn(page: TextPage, line: PageLine) {

@@ -40,6 +40,7 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     'PHONE NUMBER: _[(201) 555-0108]',
     'TEL [1-800-55-SHOE (7463)]',
     '电话[13917264450]',
+    'Ring any time [07700 900461]',
   ],
   card: [
     'Use [4111 1111 1111 1111] please',
@@ -65,6 +66,8 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     '[Am Brungen 80\n36880 Paulinaburg]',
     "It's [64961 Schmeler Trafficway,\nNew Nels0n, VA 76836-4344]",
     '[PO Box 4410]',
+    "C'est au [8 bis allee des Tilleuls, Nantes]",
+    '[NO.12,JA_AN SS4C/5,PETALING JAYA]',
     'KEDAI MAJU SDN BHD\n(123456-K)\n[NO. 8, LORONG MERANTI 4,\nTAMAN SERI INDAH,\n30010 IPOH,\nPERAK.]\nTAX INVOICE',
     '[Flat 302, Sai Residency\n4th Cross, Indiranagar\nBengaluru, Karnataka 560038]',
     '[Blk 123 Ang Mo Kio Ave 3\n#05-112\nSingapore 560123]',
@@ -94,6 +97,8 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     'Name: [Agot Emile Jagerfja11]',
     '[B. VON DER LIPPE]',
     '[R. B. SPELL]',
+    '[Bill Kloepfer]',
+    'they left it with mrs\n[kowalczyk]',
     '[HARGREAVES^MIRIAM]',
     "hey its [tom], is [marcus o'neill] coming",
     'Author: [Tunde Okafor]\n\n\n\nbilling [okafor]-logistics, [OKAFOR] LTD and [tunde]42',
@@ -112,6 +117,7 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     'The streaming password is\n[n0t-my-r3al-pass] by the way',
     'Mot de passe\n[politecostume]',
     'PIN code\t[0962]',
+    'And wifi is [Bluebell#2291] 15:25',
     'Wifi password:\t[marmalade]',
     'Password: [correct horse battery staple]',
     'Password: [Xk9mQ2vLp7Rt\n4Wz8Nb3Yc6Hd]',
@@ -153,6 +159,7 @@ const HARMLESS = [
   '12/03/2026 14:22:09',
   '2014-05-09 07:12',
   'Version 10.2.14.1',
+  'The wifi is slow',
   'Listening on 127.0.0.1',
   'commit 9fceb02d0ae598e95dc970b74767f19372d61af8',
   'Error: ECoNNREFUsED at Socket.connect',
@@ -228,6 +235,12 @@ describe('on an identity paper', () => {
       ['name', 'HOPE'],
       ['passportNumber', 'L898902C3'],
     ])
+  })
+
+  it('still finds what the chat around it says', () => {
+    const chat =
+      'P<UTOHOPE<<ANNA<<<<<<<<<<<<<<<<<<<<<<<<<<<<<\n\n\n\n\nplease send the card to Maya Thornbury when you can'
+    expect(labelled(chat)).toContainEqual(['name', 'Maya Thornbury'])
   })
 
   it('knows a licence by its title, and leaves the numbers of its fields', () => {

@@ -2,8 +2,7 @@ import { type Caption, captionsOf } from './captions'
 import { asNumbers, asWords, keyOf } from './confusions'
 import { keywordMatches } from './keywords'
 import { as, lineAt, overlap, type TextMatch, type TextPage, textOf } from './page'
-import type { TextSpan } from './patterns'
-import { findAll, findAt } from './patterns'
+import { findAll, findAt, type TextSpan } from './patterns'
 import { addressBlocks } from './rules/addressBlocks'
 import { addresses } from './rules/addresses'
 import { captioned } from './rules/captioned'
@@ -11,7 +10,7 @@ import { cards } from './rules/cards'
 import { deviceIdentifiers } from './rules/devices'
 import { emails } from './rules/emails'
 import { hanValues } from './rules/han'
-import { identityValues, machineReadableZone } from './rules/identityPapers'
+import { identityValues, isFormLine, machineReadableZone } from './rules/identityPapers'
 import { names, namesAgain } from './rules/names'
 import { phones } from './rules/phones'
 import { randomStrings, secrets } from './rules/secrets'
@@ -63,9 +62,11 @@ function codesAgain(page: TextPage, found: readonly TextMatch[]) {
   })
 }
 
+/** In "ring any time 07700 900461", the word before the number is no caption. */
 const isHarmless = (captions: readonly Caption[], { start }: TextSpan) =>
   captions.some(
-    ({ kind, valueStarts }) => kind === 'harmless' && valueStarts[0] === start
+    ({ kind, isExplicit, opensLine, valueStarts }) =>
+      kind === 'harmless' && (isExplicit || opensLine) && valueStarts[0] === start
   )
 
 /** "Telefon" is as unfamiliar a word as any name. The shortest captions are names as well. */
@@ -102,14 +103,13 @@ function sensitiveValues(page: TextPage) {
     ({ subtype }) => subtype === 'phone' || subtype === 'email'
   )
   const onPaper = identityValues(words, captions)
-  // An identity paper's captions are in many languages, and other rules take them for values.
+  // Other rules take an identity paper's captions, in their several languages, for values.
+  const isPaperCaption = (match: TextMatch) =>
+    onPaper.length > 0 &&
+    isFormLine(lineAt(page, match.start)) &&
+    !onPaper.some((value) => overlap(value, match))
   const fitting = (matches: readonly TextMatch[]) =>
-    matches.filter(
-      (match) =>
-        onPaper.length === 0 ||
-        lineAt(page, match.start).isUnread ||
-        onPaper.some((value) => overlap(value, match))
-    )
+    matches.filter((match) => !isPaperCaption(match))
   // In the order of who is believed about what a value is.
   const found = [
     ...certain,

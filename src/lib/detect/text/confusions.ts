@@ -34,6 +34,7 @@ export const asWords = (page: TextPage): TextPage => ({
     .replace(/(?<=[a-z]{2})0(?!\d)|(?<=[A-Za-z])0(?=[a-z])|(?<=[a-z])6(?=[a-z])/g, 'o')
     .replace(/(?<=\d)[lI](?=\d)/g, '1')
     .replace(/(?<=[a-z]{2})11(?![\d:.,/-])/g, 'll')
+    .replace(/(?<=\b[A-Z][a-z]+l)1(?= [A-Z])/g, 'l')
     .replace(/\$(?=[a-z]{3})/g, 'S')
     // The rule of a form, under a space.
     .replace(/(?<=[a-z:,.] ?)_(?= ?[A-Z][a-z]+\b(?![\w.]* ?@))|(?<=:)_/g, ' ')
@@ -60,3 +61,10 @@ export const keyOf = (text: string) =>
     .replace(/0/g, 'o')
     .replace(/rn/g, 'm')
     .replace(/[^a-z\d\u4e00-\u9fff]/g, '')
+
+export function isWithinOneEdit(a: string, b: string) {
+  let same = 0
+  while (same < a.length && a[same] === b[same]) same++
+  const [restA, restB] = [a.slice(same + 1), b.slice(same + 1)]
+  return restA === restB || restA === b.slice(same) || a.slice(same) === restB
+}

@@ -96,7 +96,10 @@ function verdictOn(line: TextLine, isPrintedPage: boolean) {
  */
 export function unreadLines(lines: readonly TextLine[], isPriceList: boolean) {
   const sized = lines.filter(
-    (line) => line.h >= LEGIBILITY.lowest && elongationOf(line) >= LEGIBILITY.shortest
+    (line) =>
+      line.ink?.body &&
+      line.h >= LEGIBILITY.lowest &&
+      elongationOf(line) >= LEGIBILITY.shortest
   )
   const print = sized.filter(looksLikePrint)
   const usualHeight = median(print.map(({ h }) => h))

@@ -139,11 +139,8 @@ export function isMisreadWord(word: string, certainties: readonly number[]) {
     lower.replace(/[1l]/g, 'i'),
     ...[...lower].flatMap((letter, at) => {
       const isDoubtful = (certainties[at] ?? 1) < TEXT_THRESHOLDS.confidence.sureCharacter
-      const others = isDoubtful
-        ? ['', ...'abcdefghiklmnoprstuvwy']
-        : /[i1]/.test(letter)
-          ? ['l']
-          : []
+      const lookalikes = /[i1]/.test(letter) ? ['l'] : []
+      const others = isDoubtful ? ['', ...'abcdefghiklmnoprstuvwy'] : lookalikes
       return others.map((other) => lower.slice(0, at) + other + lower.slice(at + 1))
     }),
   ]

@@ -13,7 +13,7 @@ import { SIGN_OFF } from './rules/names'
 import { TEXT_THRESHOLDS } from './thresholds'
 import { CAPTIONS } from './vocabulary'
 
-const { signatures: REACH, confidence: CONFIDENCE } = TEXT_THRESHOLDS
+const { signatures: SIGNATURES, confidence: CONFIDENCE } = TEXT_THRESHOLDS
 const CUE = new RegExp(
   `${anyOf(CAPTIONS.signature)}(?![a-z])|\\bsig.?a[a-z]{3}e\\b|\\b(?:approv|authori[sz]|accept|witness)|[a-z]{3}e[do] ?by\\b|^by\\b`,
   'i'
@@ -21,7 +21,7 @@ const CUE = new RegExp(
 
 const isCue = ({ text }: PageLine) =>
   text.search(SIGN_OFF) >= 0 ||
-  (CUE.test(text) && text.split(' ').length <= REACH.mostCueWords)
+  (CUE.test(text) && text.split(' ').length <= SIGNATURES.mostCueWords)
 
 /** The recogniser also has a go at a signature, with less success. */
 const isPrint = ({ text, confidence, isUnread }: PageLine) =>
@@ -30,62 +30,84 @@ const isPrint = ({ text, confidence, isUnread }: PageLine) =>
   (confidence > CONFIDENCE.sureCharacter ||
     text.split(/[^A-Za-z]+/).some((word) => word.length > 3 && isKnownWord(word)))
 
-/** Handwriting near a line that asks for a signature, or anywhere on an identity paper. */
+/** A part of the page to search, and which handwriting there is a signature. */
+type SignaturePass = Readonly<{
+  part: RotatedRect
+  inkTone: number
+  accepts(strokes: RotatedRect): boolean
+}>
+
+/** Among the fields of an identity paper, a signature has a place of its own. */
+function identityPasses(part: RotatedRect, { lines }: TextPage): SignaturePass[] {
+  const fields = lines.filter((line) => isPrint(line) && line.w > 2 * line.h)
+  const accepts = (strokes: RotatedRect) =>
+    strokes.w > SIGNATURES.leastElongation * strokes.h &&
+    !fields.some((line) => rectContains(strokes, line))
+  return [SIGNATURES.darkInk, SIGNATURES.faintInk].map((inkTone) => ({
+    part,
+    inkTone,
+    accepts,
+  }))
+}
+
+const passNear = (cue: PageLine, height: number): SignaturePass => ({
+  part: partOf(cue, {
+    left: -cue.w / 2 - SIGNATURES.before * height,
+    right: cue.w / 2 + SIGNATURES.after * height,
+    top: -SIGNATURES.above * height,
+    bottom: SIGNATURES.below * height,
+  }),
+  inkTone: SIGNATURES.faintInk,
+  accepts: () => true,
+})
+
+/** A screen's text reads better than paper's, and has icons that would pass for handwriting. */
+function paperPasses(part: RotatedRect, page: TextPage, height: number): SignaturePass[] {
+  const isPaper =
+    page.lines.length >= SIGNATURES.paperLines &&
+    !page.isPriceList &&
+    median(page.lines.map(({ confidence }) => confidence)) < SIGNATURES.paperConfidence
+  const accepts = ({ w, h }: RotatedRect) =>
+    h > SIGNATURES.boldHeight * height && w > SIGNATURES.leastElongation * h
+  return isPaper ? [{ part, inkTone: SIGNATURES.darkInk, accepts }] : []
+}
+
+/** Handwriting near a line that asks for a signature, on an identity paper, or in a bold hand. */
 export async function signaturesOn(page: TextPage, { picture, signal }: ScanContext) {
   const anchors = identityAnchors(page)
-  const height = median(page.lines.filter(isPrint).map(({ h }) => h))
+  const legible = page.lines.filter(isPrint)
+  if (legible.length < SIGNATURES.leastPrint) return []
+  const height = median(legible.map(({ h }) => h))
   // An identity paper's captions are too small to read, but are no handwriting.
-  const print = page.lines.filter(
-    (line) =>
-      isPrint(line) ||
-      anchors.includes(line) ||
-      (anchors.length > 0 && line.h < 0.8 * height)
-  )
-  if (height === 0 || print.length < REACH.leastPrint) return []
-  const [anchor] = anchors
-  const parts = anchor
-    ? [padded(lineAround(print, anchor), REACH.beyondPaper * height)]
-    : page.lines
-        .filter(isCue)
-        .slice(0, REACH.mostCues)
-        .map((cue) =>
-          partOf(cue, {
-            left: -cue.w / 2 - REACH.before * height,
-            right: cue.w / 2 + REACH.after * height,
-            top: -REACH.above * height,
-            bottom: REACH.below * height,
-          })
-        )
+  const small = anchors.length > 0 ? page.lines.filter(({ h }) => h < 0.8 * height) : []
+  const print = [...legible, ...anchors, ...small]
+  const whole = padded(lineAround(print, anchors[0]), SIGNATURES.beyondPrint * height)
+  const cues = page.lines.filter(isCue).slice(0, SIGNATURES.mostCues)
+  const passes = [
+    ...(anchors.length > 0
+      ? identityPasses(whole, page)
+      : paperPasses(whole, page, height)),
+    ...(anchors.length > 0 ? [] : cues.map((cue) => passNear(cue, height))),
+  ].filter(({ part }) => part.w * part.h < SIGNATURES.mostArea * height ** 2)
+
   let found: RotatedRect[] = []
-  const inkTones = anchor ? [REACH.darkInk, REACH.faintInk] : [REACH.faintInk]
-  const passes = parts.flatMap((part) => inkTones.map((inkTone) => ({ part, inkTone })))
-  for (const { part, inkTone } of passes) {
+  for (const { part, inkTone, accepts } of passes) {
     await checkpoint(signal)
-    for (const strokes of await handwritingIn(picture, part, print, {
+    const words = await handwritingIn(picture, part, print, {
       lineHeight: height,
       inkTone,
-    })) {
-      // Among the fields of an identity paper, a signature has a place of its own.
-      const isOverPrint = print.some(
-        (line) => isPrint(line) && line.w > 2 * line.h && rectContains(strokes, line)
-      )
-      if (anchor && (isOverPrint || strokes.w < REACH.leastElongation * strokes.h))
-        continue
-      const located = page.lines.filter(
-        (line) => line.isUnread && shareInside(line, strokes) > 0.4
-      )
-      const word = lineAround(
-        [strokes, ...located.map((line) => padded(line, 0.15 * line.h))],
-        strokes
-      )
-      // One window may cut a signature that the next sees whole.
+    })
+    for (const strokes of words.filter(accepts)) {
+      const located = page.lines
+        .filter((line) => line.isUnread && shareInside(line, strokes) > 0.4)
+        .map((line) => padded(line, 0.15 * line.h))
+      // One pass may cut a signature that the next sees whole.
       const same = found.filter(
-        (other) => Math.max(shareInside(word, other), shareInside(other, word)) > 0.5
+        (other) =>
+          Math.max(shareInside(strokes, other), shareInside(other, strokes)) > 0.5
       )
-      found = [
-        ...found.filter((other) => !same.includes(other)),
-        lineAround([word, ...same]),
-      ]
+      const others = found.filter((other) => !same.includes(other))
+      found = [...others, lineAround([strokes, ...located, ...same], strokes)]
     }
   }
   return found

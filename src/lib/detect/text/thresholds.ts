@@ -67,7 +67,13 @@ export const TEXT_THRESHOLDS = {
     after: 32,
     above: 5,
     below: 9,
-    beyondPaper: 3,
+    beyondPrint: 4,
+    /** In square line heights. */
+    mostArea: 12_000,
+    /** With no such line, handwriting counts from this height, on a page that reads like paper. */
+    boldHeight: 3,
+    paperLines: 10,
+    paperConfidence: 0.98,
     mostCues: 8,
     mostCueWords: 8,
     leastPrint: 3,
@@ -79,7 +85,7 @@ export const TEXT_THRESHOLDS = {
   confidence: {
     /** Below this the recogniser is guessing: at leaves, at handwriting or at another script. */
     guess: 0.55,
-    /** Below this, what stands beside a label is taken for its value, whatever it seems to say. */
+    /** Below this, what stands beside a caption is taken for its value, whatever it seems to say. */
     poor: 0.7,
     /** Any misread word is unfamiliar, so an unfamiliar one is a name only above this. */
     good: 0.85,

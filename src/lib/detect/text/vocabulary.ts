@@ -57,7 +57,7 @@ export const CAPTIONS = {
     kaartnummer, numer karty, kortnummer, 卡号, 卡號, 银行卡`,
   password: `
     password, passwd, pwd, pw, pass, passphrase, passkey, secret, key, api key, token, bearer,
-    wpa, wpa2, wpa key, wifi key, network key, psk, security answer, recovery code, recovery codes, backup code, backup codes,
+    wpa, wpa2, wpa key, wifi, wifi key, network key, psk, security answer, recovery code, recovery codes, backup code, backup codes,
     passwort, kennwort, schlussel, wlan schlussel, netzwerkschlussel, mot de passe, mdp, cle,
     contrasena, clave, senha, palavra passe, chiave, wachtwoord, haslo, losenord, sifre,
     kata laluan, 密码, 密碼`,
@@ -110,7 +110,7 @@ export const CAPTIONS = {
     invoice, total, subtotal, amount, balance, price, promo code, discount code, coupon code,
     error code, status code, exit code, area code, country code, dress code, tax code,
     file name, network name, device name, company name, hotel name, event name, app name,
-    mac address, web address, boarding pass, day pass, flight, gate, exit, platform, seat, slip, bill, receipt, date, time,
+    mac address, web address, boarding pass, day pass, flight, gate, exit, platform, seat, slip, receipt, date, time,
     artikel, artikelnummer, rechnungsnummer, betrag, facture, factura, fattura`,
 } as const
 

@@ -1,20 +1,19 @@
 // An address set out in lines is taken whole, in any country's style, by the evidence in its block.
 import { extentOn } from '../../ocr/lineGeometry'
-import { keyOf } from '../confusions'
+import { isWithinOneEdit, keyOf } from '../confusions'
 import { areAlike, lineBelow, lineBeside } from '../layout'
-import { isEverydayWord, isOrdinaryText, isRegion } from '../lexicon'
+import { isEverydayWord, isKnownWord, isOrdinaryText, isRegion } from '../lexicon'
 import { as, overlap, type PageLine, type TextPage, textOf } from '../page'
-import type { TextSpan } from '../patterns'
-import { anyOf, findAll, listOf, PRICE } from '../patterns'
+import { anyOf, findAll, listOf, PRICE, type TextSpan } from '../patterns'
 import { TEXT_THRESHOLDS } from '../thresholds'
 import { COMPANY } from './nameWords'
 import { POSTCODE, STREET_ENDINGS, STREET_WORDS, streetsIn } from './streets'
 
-type Evidence = 'street' | 'premises' | 'house' | 'postcode' | 'region'
+type AddressEvidence = 'street' | 'premises' | 'house' | 'postcode' | 'region'
 type AddressLine = Readonly<{
   line: PageLine
   span: TextSpan
-  evidence: readonly Evidence[]
+  evidence: readonly AddressEvidence[]
 }>
 
 const keysOf = (list: string) => new Set(listOf(list).map(keyOf))
@@ -28,7 +27,7 @@ const PREMISES = keysOf(`
   tmn, bandar, kampung, kawasan, seksyen, wisma, menara, bangunan, gedung, tingkat, desa,
   kelurahan, kecamatan, phuong, quan`)
 const COMPOUND_STREET = new RegExp(`[a-z]{3}${STREET_ENDINGS}(?![a-z])`, 'i')
-const WORD = /[A-Za-z]+(?:[01][A-Za-z]+)*/g
+const WORD = /[A-Za-z]+(?:[01_?][A-Za-z]+)*/g
 const HOUSE_NUMBER =
   /^\W?(?:(?:n[o0r]|l[o0]t)\W{0,3}[A-Z]{0,2}[ .-]?\d|#\d|(?:[A-Z]{1,2}[.-]?)?\d{1,4}[A-Z]?(?:[/-]\w{1,4})*[,. ]+[A-Z])|[a-z]{3}[.,]? (?:n[or]\W{0,2})?\d{1,4}[a-z]?(?:\/\d+)?[,.]?$/i
 const ANY_POSTCODE = new RegExp(
@@ -62,15 +61,25 @@ function addressPart(line: PageLine, taken: readonly TextSpan[]): TextSpan {
   return { start: start + (part?.start ?? 0), end: start + (part?.end ?? 0) }
 }
 
-function evidenceIn(text: string, figures: string): Evidence[] {
+function isStreetWord(word: string) {
+  const key = keyOf(word)
+  const isMisread = word.length > 4 && !isKnownWord(word)
+  return (
+    STREETS.has(key) ||
+    (isMisread &&
+      [...STREETS].some((each) => each.length > 4 && isWithinOneEdit(each, key)))
+  )
+}
+
+function evidenceIn(text: string, figures: string): AddressEvidence[] {
   const words = text.match(WORD) ?? []
   const keys = words.map(keyOf)
   const hasPostcode = ANY_POSTCODE.test(figures) && /[A-Za-z]{2}/.test(text)
-  const tests: Record<Evidence, boolean> = {
+  const tests: Record<AddressEvidence, boolean> = {
     street:
       streetsIn(text).length > 0 ||
       COMPOUND_STREET.test(text) ||
-      (/\w\W+\w/.test(text) && keys.some((key) => STREETS.has(key))),
+      (/\w\W+\w/.test(text) && words.some(isStreetWord)),
     premises: /[\d,]/.test(text) && keys.some((key) => PREMISES.has(key)),
     house: HOUSE_NUMBER.test(text) && !(hasPostcode && /^\d{4}/.test(figures)),
     postcode: hasPostcode,
@@ -78,7 +87,7 @@ function evidenceIn(text: string, figures: string): Evidence[] {
       (word, at) => isRegion(word) || isRegion(word + (words[at + 1] ?? ''))
     ),
   }
-  return (Object.keys(tests) as Evidence[]).filter((each) => tests[each])
+  return (Object.keys(tests) as AddressEvidence[]).filter((each) => tests[each])
 }
 
 function isProse(text: string) {
@@ -96,7 +105,7 @@ function addressLine(
   const text = textOf(words, span)
   if (LONE_POSTCODE.test(line.text)) return { line, span, evidence: [] }
   if (
-    !/[A-Za-z]{3}|^(?:n[o0]|#)\W*\d/i.test(text) ||
+    !/[A-Za-z]{3}|^(?:n[o0]|#)\W*\d|^\d.*,.*,$/i.test(text) ||
     NO_ADDRESS.test(text) ||
     isProse(text)
   )

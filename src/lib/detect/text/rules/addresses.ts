@@ -1,7 +1,6 @@
 import { lineAbove } from '../layout'
 import { as, lineAt, type TextPage } from '../page'
-import type { TextSpan } from '../patterns'
-import { anyOf, findAll, findAt } from '../patterns'
+import { anyOf, findAll, findAt, type TextSpan } from '../patterns'
 import { HOUSE, isStreetName, POSTCODE, streetsIn } from './streets'
 
 /** "10409 Berlin" is an address only after something like a street. */

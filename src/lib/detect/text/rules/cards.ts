@@ -4,7 +4,7 @@ import { digitsOf, findAll, shifted, type Token } from '../patterns'
 
 const DIGIT_RUN = /(?<![\d+])\d+(?:[ .\n-]{1,2}\d+)*/g
 const MASKED =
-  /(?:\d{4}[ -]?\d{0,2})?(?:[*xX#.]{4,6}[ -]?){1,3}\d{4}\b|(?<=\bend(?:s|ing)[ \n](?:in|with)[ \n])(?!20[23])\d{4}\b/g
+  /(?:\d{4}[ -]?\d{0,2})?(?:[*xX#.]{4,6}[ -]?){1,3}\d{4}\b|(?<!\S)[*.-]{2,3} ?\d{4}$|(?<=\bend(?:s|ing)[ \n](?:in|with)[ \n])(?!20[23])\d{4}\b/gm
 const PRINTED_LAYOUT = /^(?:\d{4}(?:\D{1,2}\d{4}){3}|3\d{3}\D\d{6}\D\d{4,5})$/
 /** Starts as issued cards do, with room for a digit or two lost from a run such as 1111. */
 const ISSUED = /^(?:2[2-7]|[3-6]\d)\d{12,15}$/

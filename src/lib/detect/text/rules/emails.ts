@@ -1,10 +1,9 @@
 import { isOrdinaryWord } from '../lexicon'
 import { as, type TextPage } from '../page'
-import type { TextSpan } from '../patterns'
-import { findAll, findAt } from '../patterns'
+import { findAll, findAt, type TextSpan } from '../patterns'
 
 /** The recogniser may add a space beside "@" or a dot, or lose the dot, and a line may wrap. */
-const MAILBOX = String.raw`[\w%+$|!-]+(?:(?:[.']{1,2}| \.|[.,] (?=[a-z\d]+ ?@))[\w%+$|!-]+){0,6}\.?`
+const MAILBOX = String.raw`[\w%+$|!-]+(?:(?:[.']{1,2}| \.|[.,] (?=[\w-]+ ?@))[\w%+$|!-]+){0,6}\.?`
 const ENDINGS = '(?:com|org|net|edu|gov|co|uk|de|fr|io)'
 const DOMAIN = String.raw`[a-z\d-]+(?:(?: ?[.,]|\n\.|(?<=-)\n)[a-z\d-]+|[.,]?[ \n]${ENDINGS}\b)+`
 /** A space before "@" is a slip only if a whole domain follows. Else it starts a handle or a price. */

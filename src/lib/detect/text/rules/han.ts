@@ -2,8 +2,7 @@
 import { lineAbove } from '../layout'
 import { isHanSurname } from '../lexicon'
 import { as, lineAt, type TextPage } from '../page'
-import type { TextSpan } from '../patterns'
-import { findAll, findAt, HAN } from '../patterns'
+import { findAll, findAt, HAN, type TextSpan } from '../patterns'
 
 const AREAS = '省市区區县縣都府県郡镇鎮乡鄉村町'
 const STREETS = '路街道巷弄段号號番目栋棟幢楼樓室层層元座'

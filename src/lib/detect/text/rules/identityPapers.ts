@@ -2,7 +2,7 @@
 import { alignment } from '../../ocr/lineGeometry'
 import { median, type TextLine } from '../../ocr/textLine'
 import type { Caption } from '../captions'
-import { keyOf } from '../confusions'
+import { isWithinOneEdit, keyOf } from '../confusions'
 import { ILLEGIBLE, lineAbove, lineBelow, lineBeside } from '../layout'
 import { isEverydayWord } from '../lexicon'
 import {
@@ -48,13 +48,6 @@ const ISSUER =
   /\b(?:r.publi|kingdom|embassy|ministry|department|office|government)|共和|民[國国]/i
 /** Licences number their fields. */
 const FIELD_NUMBER = /^\d[a-d]?[.,]? ?(?=[A-Za-z]{2})|^[1-5][a-d]?\. /
-
-function isWithinOneEdit(a: string, b: string) {
-  let same = 0
-  while (same < a.length && a[same] === b[same]) same++
-  const [restA, restB] = [a.slice(same + 1), b.slice(same + 1)]
-  return restA === restB || restA === b.slice(same) || a.slice(same) === restB
-}
 
 function isFormWord({ text }: Token) {
   const key = keyOf(text)
@@ -107,6 +100,12 @@ export function identityAnchors(page: TextPage) {
   )
   return dates >= 2 || (dates > 0 && page.lines.some(isField)) ? titles : []
 }
+
+/** A caption or a title, unlike a sentence of the chat or the letter around the paper. */
+export const isFormLine = ({ text }: PageLine) =>
+  /[A-Za-z] ?\/ ?[A-Za-z]/.test(text) ||
+  ISSUER.test(text) ||
+  (findAll(text, TOKEN).some(isFormWord) && !/\b[a-z]+ [a-z]+ [a-z]+\b/.test(text))
 
 /** The stretches of a line between the form's own words. */
 function valuesIn(line: PageLine): Token[] {

@@ -6,12 +6,16 @@ import {
   isOrdinaryText,
 } from '../lexicon'
 import { lineAt, type TextPage, textOf } from '../page'
-import type { TextSpan } from '../patterns'
-import { anyOf, findAll, shifted, type Token } from '../patterns'
+import { anyOf, findAll, shifted, type TextSpan, type Token } from '../patterns'
 
 export const TITLES = anyOf(`
   mr, mrs, ms, miss, mx, dr, prof, herr, herrn, frau, mme, mlle, monsieur, madame, sr, sra,
   senor, senora, sig, dott, dhr, mevr`)
+export const GREETINGS = anyOf(`
+  hi, hello, hey, dear, thanks, thank you, cheers, welcome, welcome back, good morning,
+  good afternoon, good evening, happy birthday, congratulations, my name is, c/o, ask, tell, told,
+  met, call, ring, text, hallo, liebe, lieber, danke, bonjour, salut, cher, chere, merci, hola, estimad[oa],
+  querid[oa], gracias, ciao, gentile, car[oa], ola, prezad[oa], beste, hoi, hej`)
 const TITLE = new RegExp(`^${TITLES}$`, 'i')
 const PARTICLES = anyOf(`
   van, von, der, den, ter, te, vom, de, del, della, di, da, dos, du, la, le, bin, binti, bint, al, el`)

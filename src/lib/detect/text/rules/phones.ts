@@ -11,7 +11,8 @@ const OTHER_FIGURE =
   /^(?:\d{1,3}(?:\.\d{1,3}){3}|[\d ]+\.\d\d|(?:(?:19|20)\d\d\D*)+|[1-9]\d{0,2}(?:\.\d{3})+|\d{5}-\d{4})$/
 const AMERICAN =
   /^(?:1[ .-]?)?(?:\(\d{3}\)|[2-9]\d\d)[ ./\n-]{0,2}\d{3}[ .\n-]{1,2}\d{4}$/
-const MASKED = /\b1\d\d ?\*{3,4} ?\d{4}\b/g
+/** A Chinese mobile with its middle starred out, or an American local number alone on its line. */
+const PARTIAL = /\b1\d\d ?\*{3,4} ?\d{4}\b|^[2-9]\d\d-\d{4}$/gm
 const WITH_AREA_CODE = /^\(\d{2,5}\)/
 /** Where numbers are written with no leading zero, so that only their plan tells them apart. */
 const PLANS_WITHOUT_ZERO: readonly CountryCode[] = [
@@ -62,6 +63,6 @@ const inOneLine = (line: string, offset: number) =>
     .map((found) => shifted(found, offset))
 
 export const phones = (page: TextPage) =>
-  [...findAll(page.text, NUMBER).flatMap(phonesIn), ...findAll(page.text, MASKED)].map(
+  [...findAll(page.text, NUMBER).flatMap(phonesIn), ...findAll(page.text, PARTIAL)].map(
     as('phone')
   )

@@ -1,8 +1,7 @@
 import isIdentityCard from 'validator/lib/isIdentityCard.js'
 import { isOrdinaryWord } from '../lexicon'
 import { as, type TextPage, type ValueType } from '../page'
-import type { TextSpan } from '../patterns'
-import { anyOf, digitsOf, findAll, findAt, type Token } from '../patterns'
+import { anyOf, digitsOf, findAll, findAt, type TextSpan, type Token } from '../patterns'
 
 const TOKEN_PREFIXES = anyOf(
   String.raw`[spr]k[_ ](?:[lL]ive|test)[_ ], sk-, gh[pousr][_ ], github_pat_, glpat-, xox[abprs]-,
@@ -110,7 +109,7 @@ export function secrets(page: TextPage) {
   ]
 }
 
-/** Long strings that no label or prefix explains. */
+/** Long strings that no caption or prefix explains. */
 export const randomStrings = (page: TextPage) =>
   findAll(page.text, LONG_TOKEN)
     .filter(looksRandom)

@@ -56,7 +56,7 @@ const COMPOUND = pattern(
 )
 /** 12 rue Oberkampf, or Via Roma 12 */
 const ROMANCE = pattern(
-  String.raw`\b${HOUSE}(?: bis)?,?${GAP}${OPENINGS}[ \n][a-z'-]+|` +
+  String.raw`\b${HOUSE}(?: bis)?,?${GAP}${OPENINGS}[ \n](?:(?:de|du|des|la|d[aeo]s?|del) ){0,2}[a-z'-]+|` +
     String.raw`\b${OPENINGS}(?:[ \n][a-z'.-]+){1,5}?,?${GAP}${LAST_NUMBER}`
 )
 const POST_BOX = pattern(

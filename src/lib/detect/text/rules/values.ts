@@ -9,8 +9,7 @@ import {
   textOf,
   type ValueType,
 } from '../page'
-import type { TextSpan } from '../patterns'
-import { digitsOf, findAt, HAN, PRICE, type Token } from '../patterns'
+import { digitsOf, findAt, HAN, PRICE, type TextSpan, type Token } from '../patterns'
 import { TEXT_THRESHOLDS } from '../thresholds'
 import type { CaptionKind } from '../vocabulary'
 import { addressFrom } from './addresses'
@@ -85,7 +84,7 @@ const WORD_LIST = /(?:(?:\d+\.? ?)?[a-z]{3,8}[ \n]){5,23}(?:\d+\.? ?)?[a-z]{3,8}
 const INSTRUCTION =
   /\b(?:your|must|should|enter|required|forgot|least|characters|not|is|has|was)\b/i
 const MEANS_PASSWORD =
-  /^pw|^wpa|^wi-?fi|^network|passw|phrase|wort|passe|sena|senha|woord/i
+  /^pw|^wpa|^(?:wi-?fi|network) ?key|passw|phrase|wort|passe|sena|senha|woord/i
 
 /** Words alone are a password only where nothing else can be meant. */
 const isPassword: ValueTest = ({ text, end }, { page, caption, offset }) => {
@@ -166,7 +165,7 @@ const VALUES: Readonly<
   Record<CaptionKind, readonly [ValueType, ...ValueReader[]] | null>
 > = {
   name: ['name', name, hanName],
-  signature: ['signature', name],
+  signature: ['signature', shaped(/[A-Za-z][^\n:\d]{4,}$/my, isUnusual, isNoSentence)],
   party: ['name', name],
   username: ['username', shaped(/[\w.-]{3,}$/my, isExplicit, isUnusual)],
   address: ['address', address, shaped(HAN_ADDRESS, isExplicit, hasAddressPart)],
