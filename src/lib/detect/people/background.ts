@@ -1,5 +1,4 @@
 import { backgroundMask } from '@lib/document/backgroundMask'
-import { bitmapOf } from '@lib/document/bitmap'
 import type { Detection, Person } from '@lib/document/finding'
 import { bitmapBounds } from '@lib/document/motion'
 import {
@@ -14,7 +13,7 @@ import { checkpoint } from '@lib/jobs/job'
 import { faceFinder } from '../faces/faces'
 import type { Finder, Search } from '../finder'
 import { objectModel, objectsIn } from '../objects/objects'
-import { type Cells, gridWith } from './cells'
+import { bitmapWith, type Cells } from './cells'
 import { figuresOf } from './figures'
 import { type OutlinedFigure, outlined, piecesOf } from './outlines'
 import { type Pose, poseModel, poseOf } from './pose'
@@ -22,7 +21,7 @@ import { silhouetteModel, silhouetteOf } from './silhouette'
 import { THRESHOLDS } from './thresholds'
 
 function shapeOf(parts: readonly Cells[], grid: Size): Person {
-  const bitmap = bitmapOf(gridWith(parts, grid), grid)
+  const bitmap = bitmapWith(parts, grid)
   return { bbox: bitmapBounds(bitmap), bitmap }
 }
 

@@ -1,3 +1,4 @@
+import type { Bitmap } from '@lib/document/mask'
 import type { Box, Point, Size } from '@lib/geometry'
 
 /** Some cells of a grid, by their index, row by row. */
@@ -11,11 +12,15 @@ export const cellAt = ({ x, y }: Point<'pixel'>, { width, height }: Size) =>
 /** The cells inside the oval that fits a box. */
 export function cellsOfOval({ x, y, w, h }: Box<'pixel'>, grid: Size): Cells {
   const cells = cellAt({ x: x + w / 2, y: y + h / 2 }, grid)
-  for (let row = Math.floor(y) + 0.5; row < y + h; row++) {
-    for (let column = Math.floor(x) + 0.5; column < x + w; column++) {
-      if (Math.hypot((column - x) / w - 0.5, (row - y) / h - 0.5) < 0.5)
-        cells.push(...cellAt({ x: column, y: row }, grid))
-    }
+  const [first, last] = [
+    Math.max(0, Math.round(y)),
+    Math.min(grid.height, Math.round(y + h)),
+  ]
+  for (let row = first; row < last; row++) {
+    const half = w * Math.sqrt(Math.max(0, 0.25 - ((row + 0.5 - y) / h - 0.5) ** 2))
+    const end = Math.min(grid.width, Math.round(x + w / 2 + half))
+    for (let column = Math.max(0, Math.round(x + w / 2 - half)); column < end; column++)
+      cells.push(row * grid.width + column)
   }
   return cells
 }
@@ -57,4 +62,23 @@ export function shareIn(cells: Cells, set: Uint8Array) {
   let count = 0
   for (const cell of cells) if (set[cell] !== 0) count++
   return count / Math.max(1, cells.length)
+}
+
+/** Calls `visit` with each run of set cells. The searches are native, which matters without a JIT. */
+export function forEachRun(set: Uint8Array, visit: (start: number, end: number) => void) {
+  for (let start = set.indexOf(1), end = 0; start >= 0; start = set.indexOf(1, end)) {
+    end = set.indexOf(0, start)
+    if (end < 0) end = set.length
+    visit(start, end)
+  }
+}
+
+export function bitmapWith(parts: readonly Cells[], grid: Size): Bitmap {
+  const runs: number[] = []
+  let last = 0
+  forEachRun(gridWith(parts, grid), (start, end) => {
+    runs.push(start - last, end - start)
+    last = end
+  })
+  return { ...grid, runs: [...runs, grid.width * grid.height - last] }
 }

@@ -13,7 +13,7 @@ import { checkpoint } from '@lib/jobs/job'
 import { boxAround, sideOf } from '../boxes'
 import type { ScanContext } from '../finder'
 import { batchInputs } from '../views'
-import { type Cells, cellAt, emptyGrid, floodFill } from './cells'
+import { type Cells, cellAt, emptyGrid, floodFill, forEachRun } from './cells'
 import type { Figure } from './figures'
 import { THRESHOLDS } from './thresholds'
 
@@ -65,15 +65,7 @@ function paintOutFaces(
   }
   for (const face of faces) if (face !== own) fill(face, 1.3, 1)
   if (own) fill(own, 1.1, 0)
-  for (
-    let start = covered.indexOf(1), end = 0;
-    start >= 0;
-    start = covered.indexOf(1, end)
-  ) {
-    end = covered.indexOf(0, start)
-    if (end < 0) end = covered.length
-    rgb.fill(GREY, 3 * start, 3 * end)
-  }
+  forEachRun(covered, (start, end) => rgb.fill(GREY, 3 * start, 3 * end))
 }
 
 /** Whether the model gives a cell to the person, read between its own coarser pixels. */
