@@ -85,7 +85,18 @@ test('the sheet is dragged up for its rows, and down to give the picture its roo
   }
   await drag(-260)
   await app.switch('Face 1').click({ trial: true })
-  await drag(240)
+  await page.setViewportSize({ width: 320, height: 568 })
+  const picture = page.getByRole('img', { name: 'Picture' })
+  await expect
+    .poll(async () => {
+      const [above, below] = await Promise.all([
+        picture.boundingBox(),
+        summary.boundingBox(),
+      ])
+      return Math.round(below.y - above.y - above.height)
+    })
+    .toBe(10)
+  await drag(170)
   await expect(app.switch('Face 1')).toBeHidden()
   await expect(summary).toHaveAttribute('aria-expanded', 'false')
 })

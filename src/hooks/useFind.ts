@@ -4,6 +4,7 @@ import { useEditor } from '@state/editor/store'
 import { hideInSet } from '@state/find'
 import { showMessage } from '@state/messages'
 import { skipToken, useMutation, useQuery } from '@tanstack/react-query'
+import { useState } from 'react'
 import { refreshProjects } from './useProjects'
 import { useSet } from './useSet'
 
@@ -41,11 +42,16 @@ export function useWordAt(point: Point) {
 /** Hides a phrase in the open photo and the rest of its set, and says how that went. */
 export function useHideInSet() {
   const count = useSet().ids.length
+  const [share, setShare] = useState(0)
   const hiding = useMutation({
-    mutationFn: hideInSet,
+    mutationFn: (phrase: string) => hideInSet(phrase, setShare),
     gcTime: 0,
     onSuccess: showMessage,
     onSettled: refreshProjects,
   })
-  return { ...hiding, setLabel: count > 1 ? `Hide in all ${count} pictures` : null }
+  return {
+    ...hiding,
+    share,
+    setLabel: count > 1 ? `Hide in all ${count} pictures` : null,
+  }
 }

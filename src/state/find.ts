@@ -41,13 +41,17 @@ const hideInStoredPhoto = (id: string, phrase: string) =>
   })
 
 /** Hides a phrase in every photo of the open project's set, and gives what to tell the user. */
-export async function hideInSet(phrase: string) {
+export async function hideInSet(phrase: string, report: (share: number) => void) {
   const { id } = editorState().project
   const members = setOf(id, await listLibrary())
   const photos = members.filter(({ kind }) => kind === 'photo')
+  let done = 0
   const results = await Promise.allSettled(
     photos.map((photo) =>
-      photo.id === id ? hideInOpenPhoto(phrase) : hideInStoredPhoto(photo.id, phrase)
+      (photo.id === id
+        ? hideInOpenPhoto(phrase)
+        : hideInStoredPhoto(photo.id, phrase)
+      ).finally(() => report(++done / photos.length))
     )
   )
   const counts = results.map((result, at) => {

@@ -11,6 +11,9 @@ import { BarTextScale, useIsTextLarge } from './TextScale'
 /** Until they have been measured. */
 const USUAL_HEIGHTS = { handle: 70, footer: 0 }
 
+/** More than any sheet needs, and fixed: the library loses its place when this room changes. */
+const TRAVEL = 1000
+
 /** The library makes the handle itself, so what stands in it cannot come by props. */
 const HandleContents = createContext<ReactNode>(null)
 const Handle = () => useContext(HandleContents)
@@ -99,7 +102,7 @@ function DraggedSheet(props: Props) {
         left={0}
         right={0}
         bottom={heights.footer}
-        height={raised}
+        height={TRAVEL}
         pointerEvents="box-none"
         overflow="hidden"
         // A browser would scroll a hidden overflow to reach a sheet that is still rising.

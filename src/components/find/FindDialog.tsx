@@ -1,5 +1,6 @@
 import { Button } from '@components/common/Button'
 import { Dialog } from '@components/common/Dialog'
+import { ProgressBar } from '@components/common/ProgressBar'
 import { Caption } from '@components/common/Text'
 import { Checkbox } from '@components/form/Checkbox'
 import { NameDialog } from '@components/form/NameDialog'
@@ -12,6 +13,7 @@ import { commit, editorState, useEditor } from '@state/editor/store'
 import { saveWord } from '@state/find'
 import { showMessage } from '@state/messages'
 import { useState } from 'react'
+import { YStack } from 'tamagui'
 
 type Props = { onClose(): void }
 
@@ -62,7 +64,13 @@ function FindInPhoto({ onClose }: Props) {
         onChangeText={setTyped}
         onSubmitEditing={hide}
       />
-      <MatchCount phrase={phrase} />
+      {hiding.isPending && hiding.setLabel ? (
+        <YStack minHeight={18} justifyContent="center">
+          <ProgressBar label="Find" share={hiding.share} />
+        </YStack>
+      ) : (
+        <MatchCount phrase={phrase} />
+      )}
       <Checkbox label="Save it for new pictures" value={isSaved} onChange={setSaved} />
       <Button
         label={hiding.setLabel ?? 'Hide'}

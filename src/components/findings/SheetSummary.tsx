@@ -9,7 +9,7 @@ import { pendingFindings } from '@lib/document/choices'
 import { isSearched, requiredKindsIn } from '@lib/document/projectState'
 import { notChecked } from '@lib/document/wording'
 import type { CopyReport } from '@lib/workflow/copyReport'
-import { headlineOf } from '@lib/workflow/findingGroups'
+import { groupsOf, headlineOf } from '@lib/workflow/findingGroups'
 import { type EditorState, useEditor } from '@state/editor/store'
 import type { ComponentProps } from 'react'
 import { XStack, YStack } from 'tamagui'
@@ -36,6 +36,12 @@ function wordsOf({ scene, checks, search }: EditorState, report: CopyReport) {
         unchecked.length > 2 ? 'The search did not finish.' : `${notChecked(unchecked)}.`,
     }
   }
+  const pending = pendingFindings(scene)
+  const unread = groupsOf(scene).find(
+    ({ part, findings }) =>
+      part === 'unreadable' && findings.some((each) => pending.includes(each))
+  )
+  if (headline && unread) return { title: headline, warning: unread.title }
   return headline
     ? { title: headline, hint: 'Tap to hide or show. Hold for the original.' }
     : { title: 'Nothing was found', hint: 'Look for yourself: tap a word or drag a box.' }
@@ -45,13 +51,14 @@ export function SheetSummary({ report, lowering }: Props) {
   const state = useEditor((each) => each)
   const { title, warning, hint } = wordsOf(state, report)
   const hasPending = pendingFindings(state.scene).length > 0
+  const isSearching = state.search !== null
   const hasHint = !useIsTextLarge() && !hasPending
   const note = warning ?? (hasHint && hint)
   const summary = (
     <YStack gap={2} paddingRight="$2" minHeight={HEIGHT} justifyContent="center">
       <XStack alignItems="center" gap="$1">
         <Heading
-          aria-live={state.search ? 'off' : 'polite'}
+          aria-live={isSearching ? 'off' : 'polite'}
           flexShrink={1}
           fontSize={15}
           lineHeight={19}
@@ -87,9 +94,8 @@ export function SheetSummary({ report, lowering }: Props) {
         <SetSwipe>
           {lowering ? (
             <Touch
-              label={`Findings: ${title}`}
+              label={isSearching ? 'Findings' : `Findings: ${title}`}
               aria-expanded={!lowering.isLow}
-              repeatable
               onPress={() => lowering.setLow(!lowering.isLow)}
             >
               {summary}
