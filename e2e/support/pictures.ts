@@ -1,4 +1,5 @@
 import { readFile } from 'node:fs/promises'
+import { grown } from '@lib/geometry'
 import sharp from 'sharp'
 import { renderDocument } from '../../test/documents'
 import { withTags } from '../../test/exiftool'
@@ -53,9 +54,9 @@ export async function partOf(file: Uint8Array, { x, y, w, h }) {
   return sharp(file).extract(part).removeAlpha().raw().toBuffer()
 }
 
-/** A rounded bar's ink is 28, 28, 30. */
+/** From end to end, leaving out the rows of a rounded bar's corners. Its ink is 28, 28, 30. */
 export const isBarred = async (file: Uint8Array, box) =>
-  (await partOf(file, box)).every((level) => level < 36)
+  (await partOf(file, grown(box, 1, 0.7))).every((level) => level < 36)
 
 /** For each of the three faces: whether a PNG export differs from the photo there. */
 export async function changedFaces(png: Uint8Array) {
