@@ -8,6 +8,7 @@ import { useCopyReport } from '@hooks/useCopyReport'
 import { applyFindings } from '@lib/document/edits/findings'
 import { FINDING_KINDS } from '@lib/document/kinds'
 import { kindsIn } from '@lib/document/projectState'
+import { EMPTY_REPORT } from '@lib/workflow/copyReport'
 import { cancelSearch, searchAgain } from '@state/editor/search'
 import { commit, editorState, useEditor } from '@state/editor/store'
 import { type ComponentProps, type ReactNode, useEffect, useState } from 'react'
@@ -62,12 +63,16 @@ function Actions({ mainAction, onClose }: Pick<Props, 'mainAction' | 'onClose'>)
   )
 }
 
+/** A clip takes long to measure, so its statuses wait for the search, and are never outdated. */
+function useSheetReport() {
+  const isClip = useEditor(({ project }) => project.kind === 'video')
+  const isPaused = useEditor(({ search }) => isClip && search !== null)
+  const { report, isCurrent } = useCopyReport({ isPaused })
+  return isClip && (isPaused || !isCurrent) ? EMPTY_REPORT : report
+}
+
 export function DetectionSheet({ mainAction, ...frame }: Props) {
-  // Each update of a clip's search would have every track measured again.
-  const isPaused = useEditor(
-    ({ project, search }) => project.kind === 'video' && !!search
-  )
-  const { report } = useCopyReport({ isPaused })
+  const report = useSheetReport()
   const needsReading = useEditor(
     ({ checks, project }) => !!project.notice || kindsIn(checks, 'failed').length > 0
   )
