@@ -1,5 +1,6 @@
 import { withTags } from '../test/exiftool'
-import { makeClip, streamsOf } from '../test/sampleClips'
+import { convertClip, makeClip, streamsOf } from '../test/sampleClips'
+import { samplePhoto } from '../test/samplePhotos'
 import { expect, test } from './support/app'
 import { Canvas, expectBars } from './support/canvas'
 import { faultsOn } from './support/inspect'
@@ -152,4 +153,24 @@ test('on a small phone on its side, a whole row shows beside the picture', async
   for (const name of ['Confirm', 'Show Email 1', 'Save clean copy'])
     await expect(app.button(name).first()).toBeInViewport({ ratio: 1 })
   expect(await faultsOn(page)).toEqual([])
+})
+
+test('a mask that is ended early says when its face shows, and holds the save', async ({
+  app,
+  page,
+}, info) => {
+  const canvas = new Canvas(app)
+  const oneFace = '-vf scale=960:-2,crop=240:240:480:70 -t 2 -pix_fmt yuv420p'
+  await app.import(
+    convertClip(await samplePhoto(3), info.outputPath('face.mp4'), oneFace, '-loop 1')
+  )
+  await canvas.press('Apply', 'Layers')
+  await canvas.option('Face').click()
+  await canvas.press('Close')
+  await page.getByRole('slider', { name: 'Timeline' }).press('PageUp')
+  await canvas.press('End mask', 'Export')
+  await expect(app.text('Visible from 0:01 to 0:02')).toBeVisible()
+  await expect(app.tick()).toBeDisabled()
+  await canvas.press('Hide fully')
+  await expect(app.text(/^1 hidden\./)).toBeVisible()
 })

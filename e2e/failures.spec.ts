@@ -1,5 +1,6 @@
 import sharp from 'sharp'
 import { DOUBLE_TAP_MS } from '../src/lib/editing/canvas/pointer'
+import { makeClip } from '../test/sampleClips'
 import { expect, test } from './support/app'
 import { Canvas, expectBars } from './support/canvas'
 import {
@@ -279,4 +280,24 @@ test('a cancelled search claims nothing, and a cancelled repeat takes nothing ba
   await app.button('Export').click()
   await expect(app.text(/^Nothing found to hide\./)).toBeVisible()
   await expect(app.text('not checked')).toHaveCount(0)
+})
+
+test('a save waits for a mask that is being tracked', async ({ app, page }, info) => {
+  const canvas = new Canvas(app)
+  await app.import(
+    makeClip(info.outputPath('clip.mp4'), { seconds: 1, picture: 'smptebars' })
+  )
+  await canvas.press('Close')
+  await canvas.drag('100,150 200,250')
+  await canvas.frame()
+  const tracking = await holdJob(page, 'track')
+  await canvas.press('Track')
+  await tracking.started()
+  await canvas.press('Export')
+  await app.tick().click()
+  await expect(app.text('Tracking has not finished.')).toBeVisible()
+  await expect(app.button('Save clean copy')).toBeDisabled()
+  await tracking.release()
+  await expect(app.text('Tracking has not finished.')).toHaveCount(0)
+  await expect(app.tick()).not.toBeChecked()
 })

@@ -3,7 +3,7 @@ import type { Page } from '@playwright/test'
 /** Holds back the app's next job of this name, so a test can act while it is under way. */
 export async function holdJob(
   page: Page,
-  name: 'inspect' | 'detect' | 'export' | 'snapshot'
+  name: 'inspect' | 'detect' | 'export' | 'snapshot' | 'track'
 ) {
   await page.evaluate((job) => {
     const { postMessage } = Worker.prototype

@@ -10,6 +10,7 @@ import { type Spotlight, spotlightOn } from '@lib/editing/canvas/spotlight'
 import { frameTimeAt } from '@lib/media/clip/frameTimes'
 import { videoService } from '@lib/services/video'
 import { editorState, setView, useEditor } from '@state/editor/store'
+import { showError } from '@state/messages'
 import { useState } from 'react'
 import { ScrollView } from 'react-native'
 import { ExportChecklist } from './ExportChecklist'
@@ -79,7 +80,10 @@ export function ExportScreen() {
   const list = copy ? (
     <SavedCopy copy={copy} />
   ) : isOpen ? (
-    <ExportChecklist exporting={exporting} onShow={canShow ? show : undefined} />
+    <ExportChecklist
+      exporting={exporting}
+      onShow={canShow ? (finding) => show(finding).catch(showError) : undefined}
+    />
   ) : (
     <Saving />
   )

@@ -72,7 +72,8 @@ export async function measureCopy(
   for (const layer of layersOf(scene.document)) {
     const finding = objects.find(({ id }) => id === layer.detectionId)
     // What a finding's layer erases is told by that finding's visibility.
-    if (layer.detectionId && (!finding || layer.effect.erases)) continue
+    if (!layer.visible || (layer.detectionId && (!finding || layer.effect.erases)))
+      continue
     const keyframes = [...layer.keyframes, ...(finding?.keyframes ?? [])]
     const effect = await paintedEffect(
       scene,

@@ -118,9 +118,13 @@ async function framesToMeasure(
   if (!isOn) return sample?.coverage === 'visible' ? [] : everyFrame()
   const isCarried =
     layer && sample?.coverage === 'hidden' && isOnTrack(scene, finding, layer, sampleMs)
-  return everyFrame(layer).filter(
-    (frameMs) => !isCarried || !isOnTrack(scene, finding, layer, frameMs)
-  )
+  if (!isCarried) return everyFrame(layer)
+  const astray: number[] = []
+  for (const frameMs of layer.keyframes.length > 0 ? everyFrame(layer) : []) {
+    await checkpoint(job.signal)
+    if (!isOnTrack(scene, finding, layer, frameMs)) astray.push(frameMs)
+  }
+  return astray
 }
 
 /** From the end of a track that a search left unfinished, to the end of the copy. */
