@@ -32,8 +32,11 @@ const tagsOf = (path: string): Record<string, string> =>
 async function open(app: App, path: string) {
   await app.pick(path)
   await expect(app.button('Apply')).toBeVisible()
-  await app.button('Cancel').evaluateAll((found: HTMLElement[]) => found[0]?.click())
-  await app.searched()
+  // A new button takes no tap at first, and a short search may end by itself.
+  await expect(async () => {
+    await app.button('Cancel').evaluateAll((found: HTMLElement[]) => found[0]?.click())
+    await expect(app.button('Search again')).toBeEnabled({ timeout: 1000 })
+  }).toPass()
   await app.button('Close').click()
 }
 
