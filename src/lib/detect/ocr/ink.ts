@@ -89,6 +89,8 @@ function bodyOf(line: TextLine, rows: readonly number[]): Ink['body'] {
     band.top,
     band.bottom,
   ].map((row) => rowToPixels(row, line))
+  // Above capitals and digits there is only blur, or the next line.
+  if (/^[ -`]+$/.test(line.text) && /[A-Z\d]{2}/.test(line.text)) return { top, bottom }
   // Where few letters are tall, the band is that of the small ones and the rest may not show.
   const tall = line.text.replace(/[acegmnopqrsuvwxyz .,_-]/g, '')
   const least = (tall.length < 0.25 * line.text.length ? 1.3 : 1) * (bottom - top)

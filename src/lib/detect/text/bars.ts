@@ -44,11 +44,18 @@ function rowsOf(
     if (!other) return most
     const body = bodyOf(other)
     const { down } = placeOn(line, pointOn(other, 0, (body.top + body.bottom) / 2))
-    return Math.min(most, (Math.abs(down - middle) * own) / (own + capitalOf(other)))
+    const [distance, theirs] = [Math.abs(down - middle), capitalOf(other)]
+    return Math.min(
+      most,
+      (distance * own) / (own + theirs),
+      distance - BARS.neighbour * theirs
+    )
   }
+  const slack = own < BARS.coarseCapital ? 1 : 0
   return {
-    top: Math.min(middle - reachTowards(above), top - BARS.leastAbove * own),
-    bottom: Math.max(middle + reachTowards(below), bottom + BARS.leastBelow * own),
+    top: -slack + Math.min(middle - reachTowards(above), top - BARS.leastAbove * own),
+    bottom:
+      slack + Math.max(middle + reachTowards(below), bottom + BARS.leastBelow * own),
   }
 }
 

@@ -98,6 +98,7 @@ const EXAMPLES: Record<TextSubtype, string[]> = {
     '[B. VON DER LIPPE]',
     '[R. B. SPELL]',
     '[Bill Kloepfer]',
+    '[Maria Lopez] Marketing Manager',
     'they left it with mrs\n[kowalczyk]',
     '[HARGREAVES^MIRIAM]',
     "hey its [tom], is [marcus o'neill] coming",

@@ -155,7 +155,11 @@ export function levelled(lines: readonly TextLine[]) {
     }) ?? longest
   const square = (Math.round(angle / (Math.PI / 2)) * Math.PI) / 2
   const [pageAngle, mostSwing] =
-    Math.abs(angle - square) < LAYOUT.levelPage
+    Math.abs(angle - square) <
+    Math.max(
+      LAYOUT.levelPage,
+      Math.min(2 * LAYOUT.levelPage, (2 * LAYOUT.levelSwing * longest.h) / longest.w)
+    )
       ? [square, LAYOUT.swingToLevel]
       : [angle, LAYOUT.swingToPage]
   return lines.map((line) =>

@@ -6,6 +6,8 @@ export const TEXT_THRESHOLDS = {
     levelPage: 0.009,
     /** How far a line's ends may move when it is turned with a level page, or with another. */
     swingToLevel: 0.22,
+    /** A page of short lines is also level if its longest moves less than this. */
+    levelSwing: 0.15,
     swingToPage: 0.08,
     samePlace: 0.25,
     wordGap: 0.9,
@@ -23,9 +25,13 @@ export const TEXT_THRESHOLDS = {
   /** Heights here are in heights of a capital. */
   bars: {
     height: 1.85,
+    /** How far from its middle another line is left alone. */
+    neighbour: 0.8,
     /** What is covered even when another line is close: up to accents and down to descenders. */
     leastAbove: 0.08,
     leastBelow: 0.27,
+    /** In pixels. Lower print is measured coarsely, and gets a pixel more above and below. */
+    coarseCapital: 14,
     /** Lines whose capitals differ by less than this share get bars of one height. */
     alike: 0.1,
     /** The rest are in line heights. This is for a line whose ink could not be measured. */

@@ -205,7 +205,10 @@ export function addressBlocks(context: BlockContext) {
   }
   // The line above belongs to it if it ends in a comma, as a building's name does.
   const leading = [...candidates.values()].flatMap((each) => {
-    const next = each && /,$/.test(each.line.text) && nextInBlock(each.line, words)
+    const next =
+      each &&
+      /[a-z]{3}.*,$|[A-Z]{3} .*,$/.test(each.line.text) &&
+      nextInBlock(each.line, words)
     const below = next && candidates.get(next)
     return each && below && used.has(below) ? each : []
   })

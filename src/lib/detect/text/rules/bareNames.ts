@@ -112,7 +112,12 @@ export function unannounced(page: TextPage) {
       at += name.length - 1
       const context = textOf(page, spanOf(run.slice(at + 1 - name.length, at + 3)))
       const isPlace = name.length > 1 && isRegion(name.map(({ text }) => text).join(''))
-      if (!isPlace && !NOT_PEOPLE.test(context)) found.push(spanOf(name))
+      // A person's department may follow their name.
+      const isPerson =
+        name.length > 1 &&
+        isCommonGivenName(name[0]?.text ?? '') &&
+        !NOT_PEOPLE.test(textOf(page, spanOf(name)))
+      if (!isPlace && (isPerson || !NOT_PEOPLE.test(context))) found.push(spanOf(name))
     }
   }
   return found

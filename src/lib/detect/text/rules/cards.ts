@@ -30,6 +30,8 @@ function cardsIn(run: Token): Token[] {
       .reverse()
       .map(({ end }) => ({ start, end, text: run.text.slice(start, end) }))
       .filter(({ text }) => /^\d{4}/.test(text) && !/\b\d{1,2}\D/.test(text))
+      // A postcode above a phone number is no card that wraps.
+      .filter(({ text }) => !(text.includes('\n') && /\b\d{3}\D/.test(text)))
   )
   const isWhole = ({ text }: Token) => run.text.split('\n').includes(text)
   return stretches

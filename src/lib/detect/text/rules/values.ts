@@ -146,7 +146,10 @@ const key: ValueReader = (site) => {
 
 const isAddress: ValueTest = ({ text }) => {
   const hasNumber = /^\d.*[A-Z][A-Za-z]{2}|[A-Za-z]{3}.*\d[A-Za-z]?(?:,|$)/.test(text)
-  const isTown = /^[A-Z]\S*(?: \S+){0,2}$/.test(text) && !isPlainEnglish(text)
+  const isTown =
+    /^[A-Z]\S*(?: \S+){0,2}$/.test(text) &&
+    /[A-Za-z]{3}/.test(text) &&
+    !isPlainEnglish(text)
   return (hasNumber || isTown) && !/[$%@]/.test(text)
 }
 
