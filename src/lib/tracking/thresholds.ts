@@ -142,8 +142,6 @@ export const THRESHOLDS = {
     burst: 40,
     /** A probe's face with a lower score may steer a track, but starts none. */
     startingScore: 0.5,
-    /** From this score on, it speaks for a doubtful track. */
-    supportingScore: 0.4,
   },
   association: {
     leastOverlap: 0.3,
@@ -158,7 +156,7 @@ export const THRESHOLDS = {
     momentMs: 200,
     /** Faces that differ more in size are not the same. */
     sizeRatio: 2,
-    /** A probe starts no track on a face that lies this much inside another's mask. */
+    /** A doubtful face that lies this much inside a tracked one starts no track. */
     nested: 0.6,
     /** How many times a detection's area a rigid mask may keep, if that is partial or whole. */
     mostAreaOfPart: 6,
@@ -193,9 +191,6 @@ export const THRESHOLDS = {
     /** A track is confirmed by one such score, or by detections this far apart. */
     confirmingScore: 0.9,
     confirmingMs: 900,
-    /** A doubtful face is probed for this long, and dropped if this many probes all see nothing. */
-    verifyingMs: 700,
-    refutingMisses: 4,
     /** For how long a lost mask is held: of a doubtful track, and before a first detection. */
     holdMs: 1000,
     /** The overlap at which a finding of an earlier search is the same one. */

@@ -80,6 +80,22 @@ export function associate(
   return new Map([...strong, ...weak])
 }
 
+/** A doubtful face within a tracked one is an eye or a cheek of that. A probe's may be its hair. */
+export function isPartOfTrack(
+  { detection, rect, isProbed }: Observation,
+  objects: readonly TrackedObject[]
+) {
+  const { core, isFace } = KINDS[detection.kind].tracking
+  if (!isFace || (!isProbed && detection.score >= LIMITS.wholeScore)) return false
+  return objects.some(
+    ({ finding, tracker }) =>
+      isSameClass(finding, detection) &&
+      tracker?.isFollowed &&
+      shareInside(scaled(rect, core), scaled(tracker.rect, isProbed ? 1 : core)) >
+        LIMITS.nested
+  )
+}
+
 /** Whether a track has led, without a break, from its last detection to this one. */
 export function leadsTo(
   { tracker, lastMs }: TrackedObject,
@@ -91,11 +107,16 @@ export function leadsTo(
   // Other words in the same place are another finding: the user may have shown the first.
   if (KINDS[detection.kind].tracking.vanishes)
     return tracker.confidence >= LIMITS.sameText
-  return (
+  const similarity = () => tracker.similarity(facing(rect, tracker.rect.angle))
+  if (tracker.hasCrossed)
+    return (
+      Math.max(tracker.confidence, similarity()) >=
+      THRESHOLDS.identity.correlation.deformable.inPlace
+    )
+  const isClear =
     frameMs - lastMs <= LIMITS.momentMs ||
-    tracker.confidence >= THRESHOLDS.appearance.recognised ||
-    tracker.similarity(facing(rect, tracker.rect.angle)) >= LIMITS.sameObject
-  )
+    tracker.confidence >= THRESHOLDS.appearance.recognised
+  return isClear || similarity() >= LIMITS.sameObject
 }
 
 /** A face that is partly hidden gets a small box, so its mask shrinks slowly and moves only as it must. */

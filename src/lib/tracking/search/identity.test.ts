@@ -1,3 +1,4 @@
+import { intersection } from '@lib/geometry'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
 import {
@@ -57,6 +58,23 @@ test.each(Object.keys(SWAPS))(
     )
   }
 )
+
+test('someone who comes out where another went behind a door is covered from the first sliver', async () => {
+  const door: Actor = { texture: 3, at: () => ({ x: 140, y: 0, w: 80, h: 136 }) }
+  const first = face(7, 0, 0, {
+    at: (frame) => square(Math.min(145, 40 + 3 * frame), 30, 64),
+  })
+  const second = face(8, 0, 0, {
+    at: (frame) => square(Math.min(145, 280 - 3 * frame), 30, 64),
+  })
+  const { findings } = await search(first, second, door)
+  const inSight = {
+    texture: 0,
+    at: (frame) => intersection(second.at(frame), { x: 0, y: 0, w: 140, h: 136 }),
+  }
+  expect(findings).toHaveLength(2)
+  expect(bareFrames(inSight, [findings[1]], FRAMES)).toEqual([])
+})
 
 test('someone who comes back looking different gets their row back by their descriptor', async () => {
   const visits = [

@@ -145,7 +145,6 @@ export function merge(object: TrackedObject, known: TrackedObject) {
   )
   known.gallery = trimmed([...galleryOf(known), ...object.gallery])
   known.tracker = tracker
-  known.misses += object.misses
   known.lastMs = object.lastMs
   if (object.clearest.score > known.clearest.score) known.clearest = object.clearest
   tracker.correct(facing(tracker.rect, angle))

@@ -50,11 +50,10 @@ export class Prober {
         tracker.confidence < LIMITS.unsure || tracker.continuity.brokenMs !== undefined
           ? waitedMs >= LIMITS.backOff * (frameMs - lastMs)
           : object.tentative &&
-            object.tentative.untilMs > frameMs &&
+            sizeOf(tracker.rect) >= LIMITS.smallestDescribed &&
             waitedMs >= LIMITS.tentativeEveryMs
       if (!isDue || !this.limit.spend(frameMs)) return []
       this.probedMs.set(object, frameMs)
-      object.misses++
       // A tracker's angle drifts, so the head is stood the way up that the detector found it.
       const { angle } = mapping.rest
       return { ...facing(tracker.rect, angle), angle }

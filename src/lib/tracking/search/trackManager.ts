@@ -7,7 +7,6 @@ import {
   overlapOf,
   type RotatedRect,
   scaled,
-  shareInside,
 } from '@lib/geometry/rotatedRect'
 import { checkpoint } from '@lib/jobs/job'
 import { THRESHOLDS } from '../thresholds'
@@ -16,7 +15,7 @@ import { FRAMES_KEPT, type FrameSource } from '../tracker/frameSource'
 import type { TrackingFrame } from '../tracker/frames'
 import { Tracker } from '../tracker/tracker'
 import type { TrackPoint } from '../tracker/trajectory'
-import { assign, associate, fuse, leadsTo } from './association'
+import { assign, associate, fuse, isPartOfTrack, leadsTo } from './association'
 import {
   enrol,
   identityCost,
@@ -39,7 +38,7 @@ import {
   type TrackedObject,
 } from './trackedObject'
 
-const { identity, track, continuity, association, probing } = THRESHOLDS
+const { identity, track, continuity, association } = THRESHOLDS
 
 /**
  * Turns detections into tracks. A detection extends a track only if that has led to it without
@@ -92,11 +91,10 @@ export class TrackManager {
 
   private advance(frame: TrackingFrame) {
     const { live } = this
+    // A doubtful track on another is most often a part of that face.
     const faces = live
       .filter(
-        (object) =>
-          KINDS[object.finding.kind].tracking.isFace &&
-          !(object.tentative && isUnverified(object))
+        (object) => KINDS[object.finding.kind].tracking.isFace && isConfirmed(object)
       )
       .flatMap(({ tracker }) => tracker ?? [])
     for (const object of live) {
@@ -109,7 +107,7 @@ export class TrackManager {
         other !== tracker &&
         other.isFollowed &&
         overlapOf(scaled(other.rect, core), window) > continuity.crossingIou
-      if (isFace && faces.some(isCrossing)) tracker.continuity.break(frame.frameMs)
+      tracker.hasCrossed ||= !!isFace && faces.some(isCrossing)
       if (tracker.isFollowed && !vanishes)
         tracker.continuity.checkDissolve(frame, before, window)
       if (isOver(object, tracker, frame.frameMs)) end(object, frame.frameMs)
@@ -124,18 +122,9 @@ export class TrackManager {
       const object = pairs.get(observation)
       const isSame = object && leadsTo(object, observation, frameMs)
       if (!isSame) object?.tracker?.continuity.break(frameMs)
-      if (
-        object &&
-        observation.isProbed &&
-        observation.detection.score >= probing.supportingScore
-      )
-        object.misses = -Infinity
       if (object && (isSame || observation.isWeak))
         await this.correct(object, observation, frameMs)
-      if (
-        observation.isWeak ||
-        (!object && observation.isProbed && this.isTracked(observation))
-      )
+      if (observation.isWeak || (!object && isPartOfTrack(observation, this.live)))
         continue
       const own = object && isSame ? object : this.begin(observation, frame, object)
       own.lastMs = frameMs
@@ -175,17 +164,6 @@ export class TrackManager {
     if (pairs.size > 0) await this.reidentify([...pairs.values()], frame)
   }
 
-  /** A probe often sees a part of a head that has its track. */
-  private isTracked({ detection, rect }: Observation) {
-    const face = scaled(rect, KINDS[detection.kind].tracking.core)
-    return this.live.some(
-      ({ finding, tracker }) =>
-        finding.kind === detection.kind &&
-        tracker?.isFollowed &&
-        shareInside(face, tracker.rect) > association.nested
-    )
-  }
-
   private begin(
     observation: Observation,
     frame: TrackingFrame,
@@ -201,13 +179,15 @@ export class TrackManager {
     if (old) tracker.continuity.takeOver(old.continuity)
     object.tracker = tracker
     object.trajectory.write([tracker.point])
-    const { vanishes, isFace } = KINDS[object.finding.kind].tracking
-    object.tentative = { start, untilMs: frameMs, predecessor }
-    const mayBeKnown =
-      !vanishes && this.objects.some((known) => isCandidate(known, object))
-    const mayBeFalse = isFace && !isConfirmed(object)
-    const waitMs = mayBeKnown ? identity.tentativeMs : mayBeFalse ? track.verifyingMs : 0
-    object.tentative.untilMs = Math.max(frameMs, tracker.continuity.mixedUntilMs) + waitMs
+    const sinceMs = Math.min(
+      predecessor?.lastMs ?? -Infinity,
+      old?.continuity.brokenMs ?? Infinity
+    )
+    object.tentative = { start, untilMs: frameMs, predecessor, sinceMs }
+    const { vanishes } = KINDS[object.finding.kind].tracking
+    if (!vanishes && this.objects.some((known) => isCandidate(known, object)))
+      object.tentative.untilMs =
+        Math.max(frameMs, tracker.continuity.mixedUntilMs) + identity.tentativeMs
     this.objects.push(object)
     return object
   }
@@ -246,13 +226,8 @@ export class TrackManager {
     for (const object of this.objects) {
       const { tentative } = object
       if (!tentative || tentative.untilMs > frameMs) continue
-      const { start, predecessor } = tentative
-      const isRefuted = isUnverified(object) && object.misses >= track.refutingMisses
+      const { start, predecessor, sinceMs } = tentative
       object.tentative = undefined
-      if (isRefuted) {
-        this.objects = this.objects.filter((each) => each !== object)
-        continue
-      }
       // An earlier search may have stopped before it had tracked the object all the way back.
       const reachMs = this.adoptEarlier(object, start) ? 0 : undefined
       const others = this.objects.filter(
@@ -270,7 +245,7 @@ export class TrackManager {
         isBehindOther: (point) => others.some((other) => isOn(other, point)),
         isReplacing: (point) =>
           !!predecessor &&
-          point.frameMs < (brokenMsOf(predecessor) ?? 0) &&
+          point.frameMs <= sinceMs &&
           (point.state !== 'followed' || isOn(predecessor, point)),
       })
     }
@@ -298,11 +273,6 @@ export class TrackManager {
     this.deferred.push(...left.filter(({ fromMs }) => fromMs > this.firstMs))
   }
 }
-
-/** Nothing speaks for it but a doubtful detection: no probe, and no track whose place it took. */
-const isUnverified = (object: TrackedObject) =>
-  object.misses >= 0 &&
-  ![object, object.tentative?.predecessor].some((each) => each && isConfirmed(each))
 
 /** A doubtful track that is lost ends soon, and its last second asks for a review. */
 function isOver(

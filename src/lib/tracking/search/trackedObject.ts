@@ -41,14 +41,14 @@ export type TrackedObject = {
   lastMs: number
   clearest: Detection
   gallery: readonly GalleryEntry[]
-  /** How many probes have failed to see it, if nothing has seen it a second time. */
-  misses: number
-  /** Set while it is not reported, as it may prove to be a known object or a false alarm. */
+  /** Set while it is not reported, as it may prove to be a known object. */
   tentative?: {
     readonly start: RotatedRect
     untilMs: number
     /** The broken track whose place it took. */
     readonly predecessor: TrackedObject | undefined
+    /** When that was last known to be on its own object. */
+    readonly sinceMs: number
   }
 }
 
@@ -82,7 +82,6 @@ export function objectOf(finding: Finding, size: Size): TrackedObject {
     lastMs: firstMs,
     clearest: finding,
     gallery: [],
-    misses: 0,
   }
 }
 

@@ -101,6 +101,11 @@ export class Appearance {
     return compare(fine, patchAt(pyramid, this.windowOf(rect), fine))
   }
 
+  /** Forgets what it has learnt since the reference, which may be of something else. */
+  restart(frame: TrackingFrame, rect: RotatedRect) {
+    this.recent = this.previous = this.templateAt(frame, rect)
+  }
+
   learn(frame: TrackingFrame, { rect, correlation }: TemplateMatch) {
     this.previous = this.templateAt(frame, rect)
     const isDue = Math.abs(frame.frameMs - this.recentMs) >= LIMITS.renewalMs

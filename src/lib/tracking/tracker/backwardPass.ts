@@ -23,7 +23,7 @@ export type BackwardPass = Readonly<{
   agreement: number
   /** ...but not before it has reached this time. */
   reachMs: number
-  /** The object's detection before this one, where the pass ends at the latest. */
+  /** When the object was last known before this, where the pass ends at the latest. */
   detectedMs?: number
   /** Whether it has come to the track whose place it took, where it stops. */
   isReplacing?(point: TrackPoint): boolean
@@ -35,7 +35,9 @@ type ActivePass<Pass> = {
   pass: Pass
   tracker: Tracker
   points: TrackPoint[]
+  /** The last frames in which it was followed on its own, and matched its detection. */
   clearMs: number
+  sureMs: number
 }
 
 const WRITE_BATCH = 200
@@ -68,6 +70,8 @@ function revise(active: ActivePass<BackwardPass>, size: Size): TrackPoint | null
   if (tracker.lostMs === 0 && !pass.isBehindOther?.(point)) active.clearMs = point.frameMs
   if (active.clearMs - point.frameMs > THRESHOLDS.track.holdMs && !pass.config.isDrawn)
     return null
+  if (tracker.confidence >= THRESHOLDS.appearance.recognised)
+    active.sureMs = point.frameMs
   if (!known) return point
   const [isLost, isKnownLost] = [point.state !== 'followed', known.state !== 'followed']
   const agrees = isLost
@@ -76,7 +80,7 @@ function revise(active: ActivePass<BackwardPass>, size: Size): TrackPoint | null
   if (agrees && !isKnownLost) return point.frameMs <= pass.reachMs ? null : known
   // A followed mask is better than a guess, and of two alike, the one nearer its detection.
   const isNearer =
-    pass.fromMs - point.frameMs < point.frameMs - (pass.detectedMs ?? -Infinity)
+    active.sureMs - point.frameMs < point.frameMs - (pass.detectedMs ?? -Infinity)
   const isSure = tracker.confidence >= THRESHOLDS.appearance.certain
   const isBetter = isLost === isKnownLost ? isNearer || isSure : isKnownLost
   const [best, other] = isBetter ? [point, known] : [known, point]
@@ -119,6 +123,7 @@ export async function trackBack<Pass extends BackwardPass>(
         pass,
         tracker,
         clearMs: frameMs,
+        sureMs: frameMs,
         points: [pass.trajectory.at(frameMs) ?? tracker.point],
       })
     }

@@ -60,17 +60,21 @@ export async function trackMask(
 
   const recoveries: BackwardPass[] = []
   let tracker: Tracker | undefined
+  let [isInDoubt, detectedMs] = [false, firstMs]
   for await (const frame of framesOf(source, firstMs)) {
     await checkpoint(job.signal)
     count()
     const anchor = anchored.find(({ fromMs }) => fromMs === frame.frameMs)
-    const wasFollowed = anchor || tracker?.isFollowed
     if (anchor) tracker = new Tracker(frame, anchor.rect, CONFIG)
     else tracker?.advance(frame)
-    if (tracker) trajectory.write([tracker.point])
+    if (!tracker) continue
+    trajectory.write([tracker.point])
+    isInDoubt ||= tracker.point.state !== 'followed'
+    if (tracker.confidence < THRESHOLDS.appearance.recognised) continue
     // It is recognised only once most of it shows, so its return is tracked back.
-    if (tracker?.isFollowed && !wasFollowed)
-      recoveries.push(passFrom(frame.frameMs, tracker.rect))
+    if (isInDoubt && !anchor)
+      recoveries.push({ ...passFrom(frame.frameMs, tracker.rect), detectedMs })
+    ;[isInDoubt, detectedMs] = [false, frame.frameMs]
   }
   await trackBackThrough([...anchored, ...recoveries], source, job.signal, count)
   return keyframesFrom(

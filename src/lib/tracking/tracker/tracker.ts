@@ -48,6 +48,8 @@ export class Tracker {
   hasEnded = false
   /** Its correlation with the last detection; 0 after a loss. */
   confidence = 0
+  /** It has overlapped another of its kind since its last detection. */
+  hasCrossed = false
   readonly continuity = new Continuity()
   private appearance: Appearance | undefined
   private correlation = 1
@@ -82,7 +84,7 @@ export class Tracker {
   /** Something that passed in front may have carried it off, and left its object behind. */
   private get isAdrift() {
     return (
-      this.confidence < recognised &&
+      this.confidence < (this.config.isDrawn ? certain : recognised) &&
       Math.abs(this.frame.frameMs - this.detectedMs) > LIMITS.driftMs &&
       missesFallback(this.fallback, this.rect, this.config.core)
     )
@@ -132,7 +134,7 @@ export class Tracker {
     this.appearance = new Appearance(this.frame, rect, this.config)
     this.moveTo({ rect, correlation: 1 })
     this.confidence = 1
-    this.wasLost = false
+    this.wasLost = this.hasCrossed = false
     this.detectedMs = this.frame.frameMs
     this.fallback = this.fallbackHere()
   }
@@ -287,7 +289,9 @@ export class Tracker {
     if (!there || this.isTaken(there, rivals)) return
     if (this.lostMs === 0 && overlapOf(there.rect, this.rect) >= LIMITS.sameSpotIou)
       return
-    this.correct(there.rect)
+    this.moveTo(there)
+    this.appearance?.restart(this.frame, there.rect)
+    this.fallback = this.fallbackHere()
     this.continuity.break(this.frame.frameMs)
     // One frame of doubt makes a backward pass go over the stretch.
     this.lostMs = elapsed
