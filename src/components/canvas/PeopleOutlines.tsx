@@ -1,4 +1,9 @@
-import { backgroundOf, currentMaskOf, isSubjectIn } from '@lib/document/subject'
+import {
+  backgroundOf,
+  currentMaskOf,
+  holdsGroup,
+  isSubjectIn,
+} from '@lib/document/subject'
 import { ovalPath, silhouettePath } from '@lib/editing/canvas/outline'
 import type { Box } from '@lib/geometry'
 import { useEditor } from '@state/editor/store'
@@ -12,10 +17,14 @@ export const PeopleOutlines = memo(({ frame }: { frame: Box<'screen'> }) => {
   if (!background) return null
   const mask = currentMaskOf(scene, background)
   const paths = { subjects: '', others: '' }
-  for (const person of background.people ?? []) {
+  const people = background.people ?? []
+  for (const person of people) {
+    const isSubject = isSubjectIn(mask, person)
     const head = person.face ?? person.head
-    paths[isSubjectIn(mask, person) ? 'subjects' : 'others'] +=
-      silhouettePath(person.bitmap, frame) + (head ? ovalPath(head, frame) : '')
+    // A whole group's outline would only tangle with those of its members.
+    const body =
+      isSubject || !holdsGroup(person, people) ? silhouettePath(person.bitmap, frame) : ''
+    paths[isSubject ? 'subjects' : 'others'] += body + (head ? ovalPath(head, frame) : '')
   }
   return (
     <>

@@ -45,7 +45,8 @@ export function cutOffRegions({ crop }: Document): Region[] {
     {
       id: CUT_OFF_ID,
       mask: newMask('rect', { points: cornersOf(crop), invert: true }),
-      effect: newEffect('solidColour', { feather: 0 }),
+      // Only the fill from around it, since a colour would fringe the crop in a shrunk preview.
+      effect: newEffect('solidColour', { feather: 0, opacity: 0 }),
       seed: 0,
       keepsTint: false,
       spared: [],

@@ -1,4 +1,4 @@
-import { areaOf, centreOf, intersectionOverUnion } from '@lib/geometry'
+import { areaOf, centreOf, contains, intersectionOverUnion } from '@lib/geometry'
 import { firstPointOf, isOnAt } from './bitmap'
 import { layerOfFinding, type Scene } from './document'
 import type { Finding, Person } from './finding'
@@ -32,6 +32,12 @@ export const isSubjectIn = (mask: Mask, person: Person) =>
 /** Someone who could not be told apart from the subject: sharp, but for the erased face. */
 export const isCompanionIn = (mask: Mask, person: Person) =>
   isSharp(mask, person) && isErased(mask, person)
+
+/** Whether someone's outline takes in two or more other people. */
+export const holdsGroup = ({ bbox, bitmap }: Person, people: readonly Person[]) =>
+  people
+    .map(anchorOf)
+    .filter((anchor) => contains(bbox, anchor) && isOnAt(bitmap, anchor)).length > 2
 
 /** One face for each subject. Any other face on them may be a bystander's, so it stays hidden. */
 export function subjectFacesOf(scene: Scene, background: Finding, mask: Mask) {

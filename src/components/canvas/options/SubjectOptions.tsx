@@ -3,7 +3,7 @@ import { setView } from '@state/editor/store'
 import { OptionRow } from './OptionRow'
 
 export const SubjectOptions = () => (
-  <OptionRow text="Blue people stay sharp, faces too. Tap someone to add or remove them.">
+  <OptionRow text="Tap who stays sharp, or tap again to blur them.">
     <Button
       compact
       label="Done"

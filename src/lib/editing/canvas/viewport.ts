@@ -28,7 +28,7 @@ function fittedScale({ view, picture, crop, margin = 0 }: Stage) {
 }
 
 /** Where the crop lies in the view. */
-export function cropFrameOf(viewport: Viewport, stage: Stage): Box<'screen'> {
+function cropFrameOf(viewport: Viewport, stage: Stage): Box<'screen'> {
   'worklet'
   const scale = fittedScale(stage) * viewport.zoom
   const w = stage.picture.width * stage.crop.w * scale
