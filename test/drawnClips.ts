@@ -157,7 +157,7 @@ export function drawnClip(script: Script) {
     }
   }
   const detector: ClipDetector = {
-    looksAtOnce: 2,
+    framesAtOnce: 2,
     async detect({ width: frame }, options) {
       if (!options.probe) samples.push({ frame, options })
       return detectionsIn(script, frame, options).filter(({ kind }) =>

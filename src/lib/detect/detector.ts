@@ -50,4 +50,4 @@ export type Detector = {
 }
 
 /** One frame keeps only one core busy, so it is given several at a time. */
-export type ClipDetector = Detector & Readonly<{ looksAtOnce: number }>
+export type ClipDetector = Detector & Readonly<{ framesAtOnce: number }>

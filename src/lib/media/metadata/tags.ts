@@ -2,11 +2,11 @@ import { DOMParser, onErrorStopParsing } from '@xmldom/xmldom'
 import ExifReader from 'exifreader'
 
 type Tag = Readonly<{ value?: unknown; description?: unknown }>
-type Group = 'exif' | 'xmp' | 'iptc' | 'pngText' | 'mpf' | 'Thumbnail'
+type TagGroup = 'exif' | 'xmp' | 'iptc' | 'pngText' | 'mpf' | 'Thumbnail'
 
 /** A photo's EXIF, XMP, IPTC and PNG text, by ExifReader's names. */
 export type Tags = Readonly<
-  Partial<Record<Group, Readonly<Record<string, Tag | undefined>>>> & {
+  Partial<Record<TagGroup, Readonly<Record<string, Tag | undefined>>>> & {
     gps?: Readonly<{ Latitude?: number; Longitude?: number }>
   }
 >

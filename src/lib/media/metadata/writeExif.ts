@@ -39,7 +39,7 @@ const TYPE = {
   opaque: { code: 7, size: 1 },
 } as const
 
-type Entry = readonly [tag: number, type: keyof typeof TYPE, value: ArrayLike<number>]
+type ExifEntry = readonly [tag: number, type: keyof typeof TYPE, value: ArrayLike<number>]
 
 /** Big-endian, then where the first directory starts. */
 const TIFF_HEADER = [...utf8('MM'), ...uint16(42), ...uint32(8)]
@@ -48,7 +48,7 @@ const [INCHES, CENTRED, SRGB] = [2, 1, 1]
 const Y_CB_CR = [1, 2, 3, 0]
 const STEPS_PER_SECOND = 10_000
 
-const text = (tag: number, value?: string): Entry[] =>
+const text = (tag: number, value?: string): ExifEntry[] =>
   value ? [[tag, 'text', utf8(`${value}\0`)]] : []
 
 const rational = (numerator: number, denominator = 1) => [
@@ -68,7 +68,7 @@ function degreesMinutesSeconds(degrees: number) {
 }
 
 /** Values too long for their entry follow the directory, each at an even offset. */
-function directory(entries: readonly Entry[], start: number) {
+function directory(entries: readonly ExifEntry[], start: number) {
   const longValues: ArrayLike<number>[] = []
   let next = start + 2 + 12 * entries.length + 4
   const rows = [...entries]
@@ -90,7 +90,7 @@ function directory(entries: readonly Entry[], start: number) {
 
 // The entries with fixed values are those that the standard requires.
 
-const mainEntries = ({ caption, make, model, software }: Metadata): Entry[] => [
+const mainEntries = ({ caption, make, model, software }: Metadata): ExifEntry[] => [
   ...text(TAG.imageDescription, caption),
   ...text(TAG.make, make),
   ...text(TAG.model, model),
@@ -101,7 +101,7 @@ const mainEntries = ({ caption, make, model, software }: Metadata): Entry[] => [
   [TAG.chromaPositioning, 'short', uint16(CENTRED)],
 ]
 
-const exifEntries = ({ date, lens }: Metadata, { width, height }: Size): Entry[] => [
+const exifEntries = ({ date, lens }: Metadata, { width, height }: Size): ExifEntry[] => [
   ...text(TAG.dateTimeOriginal, date?.slice(0, 19).replace(/-/g, ':').replace('T', ' ')),
   ...text(TAG.offsetTimeOriginal, date?.slice(19)),
   ...text(TAG.lensModel, lens),
@@ -113,7 +113,7 @@ const exifEntries = ({ date, lens }: Metadata, { width, height }: Size): Entry[]
   [TAG.height, 'long', uint32(height)],
 ]
 
-const gpsEntries = ({ latitude, longitude }: Position): Entry[] => [
+const gpsEntries = ({ latitude, longitude }: Position): ExifEntry[] => [
   [TAG.gpsVersion, 'byte', [2, 3, 0, 0]],
   ...text(TAG.latitudeSide, latitude < 0 ? 'S' : 'N'),
   [TAG.latitude, 'rational', degreesMinutesSeconds(latitude)],
@@ -126,19 +126,19 @@ export function exifOf(kept: Metadata, size: Size) {
   const metadata = cleanMetadata(kept)
   if (Object.keys(metadata).length === 0) return null
   const position = positionOf(metadata.location ?? '')
-  const children = new Map<number, Entry[]>([
+  const children = new Map<number, ExifEntry[]>([
     [TAG.exifDirectory, exifEntries(metadata, size)],
   ])
   if (position) children.set(TAG.gpsDirectory, gpsEntries(position))
 
-  const main = (links: readonly Entry[]) =>
+  const main = (links: readonly ExifEntry[]) =>
     directory([...mainEntries(metadata), ...links], TIFF_HEADER.length)
-  const link = (tag: number, offset: number): Entry => [tag, 'long', uint32(offset)]
+  const link = (tag: number, offset: number): ExifEntry => [tag, 'long', uint32(offset)]
 
   // The main directory's length does not depend on where its links point.
   let next =
     TIFF_HEADER.length + main([...children.keys()].map((tag) => link(tag, 0))).length
-  const links: Entry[] = []
+  const links: ExifEntry[] = []
   const blocks = [...children].map(([tag, entries]) => {
     const block = directory(entries, next)
     links.push(link(tag, next))

@@ -9,7 +9,7 @@ const MOST_WORKERS = 3
 const IDLE_MS = 5000
 
 function workerOf(copy: number) {
-  const name = `videoLooks#${copy}`
+  const name = `frameDetection#${copy}`
   return {
     name,
     detect: frameDetector(workerService<typeof detectionJobs>(name)),
@@ -19,9 +19,9 @@ function workerOf(copy: number) {
 
 /** In a browser each sample has a worker to itself. Tracking waits for probes, so they get one too. */
 export function detectorPool(): ClipDetector {
-  const looksAtOnce = Math.min(MOST_WORKERS, navigator.hardwareConcurrency)
-  const samplers = Array.from({ length: looksAtOnce }, (_, copy) => workerOf(copy))
-  const prober = workerOf(looksAtOnce)
+  const framesAtOnce = Math.min(MOST_WORKERS, navigator.hardwareConcurrency)
+  const samplers = Array.from({ length: framesAtOnce }, (_, copy) => workerOf(copy))
+  const prober = workerOf(framesAtOnce)
   const workers = [...samplers, prober]
   let idle: ReturnType<typeof setTimeout> | undefined
 
@@ -34,7 +34,7 @@ export function detectorPool(): ClipDetector {
   }
 
   return {
-    looksAtOnce,
+    framesAtOnce,
     detect(frame, options, job) {
       const worker = options.probe
         ? prober

@@ -57,7 +57,7 @@ export async function* detectSamples(
   }
 
   for await (const sample of samples) {
-    if (running.size >= detector.looksAtOnce) await Promise.race(running)
+    if (running.size >= detector.framesAtOnce) await Promise.race(running)
     throwIfCancelled(signal)
     if (kinds.length === 0) break
     const coming: Promise<DetectedSample> = detect(sample).finally(() =>
@@ -65,7 +65,7 @@ export async function* detectSamples(
     )
     running.add(coming)
     waiting.push(coming)
-    yield* release(detector.looksAtOnce + MOST_OVERTAKING)
+    yield* release(detector.framesAtOnce + MOST_OVERTAKING)
   }
   yield* release(0)
 }

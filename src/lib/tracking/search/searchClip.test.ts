@@ -136,7 +136,7 @@ test('samples that end out of order give the same findings, and only so many run
   }
   const tracksOf = ({ findings }) => findings.map(({ keyframes }) => keyframes)
   expect(tracksOf(await searchDrawnClip(uneven))).toEqual(tracksOf(whole))
-  expect(mostRunning).toBe(uneven.detector.looksAtOnce)
+  expect(mostRunning).toBe(uneven.detector.framesAtOnce)
 })
 
 test('cancelling stops it', async () => {

@@ -22,7 +22,7 @@ export const isHdr = ({ transfer }: VideoColorSpaceInit) =>
 export const isPaintable = (colour: VideoColorSpaceInit) =>
   MATRICES[colour.matrix ?? 'bt709'] !== undefined && !isHdr(colour)
 
-export function weightsOf({ matrix, fullRange }: VideoColorSpaceInit) {
+function weightsOf({ matrix, fullRange }: VideoColorSpaceInit) {
   const [red, blue] = MATRICES[matrix ?? 'bt709'] as [number, number]
   const chromaScale = fullRange ? 1 : 224 / 255
   return {

@@ -9,7 +9,7 @@ import type { AppService } from './appService'
 const PIECE_BYTES = 256 << 10
 const JPEG_QUALITY = 0.95
 /** Models run on threads of their own, but the steps between them share the app's. */
-const LOOKS_AT_ONCE = 2
+const FRAMES_AT_ONCE = 2
 
 /** Raw pixels would take ten times as long to cross. */
 export async function jpegOf({ data, width, height }: Pixels) {
@@ -67,7 +67,7 @@ export function pageHost(app: AppService): Host {
       return skia
     },
     detector: {
-      looksAtOnce: LOOKS_AT_ONCE,
+      framesAtOnce: FRAMES_AT_ONCE,
       detect: async (frame, options, job) =>
         app.detect({ jpeg: await jpegOf(frame), options }, job),
     },
