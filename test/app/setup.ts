@@ -1,9 +1,11 @@
 import 'react-native-gesture-handler/jestSetup'
 import '@shopify/react-native-skia/jestSetup'
 import { standInStore } from '@lib/billing/standInStore'
+import { Platform } from 'react-native'
 import { phone } from './native/phone'
 
 globalThis.expo.modules.StoreBilling = standInStore(phone)
+Object.defineProperty(Platform, 'Version', { configurable: true, get: () => '26.0' })
 globalThis.requestIdleCallback = (callback) => setTimeout(callback)
 
 jest.mock('expo-file-system', () => require('./native/fileSystem'))
