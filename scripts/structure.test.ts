@@ -19,6 +19,11 @@ test('the linter rejects an import from a higher layer', () => {
   const file = 'src/lib/document/upward.ts'
   onTestFinished(() => rmSync(file))
   writeFileSync(file, "import '@lib/render/hide'\nimport '../detect/finders'\n")
-  const { stderr } = spawnSync('npx', ['biome', 'lint', '--only=noRestrictedImports', file])
+  const { stderr } = spawnSync('npx', [
+    'biome',
+    'lint',
+    '--only=noRestrictedImports',
+    file,
+  ])
   expect(stderr.toString()).toContain('Found 2 errors')
 })

@@ -11,6 +11,11 @@ type KindRules = Readonly<{
   keepsTint: boolean
   /** False for the background, which is all that lies around the things in a picture. */
   isObject: boolean
+  /**
+   * How far its mask reaches past each side of what was detected, as a share of that size: of a
+   * line's height for lettering, of the palm for a hand. A finder adds to it where it is unsure.
+   */
+  margin: number
   /** How it moves in a clip. A rigid thing keeps its shape, and every part of it matters. */
   motion: 'rigid' | 'deformable'
   tracking: Readonly<{
@@ -46,34 +51,44 @@ const RULES = {
   face: {
     ...BLURRED,
     label: { one: 'Face', many: 'Faces' },
+    margin: 0.14,
     startsOn: true,
     tracking: { core: 0.7, isFace: true },
   },
   plate: {
     ...PRINTED,
     label: { one: 'Plate', many: 'Plates' },
+    margin: 0.6,
     tracking: { core: 1 },
     effect: newEffect('blackBar', { feather: 0, bar: 'plate' }),
   },
   text: {
     ...PRINTED,
     label: { one: 'Text', many: 'Text' },
+    margin: 0.2,
     tracking: { core: 1, vanishes: true },
     effect: newEffect('blackBar', { feather: 0, bar: 'rounded' }),
     needsReview: true,
   },
-  hand: { ...BLURRED, label: { one: 'Hand', many: 'Hands' }, startsOn: false },
-  barcode: { ...PRINTED, label: { one: 'Barcode', many: 'Barcodes' } },
-  qr: { ...PRINTED, label: { one: 'QR code', many: 'QR codes' } },
+  hand: {
+    ...BLURRED,
+    label: { one: 'Hand', many: 'Hands' },
+    margin: 1.05,
+    startsOn: false,
+  },
+  barcode: { ...PRINTED, label: { one: 'Barcode', many: 'Barcodes' }, margin: 0.04 },
+  qr: { ...PRINTED, label: { one: 'QR code', many: 'QR codes' }, margin: 0.04 },
   screen: {
     ...BLURRED,
     label: { one: 'Screen', many: 'Screens' },
+    margin: 0.04,
     startsOn: false,
     motion: 'rigid',
   },
   background: {
     ...BLURRED,
     label: { one: 'Background', many: 'Background' },
+    margin: 0,
     startsOn: false,
     effect: newEffect('gaussianBlur', { erases: false }),
     isObject: false,

@@ -17,6 +17,8 @@ export type Code = Readonly<{
   score: number
   /** Known for a code that was followed to its exact edges. */
   print?: Print
+  /** Rows of bars, as in PDF417, which has no digits beside it. */
+  isStacked?: boolean
 }>
 
 export const middleSquare = (rect: RotatedRect): RotatedRect => {

@@ -1,26 +1,25 @@
+import { KINDS } from '@lib/document/kinds'
 import { clamp } from '@lib/geometry'
 import {
   cornersOfRect,
-  facing,
   padded,
   type RotatedRect,
   rectAround,
-  scaled,
   turned,
 } from '@lib/geometry/rotatedRect'
 import { pointInCrop } from '../crops'
 import type { ScanContext } from '../finder'
 import type { Code } from './code'
-import { linesAcross, type Print, quarterTurned } from './quietZone'
+import { linesAcross, type Print, printOfBars, quarterTurned } from './quietZone'
 import { THRESHOLDS } from './thresholds'
 
-/** Shares of a code's side. Rough edges need the wider one. */
-const MARGIN = { exact: 0.04, rough: 0.09 }
+/** Rough edges need this many times the margin. */
+const ROUGH = 2.25
 const LINES = 32
 const SAMPLES = 64
 const LOOKED_AHEAD = 2
 /** EAN and UPC codes are this short, in runs, and print a digit beside their bars. */
-const RETAIL = { longest: 75, digit: 4 }
+const RETAIL = { longest: 75, digit: 6 }
 
 function digitsReach({ w, h }: RotatedRect) {
   const { least, most, perBar } = THRESHOLDS.digits
@@ -38,50 +37,62 @@ function roomBeside(area: RotatedRect, side: -1 | 1, codes: readonly Code[]) {
   return Math.min(...gaps)
 }
 
-/** How far a line of print, which starts within `reach`, stands out over or under an area. */
+/** How far the digits stand out over (-1) or under (1) the bars. */
 async function printBeside(
   context: ScanContext,
   area: RotatedRect,
   print: Print,
   side: -1 | 1,
-  reach: number,
   all: readonly Code[]
 ) {
+  const reach = digitsReach(area)
   const h = Math.min(LOOKED_AHEAD * reach, roomBeside(area, side, all) - print.run)
   if (h < 2 * print.run) return 0
   const middle = pointInCrop(area, 0.5, 0.5 + side * (0.5 + h / 2 / area.h))
   const strip = quarterTurned({ ...area, ...middle, h })
   const lines = await linesAcross(context, strip, print, LINES, SAMPLES)
   const outwards = (side === 1 ? lines : lines.reverse()).map((line) => line[0]).join('')
-  // Three mixed lines or more, with no two plain ones among them. A ruled line is all ink.
-  const band = /(?:^|p)mm(?:p?m)+(?!m*i)/.exec(outwards)
-  if (!band || (band.index * h) / LINES > reach) return 0
-  return ((band.index + band[0].length) * h) / LINES
+  // With no paper in sight, as in a shadow, digits cannot be ruled out.
+  if (!outwards.includes('p')) return Math.min(h, reach)
+  // Three mixed lines or more, with no two plain ones among them.
+  const band = /(?:^|p)mm(?:p?m)+/.exec(outwards)
+  if (!band) return 0
+  const [start, end] = [band.index, band.index + band[0].length]
+  const isRule = outwards[end] === 'i' && end - start < LINES / 5
+  // A line that stands further off than it is high is not the code's own.
+  const isApart = start > end - start || (start * h) / LINES > reach
+  return isRule || isApart ? 0 : (end * h) / LINES
 }
 
 /** The code with its margin, and the digits that are printed beside its bars. */
-export async function coverOf(
-  context: ScanContext,
-  { area, form, print }: Code,
-  all: readonly Code[]
-) {
-  if (!print) {
-    const wider = scaled(area, 1 + 2 * MARGIN.rough)
-    return form === 'bars' ? { ...wider, h: area.h + 2 * digitsReach(area) } : wider
-  }
-  const margin = Math.max(print.run, MARGIN.exact * Math.min(area.w, area.h))
-  if (form !== 'bars') return padded(area, margin)
+export async function coverOf(context: ScanContext, code: Code, all: readonly Code[]) {
+  const { area, form, isStacked } = code
+  const share = KINDS[form === 'qr' ? 'qr' : 'barcode'].margin
+  const withMargin = (rect: RotatedRect) =>
+    code.print
+      ? padded(rect, Math.max(code.print.run, share * Math.min(area.w, area.h)))
+      : {
+          ...rect,
+          w: rect.w + 2 * ROUGH * share * area.w,
+          h: rect.h + 2 * ROUGH * share * area.h,
+        }
+  if (form !== 'bars' || isStacked) return withMargin(area)
 
-  async function withPrint(rect: RotatedRect, reach: number, print: Print) {
-    const beside = (side: -1 | 1) => printBeside(context, rect, print, side, reach, all)
-    const [over, under] = [await beside(-1), await beside(1)]
-    const middle = pointInCrop(rect, 0.5, 0.5 + (under - over) / (2 * rect.h))
-    return { ...rect, ...middle, h: rect.h + over + under }
-  }
-  const withDigits = await withPrint(area, digitsReach(area), print)
-  const isRetail = area.w < RETAIL.longest * print.run
-  const whole = isRetail
-    ? await withPrint(quarterTurned(withDigits), RETAIL.digit * print.run, print)
-    : withDigits
-  return padded(facing(whole, area.angle), margin)
+  const print = code.print ?? (await printOfBars(context, area))
+  const digitsAt = (side: -1 | 1) => printBeside(context, area, print, side, all)
+  const [over, under] = [await digitsAt(-1), await digitsAt(1)]
+  const ends = area.w < RETAIL.longest * print.run ? RETAIL.digit : 1
+  const endAt = (side: -1 | 1) =>
+    clamp(roomBeside(quarterTurned(area), side, all) / 2 - print.run, 0, ends * print.run)
+  const [right, left] = [endAt(-1), endAt(1)]
+  return withMargin({
+    ...area,
+    ...pointInCrop(
+      area,
+      0.5 + (right - left) / (2 * area.w),
+      0.5 + (under - over) / (2 * area.h)
+    ),
+    w: area.w + left + right,
+    h: area.h + over + under,
+  })
 }

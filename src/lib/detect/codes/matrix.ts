@@ -95,7 +95,12 @@ export async function locatedCode(
     )
     const bars = barsWithin(box, angle)
     if (await hasBars(context, bars))
-      return { area: await followedToEnds(context, bars), form: 'bars', score }
+      return {
+        area: await followedToEnds(context, bars),
+        form: 'bars',
+        score,
+        isStacked: texture.stripiness < stripiness.linear,
+      }
     if (texture.stripiness >= stripiness.only) return null
   }
   const whole = await greyRows(context, scaled(area, 1.15), PATTERN_SIZE)

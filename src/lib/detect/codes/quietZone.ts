@@ -2,7 +2,7 @@ import { clamp } from '@lib/geometry'
 import { facing, type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
 import { pointInCrop } from '../crops'
 import type { ScanContext } from '../finder'
-import { greyRows, type Tones } from './grey'
+import { greyRows, type Tones, tonesOf, turnsPerRow } from './grey'
 import { THRESHOLDS } from './thresholds'
 
 /** What a code is printed with. `run` is the mean width of a bar or a space, in pixels. */
@@ -18,6 +18,16 @@ const MOST_STEPS = 4
 const MARK = 0.33
 
 export const quarterTurned = (rect: RotatedRect) => facing(rect, rect.angle + Math.PI / 2)
+
+/** From end to end, since a square of a long code holds too few bars to tell their width. */
+export async function printOfBars(
+  context: ScanContext,
+  bars: RotatedRect
+): Promise<Print> {
+  const rows = await greyRows(context, scaled(bars, 1, 0.5), { width: 600, height: 3 })
+  const tones = tonesOf(rows)
+  return { ...tones, run: bars.w / (turnsPerRow(rows, tones) + 1) }
+}
 
 /** For each of `count` upright lines of a rectangle: all paper, all ink, or both. */
 export async function linesAcross(

@@ -1,14 +1,21 @@
-import { padded, type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
+import { facing, padded, type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
 import type { ScanContext } from '../finder'
 import { hasBars } from './bars'
 import { type Code, middleSquare } from './code'
 import { hasFinderPatterns } from './finderPatterns'
 import { columnsOf, greyRows, tonesOf, turnsPerRow } from './grey'
-import { grownToQuietZone, linesAcross, type Print, quarterTurned } from './quietZone'
+import {
+  grownToQuietZone,
+  linesAcross,
+  type Print,
+  printOfBars,
+  quarterTurned,
+} from './quietZone'
 import { textureOf } from './texture'
 import { THRESHOLDS } from './thresholds'
 
 const SCORE = 0.9
+const LINES = 240
 
 const square = (side: number) => ({ width: side, height: side })
 const [SEED_SIZE, TEXTURE_SIZE, PATTERN_SIZE] = [square(48), square(96), square(192)]
@@ -20,8 +27,11 @@ async function printIn(context: ScanContext, patch: RotatedRect, size = SEED_SIZ
   if (tones.paper - tones.ink < 2 * THRESHOLDS.seed.leastContrast) return null
   const texture = textureOf(rows)
   const { leastTwoTone, leastEvenness, leastSquareness } = THRESHOLDS.seed
-  if (texture.twoTone < leastTwoTone || texture.evenness < leastEvenness) return null
   const isStriped = texture.stripiness >= THRESHOLDS.stripiness.stacked
+  // A wide bar can fill a good part of a small square.
+  const isLinear = texture.stripiness >= THRESHOLDS.stripiness.linear
+  if (!isLinear && (texture.twoTone < leastTwoTone || texture.evenness < leastEvenness))
+    return null
   const isSquare = texture.squareness >= leastSquareness
   const quarters = isStriped
     ? Math.round((texture.angle - texture.gridAngle) / (Math.PI / 2))
@@ -33,17 +43,18 @@ async function printIn(context: ScanContext, patch: RotatedRect, size = SEED_SIZ
   return {
     print,
     squareness: texture.squareness,
+    isLinear,
     isStriped,
     isSquare,
     aligned: { ...patch, angle: patch.angle + turn },
   }
 }
 
-/** Lines of text have paper between them. No line through a matrix code is blank. */
-async function hasBlankLines(context: ScanContext, area: RotatedRect, print: Print) {
-  const lines = await linesAcross(context, scaled(area, 0.95), print, 120)
-  const blank = lines.filter((line) => line === 'paper').length
-  return blank > THRESHOLDS.mostBlankLines * lines.length
+/** The shares of an area's upright lines that are all paper, and all ink. */
+async function plainLinesOf(context: ScanContext, area: RotatedRect, print: Print) {
+  const lines = await linesAcross(context, scaled(area, 0.95, 0.9), print, LINES)
+  const shareOf = (tone: string) => lines.filter((line) => line === tone).length / LINES
+  return { paper: shareOf('paper'), ink: shareOf('ink') }
 }
 
 /**
@@ -62,21 +73,32 @@ export async function symbolAround(
   // A small seed gives a poor angle, and may not be typical of its symbol.
   const seen =
     rough && (await printIn(context, middleSquare(scaled(rough, 0.85)), TEXTURE_SIZE))
-  const area =
-    seen && (await grownToQuietZone(context, seen.aligned, seen.print, seen.isStriped))
+  if (!seen) return null
+  const { isLinear, isStriped, isSquare, aligned } = seen
+  const print = isLinear
+    ? await printOfBars(context, facing(rough, aligned.angle))
+    : seen.print
+  const area = await grownToQuietZone(context, aligned, print, isStriped)
   if (!area) return null
 
-  const { print, isStriped, isSquare } = seen
   const shape = THRESHOLDS.symbol[isStriped ? 'striped' : isSquare ? 'square' : 'round']
   if (seen.squareness < shape.leastSquareness) return null
   const [shorter, longer] = [Math.min(area.w, area.h), Math.max(area.w, area.h)]
   if (shorter < shape.leastRuns * print.run || longer > shape.mostAspect * shorter)
     return null
-  if (await hasBlankLines(context, quarterTurned(area), print)) return null
+  // Lines of text have paper between them. No line through a matrix code is blank.
+  const { mostBlank } = shape
+  if ((await plainLinesOf(context, quarterTurned(area), print)).paper > mostBlank)
+    return null
+  const upright = await plainLinesOf(context, area, print)
   // Without a grid the angle is a guess, and the corners may stand out.
   const found = { area: isSquare ? area : padded(area, print.run), score: SCORE, print }
-  if (isStriped) return (await hasBars(context, area)) ? { ...found, form: 'bars' } : null
-  if (await hasBlankLines(context, area, print)) return null
+  if (isStriped) {
+    const isCode =
+      upright.ink >= THRESHOLDS.leastSolidLines && (await hasBars(context, area))
+    return isCode ? { ...found, form: 'bars', isStacked: !isLinear } : null
+  }
+  if (upright.paper > mostBlank) return null
   const isQr = hasFinderPatterns(
     await greyRows(context, scaled(area, 1.15), PATTERN_SIZE)
   )

@@ -24,7 +24,7 @@ export const THRESHOLDS = {
   /** Scores of `likenessToCode`. A damaged QR code may be only `doubtful`. */
   likeness: { doubtful: 2.3, bars: 2.8, matrix: 2.9 },
   /** Above `only`, stripes that are not bars are a regular pattern. */
-  stripiness: { stacked: 0.3, bars: 0.6, only: 0.9 },
+  stripiness: { stacked: 0.3, bars: 0.6, linear: 0.82, only: 0.9 },
   seed: {
     leastContrast: 20,
     leastTwoTone: 0.6,
@@ -35,11 +35,12 @@ export const THRESHOLDS = {
   quietZone: { matrix: 1.2, acrossBars: 2.6, solidInk: 6 },
   /** A line of text is at most six runs high. MaxiCode is the one with round modules. */
   symbol: {
-    striped: { leastRuns: 7, mostAspect: 12, leastSquareness: 0.5 },
-    square: { leastRuns: 8, mostAspect: 3, leastSquareness: 0 },
-    round: { leastRuns: 13, mostAspect: 1.3, leastSquareness: 0 },
+    striped: { leastRuns: 7, mostAspect: 12, leastSquareness: 0.5, mostBlank: 0.03 },
+    square: { leastRuns: 8, mostAspect: 3, leastSquareness: 0, mostBlank: 0.03 },
+    round: { leastRuns: 13, mostAspect: 1.3, leastSquareness: 0, mostBlank: 0.12 },
   },
-  mostBlankLines: 0.03,
+  /** The share of its lines. Even PDF417 has bars from top to bottom. */
+  leastSolidLines: 0.03,
   /** Rounded from a logistic regression: see docs/detection.md. */
   evidence: {
     bars: {
