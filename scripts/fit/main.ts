@@ -4,9 +4,13 @@ import { execFileSync } from 'node:child_process'
 import { writeFileSync } from 'node:fs'
 import { join } from 'node:path'
 import { parseArgs } from 'node:util'
+import { FACE_SETS, fitFaces } from './faces'
 import { fitPlates, PLATE_SETS } from './plates'
 
-const FINDERS = [{ name: 'plates', sets: PLATE_SETS, fit: fitPlates }]
+const FINDERS = [
+  { name: 'faces', sets: FACE_SETS, fit: fitFaces },
+  { name: 'plates', sets: PLATE_SETS, fit: fitPlates },
+]
 
 const {
   values: { shared },

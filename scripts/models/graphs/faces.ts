@@ -2,9 +2,10 @@ import { embedMobileNet } from '../convert/mobileNet'
 import { embedTfjs } from '../convert/tfjs'
 import { embedTflite } from '../convert/tflite'
 import { anchorRows } from '../convert/weights'
-import { Graph } from '../onnx/graph'
+import { Graph, TO_THE_END } from '../onnx/graph'
 import { packageFile } from '../packages'
 import { faceDescriptor } from './faceDescriptor'
+import { runsOf } from './ocrLocating'
 import { type Colours, finishDetector, finishSingleShot, RGB, view } from './pieces'
 
 const COLOURS: Colours = { planes: RGB, mean: [127.5], spread: [127.5] }
@@ -39,4 +40,31 @@ function mobileNet() {
   return finishDetector(graph, anchorRows(graph, boxes, 4), logits)
 }
 
-export const faceGraphs = { faceBoxes, blazeFace, mobileNet, faceDescriptor }
+/** The step in any colour, of 255, that counts as an edge. A chat's wallpaper stays under it. */
+const EDGE = 12
+
+/** The pixels that differ from a neighbour, on a map one smaller than the view. */
+function edgeRuns() {
+  const graph = new Graph()
+  const colours = view(graph, { planes: RGB, mean: [0], spread: [1] })
+  const from = (down: number, across: number) =>
+    graph.op('Slice', [
+      colours,
+      graph.ints([down, across]),
+      graph.ints([down, across].map((by) => (by ? TO_THE_END : -1))),
+      graph.ints([2, 3]),
+    ])
+  const steps = [
+    graph.op('Sub', [from(1, 1), from(0, 0)]),
+    graph.op('Sub', [from(1, 0), from(0, 1)]),
+  ]
+  const largest = graph.op(
+    'Max',
+    steps.map((step) => graph.op('Abs', [step]))
+  )
+  return graph.finish(
+    runsOf(graph, graph.op('ReduceMax', [largest], { axes: [1] }), EDGE)
+  )
+}
+
+export const faceGraphs = { faceBoxes, blazeFace, mobileNet, edgeRuns, faceDescriptor }

@@ -50,9 +50,9 @@ function halfSizeMap(graph: Graph, rewriter: Rewriter, input: Value) {
  * A map as runs, with one more column than it had: the cells at which runs start and stop,
  * and the sum of the row's values up to each.
  */
-function runsOf(graph: Graph, map: Value) {
+export function runsOf(graph: Graph, map: Value, threshold = TEXT_THRESHOLD) {
   const padded = graph.op('Pad', [map, graph.ints([0, 0, 0, 1, 0, 0, 0, 1])])
-  const isOn = graph.op('Greater', [padded, graph.float(TEXT_THRESHOLD)])
+  const isOn = graph.op('Greater', [padded, graph.float(threshold)])
   const changes = graph.op('Xor', [
     graph.slice(isOn, 3, 0, -1),
     graph.slice(isOn, 3, 1, TO_THE_END),

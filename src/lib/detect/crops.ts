@@ -6,60 +6,8 @@ import { levelFor, levelInput, type Pyramid } from './pyramid'
 /** Crops as rows of brightness, from 0 to 255. It takes `cropInputs`. */
 export const greyCrops = model<{ grey: Uint8Array }>('greyCrops')
 
-/** A parallelogram of the picture: its centre, and its whole top and left edges as vectors. */
-export type Crop = Readonly<{
-  centre: Point<'pixel'>
-  across: Point<'pixel'>
-  down: Point<'pixel'>
-}>
-
-/** A rectangle turned clockwise by `angle` radians. A negative width mirrors it. */
-export function turnedCrop(
-  centre: Point<'pixel'>,
-  width: number,
-  height: number,
-  angle = 0
-): Crop {
-  const [cos, sin] = [Math.cos(angle), Math.sin(angle)]
-  return {
-    centre,
-    across: { x: width * cos, y: width * sin },
-    down: { x: -height * sin, y: height * cos },
-  }
-}
-
-export const lengthOf = ({ x, y }: Point<'pixel'>) => Math.hypot(x, y)
-
-/** Scales a crop about its centre. */
-export const stretched = (
-  { centre, across, down }: Crop,
-  wider: number,
-  taller: number
-): Crop => ({
-  centre,
-  across: { x: across.x * wider, y: across.y * wider },
-  down: { x: down.x * taller, y: down.y * taller },
-})
-
-export const asRect = (crop: Crop | RotatedRect): RotatedRect =>
-  'centre' in crop
-    ? {
-        ...crop.centre,
-        w: lengthOf(crop.across),
-        h: lengthOf(crop.down),
-        angle: Math.atan2(crop.across.y, crop.across.x),
-      }
-    : crop
-
-export const cornersOfCrop = (crop: Crop) => cornersOfRect(asRect(crop))
-
 /** `u` and `v` run from 0 to 1 across and down the crop. */
-export function pointInCrop(
-  given: Crop | RotatedRect,
-  u: number,
-  v: number
-): Point<'pixel'> {
-  const crop = asRect(given)
+export function pointInCrop(crop: RotatedRect, u: number, v: number): Point<'pixel'> {
   const { x, y } = turned({ x: (u - 0.5) * crop.w, y: (v - 0.5) * crop.h }, crop.angle)
   return { x: crop.x + x, y: crop.y + y }
 }
@@ -71,10 +19,9 @@ export function pointInCrop(
  */
 export function cropInputs(
   picture: Pyramid,
-  given: readonly (Crop | RotatedRect)[],
+  crops: readonly RotatedRect[],
   size: Size
 ): Inputs {
-  const crops = given.map(asRect)
   const scales = crops.map(({ w, h }) =>
     Math.max(size.width / Math.abs(w), size.height / h)
   )

@@ -22,7 +22,7 @@ export type DetectOptions = Readonly<{
   kinds: readonly FindingKind[]
   /** Text inside these boxes is unchanged since it was read, so it is not read again. */
   alreadyRead?: readonly Box[]
-  /** A clip is looked at many times, so each look may do less than a photo's one. */
+  /** A clip is searched many times, so each search may do less than a photo's. */
   isFrame?: boolean
   /** Any frame of a clip, even one that is searched as thoroughly as a photo. */
   isClip?: boolean

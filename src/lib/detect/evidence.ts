@@ -7,6 +7,8 @@ export function logOddsOf<Name extends string>(
 ) {
   let sum = weights.bias
   for (const name in evidence) sum += weights[name] * evidence[name]
+  // Otherwise weights that are out of date would hide nothing, in silence.
+  if (Number.isNaN(sum)) throw new Error('The weights do not match the evidence')
   return sum
 }
 

@@ -8,8 +8,6 @@ export type FinderResult = Readonly<{
   words?: readonly Word[]
 }>
 
-export type Found = FinderResult
-
 /** What any run of a model needs. Pass the signal to `checkpoint` between runs. */
 export type ScanContext = Readonly<{ picture: Pyramid; signal: AbortSignal }>
 

@@ -1,21 +1,15 @@
+import { KINDS } from '@lib/document/kinds'
 import { areaOf, centreOf, contains, cornersOf, grown, intersection } from '@lib/geometry'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import { wholeOf } from '@lib/media/pixels'
 import { anchorModel, boxWithPoints, centred, type Prediction } from './anchors'
-import { cropInputs, turnedCrop } from './crops'
-import { faceFinder } from './faces/faces'
-import type { Finder } from './finder'
+import { boxAround, detectionOf, merged, nesting, type ScoredBox, sideOf } from './boxes'
+import { cropInputs } from './crops'
+import type { Finder, ScanContext } from './finder'
+import { objectModel, objectsIn } from './objects/objects'
 import { colourAt, type Pyramid } from './pyramid'
-import { type Look, scaleFor, scan } from './scan'
-import {
-  boxAround,
-  detectionOf,
-  merged,
-  nesting,
-  type Sighting,
-  sideOf,
-} from './sightings'
+import { scaleFor, scan } from './scan'
 
 const [WRIST, MIDDLE_KNUCKLE] = [0, 2]
 
@@ -27,36 +21,41 @@ const palms = anchorModel('palms', {
   decode: boxWithPoints([WRIST, MIDDLE_KNUCKLE]),
 })
 
-/** Widths as `scaleFor` takes them. The further passes run only where there are people. */
-const PHOTO = { first: [128, 280], further: [90, 192, 400] }
-const FRAME = { first: [256], further: [] }
+const THRESHOLDS = {
+  /** Widths as `scaleFor` takes them. The further passes run only where there are people. */
+  photo: { first: [128, 280], further: [90, 192, 400] },
+  frame: { first: [256], further: [] },
+  leastPerson: 0.2,
+  leastPalm: 0.2,
+  /** Colours other than skin's, as in gloves or a grey photo, need this clear a palm. */
+  leastOtherColour: 0.7,
+  /** Of the palm's score and the landmark model's, added together. */
+  leastEvidence: 0.7,
+  /** The landmark model sees little of a hand that the picture's edge cuts off. */
+  leastAtEdge: 0.3,
+  mostCrops: 12,
+  /** In palms: the crop that the landmark model expects. */
+  cropSide: 2.6,
+  mostNesting: 0.5,
+  /** Of a hand's own mask, since that of a near hand can hold all of a far one's. */
+  mostCovered: 0.75,
+} as const
+
 const TRAINED_INPUT = 192
+/** In palms. It holds spread fingers. */
+const MASK_SIDE = 1 + 2 * KINDS.hand.margin
 
 const jointsModel = model<{ chance: Float32Array }>('handJoints', { keepsBuffers: true })
 const JOINTS_INPUT = { width: 224, height: 224 }
 
-const LEAST_PALM = 0.2
-/** Colours other than skin's, as in gloves or a grey photo, need this clear a palm. */
-const LEAST_OTHER_COLOUR = 0.7
-/** Of the palm's score and the chance from a close look, added together. */
-const LEAST_EVIDENCE = 0.7
-/** A close look sees little of a hand that the picture's edge cuts off. */
-const LEAST_AT_EDGE = 0.3
-const MOST_CLOSE_LOOKS = 12
-/** In palms: the crop that the joints model expects, and a mask that holds spread fingers. */
-const [CROP_SIDE, MASK_SIDE] = [2.6, 3.1]
-const MOST_NESTING = 0.5
-/** Of a hand's own mask, since that of a near hand can hold all of a far one's. */
-const MOST_COVERED = 0.75
-
-async function palmsAt(look: Look, sides: readonly number[]) {
+async function palmsAt(context: ScanContext, sides: readonly number[]) {
   const seen: Prediction[] = []
   for (const side of sides) {
-    const scale = scaleFor(look.picture, side)
+    const scale = scaleFor(context.picture, side)
     seen.push(
-      ...(await scan(look, palms, {
+      ...(await scan(context, palms, {
         scale,
-        least: LEAST_PALM,
+        least: THRESHOLDS.leastPalm,
         smallestInput: TRAINED_INPUT,
       }))
     )
@@ -65,7 +64,7 @@ async function palmsAt(look: Look, sides: readonly number[]) {
 }
 
 /** Skin of every shade is redder than it is green or blue, which paper and screens are not. */
-function hasSkinColour(picture: Pyramid, { box }: Sighting) {
+function hasSkinColour(picture: Pyramid, { box }: ScoredBox) {
   const { red, green, blue } = colourAt(picture, 2 / sideOf(box), centreOf(box))
   return red > 1.05 * green && red > 1.1 * blue
 }
@@ -80,36 +79,42 @@ function handAround({ box, points: [wrist, knuckle] }: Prediction, palmsWide: nu
     x: x + (palm / 2) * Math.cos(angle),
     y: y + (palm / 2) * Math.sin(angle),
   }
-  return turnedCrop(centre, palm * palmsWide, palm * palmsWide, angle + Math.PI / 2)
+  return {
+    ...centre,
+    w: palm * palmsWide,
+    h: palm * palmsWide,
+    angle: angle + Math.PI / 2,
+  }
 }
 
-/** The palm detector takes knees and faces for palms; the joints model seldom agrees. */
-async function isHand({ picture, signal }: Look, palm: Prediction) {
-  if (palm.score >= LEAST_EVIDENCE) return true
+/** The palm detector takes knees and faces for palms; the landmark model seldom agrees. */
+async function isHand({ picture, signal }: ScanContext, palm: Prediction) {
+  if (palm.score >= THRESHOLDS.leastEvidence) return true
   await checkpoint(signal)
-  const crop = handAround(palm, CROP_SIDE)
+  const crop = handAround(palm, THRESHOLDS.cropSide)
   const { chance } = await jointsModel.run(cropInputs(picture, [crop], JOINTS_INPUT))
-  const isCutOff = !contains(grown(wholeOf(picture), 0.8), crop.centre)
-  return palm.score + (chance.data[0] ?? 0) >= (isCutOff ? LEAST_AT_EDGE : LEAST_EVIDENCE)
+  const isCutOff = !contains(grown(wholeOf(picture), 0.8), crop)
+  return (
+    palm.score + (chance.data[0] ?? 0) >=
+    (isCutOff ? THRESHOLDS.leastAtEdge : THRESHOLDS.leastEvidence)
+  )
 }
 
-async function handsAmong(look: Look, seen: readonly Prediction[]) {
-  const hands: Sighting[] = []
+async function handsAmong(context: ScanContext, seen: readonly Prediction[]) {
+  const hands: ScoredBox[] = []
   const kept: Prediction[] = []
-  let closeLooks = 0
+  let crops = 0
   for (const palm of merged(seen)) {
-    const box = boxAround(
-      handAround(palm, MASK_SIDE).centre,
-      MASK_SIDE * sideOf(palm.box)
-    )
+    const box = boxAround(handAround(palm, MASK_SIDE), MASK_SIDE * sideOf(palm.box))
     const isKnown =
-      kept.some((other) => nesting(other.box, palm.box) > MOST_NESTING) ||
+      kept.some((other) => nesting(other.box, palm.box) > THRESHOLDS.mostNesting) ||
       hands.some(
-        (other) => areaOf(intersection(other.box, box)) > MOST_COVERED * areaOf(box)
+        (other) =>
+          areaOf(intersection(other.box, box)) > THRESHOLDS.mostCovered * areaOf(box)
       )
     if (isKnown) continue
-    if (palm.score < LEAST_EVIDENCE && ++closeLooks > MOST_CLOSE_LOOKS) break
-    if (!(await isHand(look, palm))) continue
+    if (palm.score < THRESHOLDS.leastEvidence && ++crops > THRESHOLDS.mostCrops) break
+    if (!(await isHand(context, palm))) continue
     kept.push(palm)
     hands.push({ box, score: palm.score })
   }
@@ -118,18 +123,23 @@ async function handsAmong(look: Look, seen: readonly Prediction[]) {
 
 export const handFinder: Finder = {
   kinds: ['hand'],
-  models: [palms, jointsModel],
+  models: [palms, jointsModel, objectModel],
   async find(search) {
     const { picture } = search
-    const { first, further } = search.options.isFrame ? FRAME : PHOTO
+    const { first, further } = THRESHOLDS[search.options.isFrame ? 'frame' : 'photo']
     const likelyPalms = async (sides: readonly number[]) =>
       (await palmsAt(search, sides)).filter(
-        (palm) => palm.score >= LEAST_OTHER_COLOUR || hasSkinColour(picture, palm)
+        (palm) =>
+          palm.score >= THRESHOLDS.leastOtherColour || hasSkinColour(picture, palm)
       )
 
     const seen = await likelyPalms(first)
-    const { detections: faces } = await search.resultOf(faceFinder)
-    if (faces.length > 0 || seen.length > 0) seen.push(...(await likelyPalms(further)))
+    const hasPeople = async () =>
+      (await objectsIn(search, THRESHOLDS.leastPerson)).some(
+        ({ category }) => category === 'person'
+      )
+    if (further.length > 0 && (seen.length > 0 || (await hasPeople())))
+      seen.push(...(await likelyPalms(further)))
     const detections = (await handsAmong(search, seen)).map((hand) =>
       detectionOf('hand', hand, { kind: 'rect', corners: cornersOf(hand.box) }, picture)
     )

@@ -54,6 +54,31 @@ test('a finder that another needs runs once, and only asked kinds are reported',
   expect([faces, hands].map(({ find }) => find.mock.calls.length)).toEqual([1, 0])
 })
 
+test('side by side, kinds that start on run together, and the rest after them', async () => {
+  const events: string[] = []
+  const slow = (kind) =>
+    finderOf([kind], async () => {
+      events.push(`${kind} starts`)
+      await new Promise((resolve) => setTimeout(resolve))
+      events.push(`${kind} ends`)
+      return { detections: [] }
+    })
+  const kinds = ['hand', 'face', 'text'] as const
+  await modelDetector(kinds.map(slow), true).detect(
+    PIXELS,
+    { kinds },
+    { signal: new AbortController().signal, report() {} }
+  )
+  expect(events).toEqual([
+    'face starts',
+    'text starts',
+    'face ends',
+    'text ends',
+    'hand starts',
+    'hand ends',
+  ])
+})
+
 test('cancelling stops the search and is no failed kind', async () => {
   const controller = new AbortController()
   const first = finderOf(['face'], async () => {

@@ -1,6 +1,6 @@
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
-import { cropInputs, turnedCrop } from './crops'
+import { cropInputs } from './crops'
 import { pyramidOf } from './pyramid'
 import { colourCrops } from './views'
 
@@ -43,7 +43,7 @@ test('a crop shows its own place, however it is turned, and the edge beyond the 
   const angle = fc.double({ min: 0, max: 6.3, noNaN: true })
   await fc.assert(
     fc.asyncProperty(place, place, angle, async (x, y, turn) => {
-      const crop = turnedCrop({ x: x + 0.5, y: y + 0.5 }, 21, 21, turn)
+      const crop = { x: x + 0.5, y: y + 0.5, w: 21, h: 21, angle: turn }
       const { made } = await colourCrops.run(
         cropInputs(picture, [crop], { width: 21, height: 21 })
       )

@@ -56,15 +56,18 @@ async function halvings(first: Pixels) {
   return levels
 }
 
-/** One channel's values at points spread evenly over a level. */
-export function samplesOf({ data, width, height }: Pixels, channel: 0 | 1 | 2 | 3) {
+/** Where the bytes of pixels spread evenly over a level begin. */
+export function sampleOffsets({ width, height }: Size) {
   const goldenRatio = (1 + Math.sqrt(5)) / 2
   return Array.from({ length: SAMPLE_COUNT }, (_, sample) => {
     const x = Math.floor(((sample * goldenRatio) % 1) * width)
     const y = Math.floor((sample / SAMPLE_COUNT) * height)
-    return data[4 * (y * width + x) + channel] as number
+    return 4 * (y * width + x)
   })
 }
+
+export const samplesOf = (level: Pixels, channel: 0 | 1 | 2 | 3) =>
+  sampleOffsets(level).map((offset) => level.data[offset + channel] as number)
 
 /** Samples are enough, as only a wide transparent area can be the ground of something. */
 const isSeeThrough = (pixels: Pixels) => samplesOf(pixels, 3).includes(0)

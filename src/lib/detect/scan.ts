@@ -9,11 +9,8 @@ import type { ScanContext } from './finder'
 import { levelFor, type Pyramid } from './pyramid'
 import { batchInputs, tilesOf, viewOf } from './views'
 
-export type Look = ScanContext
-export type Pass = ScanPass
-
 /** The most that a network sees at once, which bounds memory and the wait for a cancel. */
-const TILE_SIDE = 1120
+export const TILE_SIDE = 1120
 const TILE_OVERLAP = 64
 const INPUT_STEP = 32
 const BATCH_SIZE = 8

@@ -1,3 +1,4 @@
+import { KINDS } from '@lib/document/kinds'
 import { cornersOf, grown } from '@lib/geometry'
 import { detectionOf, nesting, type ScoredBox } from './boxes'
 import type { Finder } from './finder'
@@ -7,7 +8,6 @@ const THRESHOLDS = {
   leastScore: 0.33,
   /** A laptop's display is also seen as a monitor, inside the laptop. */
   sameDevice: 0.75,
-  maskScale: 1.08,
 } as const
 
 export const screenFinder: Finder = {
@@ -22,7 +22,7 @@ export const screenFinder: Finder = {
       if (object.category === 'screen' && !isKnown) screens.push(object)
     }
     const detections = screens.map((screen) => {
-      const corners = cornersOf(grown(screen.box, THRESHOLDS.maskScale))
+      const corners = cornersOf(grown(screen.box, 1 + 2 * KINDS.screen.margin))
       return detectionOf('screen', screen, { kind: 'rect', corners }, search.picture)
     })
     return { detections }

@@ -1,3 +1,4 @@
+import { FINDING_KINDS, type FindingKind } from '@lib/document/kinds'
 import type { Point, Size } from '@lib/geometry'
 import type { Job } from '@lib/jobs/job'
 import { loadPhoto, loadStill } from '@lib/media/photo/stills'
@@ -9,7 +10,12 @@ import { modelDetector } from './modelDetector'
 import { PYRAMID_MODELS } from './pyramid'
 import { occurrencesOf, recall, wordAt } from './text/reading'
 
-export type DetectRequest = Readonly<{ still: Still; options: DetectOptions }>
+export type DetectRequest = Readonly<{
+  still: Still
+  options: DetectOptions
+  /** The picture's, if it is known, so that a huge one is searched in less memory. */
+  size?: Size
+}>
 
 const MOST_PIXELS = 0.75 * REDUCED_SIDE ** 2
 /** A smaller gain on the reduced copy is not worth decoding the photo again. */
@@ -63,8 +69,11 @@ export const detectionJobs = {
     wordAt(await readingOf(still, job), point),
 
   /** Loads the models ahead of time. One that fails is reported when it is needed. */
-  async warmUp() {
-    for (const each of [...PYRAMID_MODELS, ...FINDERS.flatMap(({ models }) => models)]) {
+  async warmUp(kinds: readonly FindingKind[] = FINDING_KINDS) {
+    const finders = FINDERS.filter((finder) =>
+      finder.kinds.some((kind) => kinds.includes(kind))
+    )
+    for (const each of [...PYRAMID_MODELS, ...finders.flatMap(({ models }) => models)]) {
       await Promise.allSettled([each.load()])
     }
   },

@@ -2,7 +2,7 @@ import { type Box, boundsOf, clamp, contains, type Point, type Size } from '@lib
 import { cornersOfRect, type RotatedRect } from '@lib/geometry/rotatedRect'
 import { type Inputs, ints, model, type Tensor } from '@lib/inference/model'
 import { wholeOf } from '@lib/media/pixels'
-import { asRect, type Crop, cropInputs, pointInCrop } from './crops'
+import { cropInputs, pointInCrop } from './crops'
 import { levelFor, levelInput, type Pyramid } from './pyramid'
 
 type InputRequest = Readonly<{
@@ -70,7 +70,7 @@ export const colourCrops = model<{ made: Uint8Array }>('colourCrops', {
 /** The crops as a batch of pictures, each of `size`, for a graph that starts with `view`. */
 export async function batchInputs(
   picture: Pyramid,
-  crops: readonly (Crop | RotatedRect)[],
+  crops: readonly RotatedRect[],
   size: Size
 ) {
   const { made } = await colourCrops.run(cropInputs(picture, crops, size))
@@ -80,10 +80,9 @@ export async function batchInputs(
 /** One crop as a view. If it is upright and inside the picture, resizing is quicker. */
 export async function viewOfCrop(
   picture: Pyramid,
-  given: Crop | RotatedRect,
+  crop: RotatedRect,
   size: Size
 ): Promise<NetworkView> {
-  const crop = asRect(given)
   const corners = cornersOfRect(crop)
   const isInside = corners.every((corner) =>
     contains({ x: -1, y: -1, w: picture.width + 2, h: picture.height + 2 }, corner)

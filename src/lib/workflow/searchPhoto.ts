@@ -73,6 +73,7 @@ export async function searchPhoto(
   const request = {
     still: { path: project.workingCopyUri },
     options: { kinds, keywords },
+    size: { width: project.width, height: project.height },
   }
   await detectionService.detect(request, { signal: job.signal, report })
 }

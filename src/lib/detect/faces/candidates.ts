@@ -1,90 +1,130 @@
-import { boundsOf, cornersOf, type Point, type Size } from '@lib/geometry'
-import type { AnchorModel } from '../anchors'
-import { quarterTurned } from '../pyramid'
-import { type Look, scaleFor, scan } from '../scan'
-import { clustered, fused, type Sighting } from '../sightings'
-import { blazeFace, faceBoxes } from './networks'
+import { type Box, centreOf, clamp, contains, grown, type Size } from '@lib/geometry'
+import { nesting, sideOf } from '../boxes'
+import { closeness } from '../evidence'
+import type { DetectedObject } from '../objects/objects'
+import type { FaceProposal } from './proposals'
 
 /** The quarter turns clockwise that stand a face upright. */
-export type Turns = number
+export type QuarterTurns = number
 
-export type FaceSighting = Sighting & Readonly<{ network: AnchorModel }>
-
-/** What may be a face, with the best score of each network and FaceBoxes' next best. */
-export type Candidate = Sighting &
-  Readonly<{ turns: Turns; faceBoxes: number; faceBoxesAgain: number; blazeFace: number }>
-
-/** The widths, as `scaleFor` takes them, at which each network looks. */
-export type Passes = Readonly<{
-  faceBoxes: readonly number[]
-  blazeFace: readonly number[]
+export type FaceCandidate = Readonly<{
+  box: Box<'pixel'>
+  /** The box, grown to take in what crops of it showed. */
+  extent: Box<'pixel'>
+  turns: QuarterTurns
+  /** Each from 0 to 1. Every stage of the cascade adds to it. */
+  evidence: Readonly<Record<string, number>>
 }>
 
-/** FaceBoxes gives plain background about 0.1, so this cannot go much lower. */
-const LEAST = { faceBoxes: 0.2, blazeFace: 0.3 }
-/** FaceBoxes' smallest anchor is 32 px, so this reaches faces of 8 px. */
-const MOST_SCALE = 4
-/** The size that BlazeFace was trained at. A close-up needs the room around it. */
-const BLAZE_INPUT = 192
+const CLEAR_PROPOSAL = 0.6
 
-function turnedBack(
-  { x, y }: Point<'pixel'>,
-  turned: Size,
-  turns: Turns
-): Point<'pixel'> {
-  if (turns === 0) return { x, y }
-  const before = { width: turned.height, height: turned.width }
-  return turnedBack({ x: y, y: turned.width - x }, before, turns - 1)
-}
-
-/** Runs the passes on the picture as it is after `turns`. The boxes are in the unturned one. */
-export async function sightingsOf(
-  { picture, signal }: Look,
-  passes: Passes,
-  turns: Turns
-) {
-  const scalesOf = (sides: readonly number[]) => [
-    ...new Set(sides.map((side) => Math.min(scaleFor(picture, side), MOST_SCALE))),
-  ]
-  const finest = Math.max(...scalesOf([...passes.faceBoxes, ...passes.blazeFace]))
-  let turned = picture
-  for (let turn = 0; turn < turns; turn++) turned = await quarterTurned(turned, finest)
-
-  const runs = [
-    ...scalesOf(passes.faceBoxes).map((scale) => ({
-      network: faceBoxes,
-      scale,
-      least: LEAST.faceBoxes,
-    })),
-    ...scalesOf(passes.blazeFace).map((scale) => ({
-      network: blazeFace,
-      scale,
-      least: LEAST.blazeFace,
-      smallestInput: BLAZE_INPUT,
-    })),
-  ]
-  const sightings: FaceSighting[] = []
-  for (const { network, ...pass } of runs) {
-    for (const { box, score } of await scan({ picture: turned, signal }, network, pass)) {
-      const corners = cornersOf(box).map((corner) => turnedBack(corner, turned, turns))
-      sightings.push({ box: boundsOf(corners), score, network })
-    }
+/** In a group, faces at one height in the picture are about as far away, and so as large. */
+function companyOf(proposal: FaceProposal, clear: readonly FaceProposal[]) {
+  const side = sideOf(proposal.box)
+  let nearest = Infinity
+  for (const other of clear) {
+    const inHeight = (other.box.y - proposal.box.y) / (4 * side)
+    if (other === proposal || inHeight * inHeight >= nearest) continue
+    const inSize = Math.log(sideOf(other.box) / side) / 0.45
+    nearest = Math.min(nearest, inSize * inSize + inHeight * inHeight)
   }
-  return sightings
+  return Math.exp(-nearest)
 }
 
-export const candidatesOf = (sightings: readonly FaceSighting[], turns: Turns) =>
-  clustered(sightings).map((group): Candidate => {
-    const scoresOf = (network: AnchorModel) =>
-      group.filter((each) => each.network === network).map(({ score }) => score)
-    const [best = 0, next = 0] = scoresOf(faceBoxes)
-    const { box, score } = fused(group)
-    return {
-      box,
-      score,
-      turns,
-      faceBoxes: best,
-      faceBoxesAgain: next,
-      blazeFace: scoresOf(blazeFace)[0] ?? 0,
-    }
+/** Necklines and folded arms pass for faces. */
+function isOnBody({ box }: FaceProposal, clear: readonly FaceProposal[]) {
+  const { x, y } = centreOf(box)
+  return clear.some(({ box: head }) => {
+    const side = sideOf(head)
+    const down = (y - head.y - head.h / 2) / side
+    return down > 1.1 && down < 5 && Math.abs(x - head.x - head.w / 2) < side
   })
+}
+
+/** Ears, hair and necks draw weaker proposals. This is the share of one that lies on such a head. */
+function shareOnHead({ box, score }: FaceProposal, clear: readonly FaceProposal[]) {
+  let most = 0
+  for (const other of clear) {
+    const isNear = Math.abs(other.box.x - box.x) < 2 * (other.box.w + box.w)
+    if (isNear && other.score > score)
+      most = Math.max(most, nesting(grown(other.box, 1.4), box))
+  }
+  return most
+}
+
+/** A face is at the top of a person, and neither much narrower nor wider than they are. */
+const headFit = ({ box }: FaceProposal, person: DetectedObject) =>
+  contains(grown(person.box, 1.1), centreOf(box))
+    ? closeness((box.y - person.box.y) / box.h, 0.25, 0.9) *
+      closeness(Math.log(box.w / person.box.w / 0.35), 0, 1.2)
+    : 0
+
+/** `head` is the clearest proposal that fits, if there is one. A person has no second. */
+type SeenPerson = DetectedObject & Readonly<{ head?: FaceProposal }>
+
+function personEvidence(proposal: FaceProposal, people: readonly SeenPerson[]) {
+  const around = people.filter(({ box }) =>
+    contains(grown(box, 1.1), centreOf(proposal.box))
+  )
+  const isFree = ({ head = proposal }: SeenPerson) => head === proposal
+  const capped = (scores: readonly number[]) => Math.min(1, 1.6 * Math.max(0, ...scores))
+  return {
+    head: capped(
+      around.filter(isFree).map((person) => person.score * headFit(proposal, person))
+    ),
+    onPerson: capped(around.filter(isFree).map(({ score }) => score)),
+    onOtherPerson: capped(
+      around.filter((person) => !isFree(person)).map(({ score }) => score)
+    ),
+  }
+}
+
+/** The proposals of an upright picture, with what the whole of it says of each. */
+export function candidatesOf(
+  proposals: readonly FaceProposal[],
+  picture: Size,
+  objects?: readonly DetectedObject[]
+) {
+  const clear = proposals.filter(({ faceBoxes }) => faceBoxes > CLEAR_PROPOSAL)
+  const people = objects
+    ?.filter(({ category }) => category === 'person')
+    .map(
+      (person): SeenPerson => ({
+        ...person,
+        head: clear.find((each) => headFit(each, person) > 0.25),
+      })
+    )
+  // A face on a poster or a passport has no body, but one clear face makes others likelier.
+  const inView = Math.max(0, ...(people ?? []).map(({ score }) => 1.6 * score))
+  const [best, next] = clear
+  return proposals.map((proposal): FaceCandidate => {
+    const { box, faceBoxes, faceBoxesAgain, blazeFace, mobileNet } = proposal
+    const share = sideOf(box) / Math.sqrt(picture.width * picture.height)
+    const onHead = shareOnHead(proposal, clear)
+    const evidence = {
+      faceBoxes: Math.sqrt(faceBoxes),
+      faceBoxesSure: faceBoxes ** 2,
+      faceBoxesAgain,
+      blazeFace,
+      blazeFaceAlone: faceBoxes > 0 ? 0 : blazeFace,
+      company: companyOf(proposal, clear),
+      tiny: clamp((20 - sideOf(box)) / 8, 0, 1),
+      large: Math.min(1, 5 * share),
+      fillsFrame: clamp(3 * share - 1, 0, 1),
+      onHead,
+      touchesHead: Math.min(1, 4 * onHead),
+      // Only in a crowd is a face often under another.
+      onBody: isOnBody(proposal, clear) ? Math.min(1, 12 * share) ** 2 : 0,
+      ...(people && {
+        ...personEvidence(proposal, people),
+        people: Math.min(
+          1,
+          Math.max(inView, ((proposal === best ? next : best)?.faceBoxes ?? 0) ** 2)
+        ),
+        mobileNet: Math.sqrt(mobileNet),
+        mobileNetAlone: Number(faceBoxes + blazeFace === 0),
+      }),
+    }
+    return { box, extent: box, turns: 0, evidence }
+  })
+}

@@ -1,5 +1,6 @@
 import { meanColour } from '@lib/document/colour'
 import { type FaceFit, ovalAround, WHOLE_HEAD } from '@lib/document/faceFit'
+import { KINDS } from '@lib/document/kinds'
 import type { Mask } from '@lib/document/mask'
 import { nearestTint, SKIN_SHARE } from '@lib/document/tint'
 import { type Box, centreOf, grown, pointToUnit, type Size } from '@lib/geometry'
@@ -11,9 +12,15 @@ type FoundFace = Readonly<{ box: Box<'pixel'>; turns: number; score: number }>
 
 /** The surer a face, the better its box. Any face under all of these gets the whole head. */
 const FITS: readonly Readonly<{ leastScore: number; fit: FaceFit }>[] = [
-  { leastScore: 0.96, fit: { across: 1.28, down: 1.28, lowered: 0.02 } },
-  { leastScore: 0.8, fit: { across: 1.45, down: 1.52, lowered: 0.05 } },
+  {
+    leastScore: 0.98,
+    fit: { across: 1 + 2 * KINDS.face.margin, down: 1.35, lowered: 0.02 },
+  },
+  { leastScore: 0.8, fit: { across: 1.42, down: 1.52, lowered: 0.05 } },
 ]
+
+/** In pixels. A narrower face's box can be off by a quarter of it. */
+const LEAST_FITTED = 16
 
 const TINT_SAMPLES = 8
 
@@ -26,7 +33,7 @@ function ovalOn(size: Size, box: Box<'pixel'>, turns: number, fit: FaceFit) {
   )
 }
 
-export const wholeHeadMask = (size: Size, box: Box<'pixel'>, turns = 0) =>
+const wholeHeadMask = (size: Size, box: Box<'pixel'>, turns = 0) =>
   ovalOn(size, box, turns, WHOLE_HEAD)
 
 function skinTint(picture: Pyramid, face: Box<'pixel'>) {
@@ -50,6 +57,7 @@ export function faceMask(
 ): Mask {
   if (isClip)
     return { ...wholeHeadMask(picture, box, turns), tint: skinTint(picture, box) }
-  const fit = FITS.find(({ leastScore }) => score >= leastScore)?.fit ?? WHOLE_HEAD
+  const fits = box.w < LEAST_FITTED ? [] : FITS
+  const fit = fits.find(({ leastScore }) => score >= leastScore)?.fit ?? WHOLE_HEAD
   return ovalOn(picture, box, turns, fit)
 }

@@ -53,8 +53,8 @@ describe('in group photos, with profiles and bowed heads', () => {
   )
 })
 
-test('a mask is an ellipse over the head that holds the whole face box', () => {
-  for (const { bbox, mask } of upright) {
+test('in a clip a mask is an ellipse over the head that holds the whole face box', async () => {
+  for (const { bbox, mask } of await facesIn(group(), true)) {
     const [topLeft, , bottomRight] = mask.points as [Point, Point, Point]
     const [a, b] = [(bottomRight.x - topLeft.x) / 2, (bottomRight.y - topLeft.y) / 2]
     expect(mask.kind).toBe('ellipse')
@@ -88,6 +88,7 @@ test('finds an upside-down head beside an upright one', async () => {
 
 test.each([
   ['fills the frame', 0.9, 1200],
+  ['is cut off at the brows and chin', 0.72, 250],
   ['is a 48 px avatar', 1.8, 48],
 ])('finds a face that %s', async (_, zoom, side) => {
   const found = await facesIn(sharp(await portrait(zoom, side)))
@@ -101,7 +102,7 @@ test('puts no cap on a crowd, and takes its rows for no code', async () => {
     .map(({ bbox }) => centreOf(bbox))
     .map(({ x, y }) => `${Math.floor(x * 20)} ${Math.floor(y * 15)}`)
   expect(new Set(cells).size).toBe(300)
-  expect(found.length).toBeLessThan(315)
+  expect(found).toHaveLength(300)
   expect(found.filter(({ kind }) => kind !== 'face')).toEqual([])
 })
 
@@ -116,4 +117,63 @@ test.each([
     top: Math.round(share * (height - 110)),
   }))
   expect(await facesIn(blank(width, height).composite(places))).toHaveLength(3)
+})
+
+test('finds the faded second portrait of an identity card', async () => {
+  const faded = await sharp(await portrait(1.8, 120))
+    .greyscale()
+    .linear(0.3, 155)
+    .toBuffer()
+  const card = blank(1000, 630).composite([
+    { input: await portrait(1.8, 300), left: 40, top: 160 },
+    { input: faded, left: 820, top: 380 },
+  ])
+  const found = await facesIn(card)
+  expect(found).toHaveLength(2)
+  expect(coveredShare({ x: 0.86, y: 0.66, w: 0.04, h: 0.08 }, found)).toBeCloseTo(1)
+})
+
+describe('in a list of chats', () => {
+  const [WIDTH, HEIGHT, SIDE] = [1080, 2200, 140]
+  const svg = (body) =>
+    Buffer.from(
+      `<svg xmlns="http://www.w3.org/2000/svg" width="${SIDE}" height="${SIDE}">${body}</svg>`
+    )
+  const disc = (fill) => `<circle cx="70" cy="70" r="70" fill="${fill}"/>`
+  const round = (picture) =>
+    sharp(picture)
+      .composite([{ input: svg(disc('#000')), blend: 'dest-in' }])
+      .png()
+      .toBuffer()
+  const glyph = '<path d="M40 70h60M70 40v60" stroke="#fff" stroke-width="12"/>'
+
+  test.each(['#ffffff', '#101418'])(
+    'profile pictures are hidden whole, and buttons not (on %s)',
+    async (ground) => {
+      const scenery = await group()
+        .extract({ left: 40, top: 600, width: 500, height: 500 })
+        .resize(SIDE)
+        .toBuffer()
+      const pictures = [
+        await round(await portrait(2, SIDE)),
+        await round(scenery),
+        svg(disc('#7a5cd6') + glyph),
+      ]
+      const rows = pictures.map((input, at) => ({ input, left: 40, top: 300 + 200 * at }))
+      const button = { input: svg(disc('#2b7fff') + glyph), left: 880, top: 1950 }
+      const found = await facesIn(
+        blank(WIDTH, HEIGHT, ground).composite([...rows, button])
+      )
+      expect(found).toHaveLength(3)
+      for (const { left, top } of rows) {
+        const box = {
+          x: left / WIDTH,
+          y: top / HEIGHT,
+          w: SIDE / WIDTH,
+          h: SIDE / HEIGHT,
+        }
+        expect(coveredShare(box, found)).toBeCloseTo(1)
+      }
+    }
+  )
 })

@@ -1,176 +1,219 @@
-import { centreOf } from '@lib/geometry'
-import { cornersOfCrop, pointInCrop, turnedCrop } from '../crops'
-import type { Finder } from '../finder'
-import { brightened, samplesOf } from '../pyramid'
-import { type Look, scaleFor } from '../scan'
+import type { Detection } from '@lib/document/finding'
 import {
-  aroundBoth,
-  detectionOf,
-  isSameThing,
-  nesting,
-  type Sighting,
-} from '../sightings'
+  boxToUnit,
+  centreOf,
+  clamp,
+  contains,
+  cornersOf,
+  grown,
+  intersection,
+  WHOLE_PICTURE,
+} from '@lib/geometry'
+import { aroundBoth, detectionOf, isSameThing, nesting, sideOf } from '../boxes'
+import { sigmoid, type Weights } from '../evidence'
+import type { Finder, Search } from '../finder'
+import { objectModel, objectsIn, objectsOver } from '../objects/objects'
+import { scaleFor } from '../scan'
 import { colourCrops } from '../views'
-import { candidatesOf, type Passes, sightingsOf, type Turns } from './candidates'
-import { blazeFace, faceBoxes, mobileNet } from './networks'
-import { biased, type Face, judged } from './verdict'
-import { likeliestTurns, OTHER_TURNS } from './wayUp'
+import { isAnimalFace } from './animals'
+import { candidatesOf, type QuarterTurns } from './candidates'
+import { runCascade, type ScoredFace } from './cascade'
+import { faceMask } from './faceMask'
+import { FACE_NETWORKS } from './networks'
+import { likeliestTurns, OTHER_TURNS, turnedBack, turnedBy } from './orientation'
+import { edgeRuns, profilePicturesIn } from './profilePictures'
+import { photoPasses, proposalsOf, runPasses } from './proposals'
+import { FACE_THRESHOLDS, type FacePasses } from './thresholds'
+import fitted from './weights.json'
 
-type Plan = Readonly<{
-  thorough: Passes
-  /** Added to a thorough look that met people. */
-  further: Passes
-  /** Added too where faces are packed, as FaceBoxes then skips some. */
-  packed: Passes
-  /** For the three other ways up. */
-  glance: Passes
-  liftsShadows: boolean
-  mostCloseLooks: number
-}>
+const { passes: PASSES, orientation: ORIENTATION, cascade: CASCADE } = FACE_THRESHOLDS
+const { leastChance, amongPeople, second, small, clear, sameHead } = FACE_THRESHOLDS
 
-const NONE: Passes = { faceBoxes: [], blazeFace: [] }
-
-const PHOTO: Plan = {
-  thorough: { faceBoxes: [2000, 1000, 500], blazeFace: [250] },
-  further: { faceBoxes: [], blazeFace: [500] },
-  packed: { faceBoxes: [], blazeFace: [1000] },
-  glance: { faceBoxes: [500], blazeFace: [250] },
-  liftsShadows: true,
-  mostCloseLooks: Infinity,
+/** Among people a miss costs most, unless the face would be someone's second or is too small to know. */
+function isLikely({ box, score, evidence }: ScoredFace) {
+  const { people = 0, onOtherPerson = 0, onHead = 0, large = 0 } = evidence
+  const isSecond =
+    large > second.large && (onOtherPerson > second.onPerson || onHead > second.onHead)
+  const least =
+    people >= amongPeople && !isSecond ? leastChance.amongPeople : leastChance.usual
+  const tiny = clamp((small.to - sideOf(box)) / (small.to - small.from), 0, 1) ** 2
+  return score >= least + tiny * (leastChance.tiny - least)
 }
 
-const FRAME: Plan = {
-  thorough: { faceBoxes: [1500, 750], blazeFace: [200] },
-  further: NONE,
-  packed: NONE,
-  glance: { faceBoxes: [], blazeFace: [200] },
-  liftsShadows: false,
-  mostCloseLooks: 8,
-}
+const WEIGHTS = fitted as unknown as Record<keyof typeof fitted, Weights<string>[]>
 
-const LIKELY = 0.5
-const CLEAR = 0.8
-const PACKED = 80
-/** Most faces are upright, so one that is not needs more evidence. */
-const TURNED_BIAS = -1.8
-const MOST_GLANCE_LOOKS = 4
-const MOST_NESTING = 0.7
-/** A picture is dark when most of it is under this. */
-const DARK = 60
-/** In face sides. The mask sits a little high, for the hair. */
-const HEAD = { width: 1.6, height: 1.9, raised: 0.07 }
+const isClear = ({ score }: ScoredFace) => score >= clear
 
-function isDark({ picture }: Look) {
-  const greens = samplesOf(picture.levels[0], 1)
-  return greens.filter((green) => green < DARK).length > 0.6 * greens.length
-}
-
-const isLikely = ({ score }: Sighting) => score >= LIKELY
-
-const clearCount = (faces: readonly Face[]) =>
-  faces.filter(({ score }) => score >= CLEAR).length
-
-const strengthOf = (faces: readonly Face[]) =>
-  faces.reduce((sum, { score }) => sum + Math.max(0, score - CLEAR), 0)
-
-/** Everything that might be a face when the picture is turned this way. */
-async function thoroughLook(look: Look, plan: Plan, turns: Turns) {
-  const sightings = await sightingsOf(look, plan.thorough, turns)
-  let clearest = look
-  const likelyCount = sightings.filter(isLikely).length
-  if (likelyCount >= PACKED)
-    sightings.push(...(await sightingsOf(look, plan.packed, turns)))
-  if (likelyCount > 0) {
-    sightings.push(...(await sightingsOf(look, plan.further, turns)))
-    if (plan.liftsShadows && isDark(look)) {
-      const [finest = 0, next = 0] = plan.thorough.faceBoxes
-      const picture = await brightened(look.picture, scaleFor(look.picture, finest))
-      const passes = { faceBoxes: [finest, next], blazeFace: [] }
-      clearest = { ...look, picture }
-      sightings.push(...(await sightingsOf(clearest, passes, turns)))
-    }
+/** What may be a face when the picture is turned this way. `npm run fit` learns from these. */
+export async function faceCandidatesIn(search: Search, turns: QuarterTurns) {
+  const { signal, options } = search
+  const finest = scaleFor(search.picture, PASSES.fine.faceBoxes[0] as number)
+  const picture = await turnedBy(search.picture, turns, finest)
+  const context = { picture, signal }
+  if (options.isFrame) {
+    const proposals = proposalsOf(await runPasses(context, PASSES.frame))
+    return { context, candidates: candidatesOf(proposals, picture) }
   }
-  return judged(clearest, candidatesOf(sightings, turns), {
-    ...plan,
-    bias: 0,
-    hasCastingVote: true,
-  })
+  const inPicture = await (turns === 0 ? objectsIn(search, 0) : objectsOver(context))
+  const { boxes, objects, lifted } = await photoPasses(context, inPicture)
+  const candidates = candidatesOf(proposalsOf(boxes), picture, objects)
+  return { context: { picture: lifted ?? picture, signal }, candidates }
 }
 
-async function glance(look: Look, plan: Plan, turns: Turns) {
-  const candidates = candidatesOf(await sightingsOf(look, plan.glance, turns), turns)
-  return judged(look, candidates, {
-    bias: TURNED_BIAS,
-    mostCloseLooks: MOST_GLANCE_LOOKS,
-    hasCastingVote: false,
-  })
+async function thoroughSearch(search: Search, turns: QuarterTurns) {
+  const plan = search.options.isFrame ? 'frame' : 'photo'
+  const { context, candidates } = await faceCandidatesIn(search, turns)
+  const faces = await runCascade(
+    context,
+    candidates,
+    WEIGHTS[plan],
+    CASCADE.mostCrops[plan]
+  )
+  return faces.map((face) => turnedBack(face, context.picture, turns))
 }
 
-/** One face for each place: of two that are the same or nested, the likelier. */
-function distinct(faces: readonly Face[]) {
-  const kept: Face[] = []
+/** Most faces are the picture's way up, so one that is not needs more evidence. */
+const doubted = (face: ScoredFace): ScoredFace => ({
+  ...face,
+  score: sigmoid(Math.log(face.score / (1 - face.score)) + ORIENTATION.rotatedBias),
+})
+
+/** A quick search of the three other ways up. */
+async function rotationProbe(search: Search, passes: FacePasses) {
+  const scale = scaleFor(search.picture, Math.max(...Object.values(passes).flat()))
+  const faces: ScoredFace[] = []
+  let { picture } = search
+  for (const turns of OTHER_TURNS) {
+    picture = await turnedBy(picture, 1, scale)
+    const proposals = proposalsOf(await runPasses({ ...search, picture }, passes))
+    const candidates = candidatesOf(
+      proposals.filter(({ score }) => score >= ORIENTATION.leastProposal),
+      picture
+    ).map((each) => turnedBack(each, picture, turns))
+    faces.push(
+      ...(await runCascade(
+        search,
+        candidates,
+        WEIGHTS.frame.slice(0, -1),
+        CASCADE.mostCrops.rotated
+      ))
+    )
+  }
+  return faces.map(doubted).filter(isLikely)
+}
+
+/** One face for each head: the likeliest, which takes in the other parts that were found. */
+function distinct(faces: readonly ScoredFace[]) {
+  const kept: ScoredFace[] = []
   for (const face of [...faces].sort((a, b) => b.score - a.score)) {
-    const isPartOf = (other: Face) =>
-      isSameThing(other.box, face.box) ||
-      (face.score < CLEAR && nesting(other.box, face.box) > MOST_NESTING)
-    const known = kept.find(isPartOf)
+    const at = kept.findIndex(
+      ({ box }) => isSameThing(box, face.box) || nesting(box, face.box) > sameHead
+    )
+    const known = kept[at]
     if (!known) kept.push(face)
-    else if (face.turns === 0 && known.turns !== 0 && isSameThing(known.box, face.box)) {
-      // It may be upright after all, and a look the wrong way up sees only a part of it.
-      kept[kept.indexOf(known)] = { ...known, extent: aroundBoth(known.extent, face.box) }
-    }
+    else if (face.turns === 0 && (known.turns !== 0 || face.score > leastChance.usual))
+      kept[at] = { ...known, extent: aroundBoth(known.extent, face.box) }
   }
   return kept
 }
 
-const doubted = (face: Face) => biased(face, TURNED_BIAS)
+const strengthOf = (faces: readonly ScoredFace[]) =>
+  faces.reduce((sum, { score }) => sum + Math.max(0, score - clear), 0)
 
-async function facesIn(look: Look, plan: Plan) {
-  const upright = await thoroughLook(look, plan, 0)
-  const glanced: Face[] = []
-  for (const turns of OTHER_TURNS) glanced.push(...(await glance(look, plan, turns)))
-  // A turned face that is too small for a glance still draws a weak upright guess.
-  const guesses = distinct([...upright, ...glanced.filter(isLikely)])
-  const turns = await likeliestTurns(
-    look,
-    guesses,
-    clearCount(upright) > clearCount(glanced)
+async function facesIn(search: Search) {
+  const { picture, options } = search
+  const upright = await thoroughSearch(search, 0)
+  const objects = options.isFrame ? [] : await objectsIn(search, ORIENTATION.leastPerson)
+  const people = objects.filter(({ category }) => category === 'person')
+  const heads = upright.filter(
+    (face) =>
+      face.score > ORIENTATION.sureFace &&
+      (face.evidence.head ?? 0) >= ORIENTATION.uprightHead
   )
-  const turned = turns === 0 ? [] : await thoroughLook(look, plan, turns)
+  const hasFacelessPerson = people.some(
+    ({ box, score }) =>
+      (heads.length === 0 || score > ORIENTATION.clearPerson) &&
+      sideOf(box) > Math.sqrt(picture.width * picture.height) / 4 &&
+      !heads.some((face) => contains(box, centreOf(face.box)))
+  )
+  const passes = options.isFrame
+    ? 'rotatedFrame'
+    : hasFacelessPerson || objects.length === 0
+      ? 'rotated'
+      : 'rotatedQuick'
+  const rotated = await rotationProbe(search, PASSES[passes])
+  // A turned face that is too small for the probe still draws a weak upright guess.
+  const guesses = distinct([...upright, ...rotated])
+  const seemsUpright = upright.filter(isClear).length > rotated.filter(isClear).length
+  const isOfSomethingElse =
+    objects[0]?.category !== 'person' &&
+    (objects[0]?.score ?? 0) >= ORIENTATION.clearPerson
+  const isStray =
+    (people.length === 0 || isOfSomethingElse) &&
+    guesses.every(({ score }) => score < ORIENTATION.strayGuess)
+  const isSettled = isStray || (seemsUpright && heads.length > rotated.length)
+  const turns = isSettled
+    ? 0
+    : await likeliestTurns(search, guesses, {
+        seemsUpright,
+        hasPeople: people.length > 0,
+      })
+  const turned = turns === 0 ? [] : await thoroughSearch(search, turns)
   // A turned face often passes for an upright one, but with a lower score.
-  const isTurned = strengthOf(turned) > strengthOf(upright)
-  const faces = isTurned
-    ? [...turned, ...upright.map(doubted)]
-    : [...upright, ...turned.map(doubted)]
-  return distinct([...faces, ...glanced].filter(isLikely))
+  const faces =
+    strengthOf(turned) > strengthOf(upright)
+      ? [...turned, ...upright.map(doubted)]
+      : [...upright, ...turned.map(doubted)]
+  return distinct([...faces, ...rotated].filter(isLikely))
 }
 
-function headOf({ extent: box, turns }: Face) {
-  const [width, height] = turns % 2 === 0 ? [box.w, box.h] : [box.h, box.w]
-  const angle = (-turns * Math.PI) / 2
-  const centre = pointInCrop(
-    turnedCrop(centreOf(box), width, height, angle),
-    0.5,
-    0.5 - HEAD.raised
-  )
-  return cornersOfCrop(
-    turnedCrop(centre, width * HEAD.width, height * HEAD.height, angle)
-  )
+async function detectionOfFace(
+  search: Search,
+  { extent: box, turns, score }: ScoredFace
+): Promise<Detection> {
+  const { picture, options } = search
+  // A clip's quick pass runs the object detector only for a doubtful face.
+  const mayBeAnimal = !options.isFrame || score < clear
+  return {
+    kind: 'face',
+    textSubtype: null,
+    bbox: intersection(boxToUnit(box, picture), WHOLE_PICTURE),
+    mask: faceMask(picture, { box, turns, score }, options.isClip || options.isFrame),
+    score,
+    ...(mayBeAnimal && (await isAnimalFace(search, box)) && { ruledOut: 'animal' }),
+  }
 }
 
 export const faceFinder: Finder = {
   kinds: ['face'],
-  models: [faceBoxes, blazeFace, colourCrops, mobileNet],
+  models: [objectModel, ...Object.values(FACE_NETWORKS), colourCrops, edgeRuns],
   async find(search) {
-    const faces = await facesIn(search, search.options.isFrame ? FRAME : PHOTO)
-    const detections = faces.map((face) =>
-      detectionOf(
+    const { picture, options } = search
+    const faces = await facesIn(search)
+    // A clip's tracker follows only real faces.
+    const pictures =
+      options.isClip || options.isFrame
+        ? []
+        : await profilePicturesIn(
+            search,
+            faces.map(({ box }) => box)
+          )
+    const detections = pictures.map(({ box, isRound }) => {
+      const corners = cornersOf(grown(box, FACE_THRESHOLDS.profilePictures.maskScale))
+      const within = { box: grown(box, isRound ? Math.SQRT1_2 : 1), score: 1 }
+      return detectionOf(
         'face',
-        { ...face, box: face.extent },
-        { kind: 'ellipse', corners: headOf(face) },
-        search.picture
+        within,
+        { kind: isRound ? 'ellipse' : 'rect', corners },
+        picture
       )
-    )
+    })
+    for (const face of faces) {
+      const isCovered = pictures.some(
+        ({ box }) => contains(box, centreOf(face.box)) && face.box.w < 1.2 * box.w
+      )
+      if (!isCovered) detections.push(await detectionOfFace(search, face))
+    }
     return { detections }
   },
 }

@@ -54,10 +54,12 @@ const BLAZE_FACE: AnchorLayout = {
 }
 
 /** Quick for its input's size, and good at crowds. */
-export const faceBoxes = anchorModel('faceBoxes', FACE_BOXES)
+const faceBoxes = anchorModel('faceBoxes', FACE_BOXES)
 
 /** Good at close-ups and tilted heads. Its mistakes are other than FaceBoxes'. */
 export const blazeFace = anchorModel('blazeFace', BLAZE_FACE)
 
 /** The slowest, and the best at turned, covered and blurred faces. */
 export const mobileNet = anchorModel('mobileNet', MOBILE_NET)
+
+export const FACE_NETWORKS = { faceBoxes, blazeFace, mobileNet }

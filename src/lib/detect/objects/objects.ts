@@ -72,13 +72,15 @@ export async function objectsWithin(
   return kept
 }
 
+export const objectsOver = (context: ScanContext, isFrame = false) =>
+  objectsWithin(
+    context,
+    wholeOf(context.picture),
+    THRESHOLDS.area[isFrame ? 'frame' : 'photo']
+  )
+
 const wholePicture = {
-  find: (search: Search) =>
-    objectsWithin(
-      search,
-      wholeOf(search.picture),
-      THRESHOLDS.area[search.options.isFrame ? 'frame' : 'photo']
-    ),
+  find: (search: Search) => objectsOver(search, search.options.isFrame),
 }
 
 /** What is in the picture, the best first. Every finder of a search shares one run. */

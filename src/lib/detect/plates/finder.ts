@@ -1,4 +1,5 @@
 import type { Detection } from '@lib/document/finding'
+import { KINDS } from '@lib/document/kinds'
 import { areaOf, boundsOf, boxToPixels, intersection, WHOLE_PICTURE } from '@lib/geometry'
 import { padded, type RotatedRect, shareInside } from '@lib/geometry/rotatedRect'
 import { wholeOf } from '@lib/media/pixels'
@@ -25,7 +26,14 @@ import { pageReading } from '../text/reading'
 import { colourCrops } from '../views'
 import { candidatesOn, carries, isApart, likelyPlates, weighed } from './candidates'
 import { groundOf, type PlateGround } from './ground'
-import { countOf, isAmongText, type Marking, markingsOf, readsAsPlate } from './markings'
+import {
+  countOf,
+  hasWord,
+  isAmongText,
+  type Marking,
+  markingsOf,
+  readsAsPlate,
+} from './markings'
 import { plateMask } from './plateMask'
 import { rootAreaOf, strokeRows } from './proposals'
 import { PLATE_THRESHOLDS } from './thresholds'
@@ -79,6 +87,12 @@ function standsAlone(
 /** Road numbers, shirts and house numbers are shorter, or have one letter at most. */
 const isUnmistakable = ({ text, confidence }: Marking) =>
   confidence > 0.8 &&
+  !hasWord(
+    text
+      .replace(/\d/g, '')
+      .split(' ')
+      .find((part) => part.length > 3) ?? ''
+  ) &&
   countOf(text, /[A-Z]/g) >= 2 &&
   /\d/.test(text) &&
   countOf(text, /[A-Z\d]/g) >= 6
@@ -145,9 +159,11 @@ function outlineOf(plate: Plate): RotatedRect {
     )
   const { top, bottom } =
     elongationOf(lettering) < OUTLINE.short.elongation ? OUTLINE.short : OUTLINE.long
+  // An unclear reading may have missed a character at either end.
+  const beyond = isClear(plate) ? KINDS.plate.margin : OUTLINE.unclearEnds
   return partOf(lettering, {
-    left: -reach('left', lettering.w / 2, OUTLINE.ends),
-    right: reach('right', lettering.w / 2, OUTLINE.ends),
+    left: -reach('left', lettering.w / 2, beyond),
+    right: reach('right', lettering.w / 2, beyond),
     top: -reach('top', lettering.h / 2, top),
     bottom: reach('bottom', lettering.h / 2, bottom),
   })
@@ -173,7 +189,8 @@ async function distinct({ picture }: Search, plates: readonly Plate[]) {
     if (!known) kept.push(plate)
     else if (
       shareInside(lettering, known.lettering) < 0.75 &&
-      plate.score > known.score / 2
+      plate.score > known.score / 2 &&
+      !isClear(known)
     ) {
       const both = {
         ...known,

@@ -54,7 +54,7 @@ export const PLATE_THRESHOLDS = {
   /** The wide mask's margins, in line heights. Short plates have print above and below. */
   outline: {
     frame: 0.25,
-    ends: 0.6,
+    unclearEnds: 1.2,
     /** The least size of a plate that was not read clearly, in roots of its vehicle's area. */
     unclear: { w: 0.2, h: 0.085 },
     long: { top: 0.45, bottom: 0.35 },

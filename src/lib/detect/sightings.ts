@@ -1,2 +1,0 @@
-export type { ScoredBox as Sighting } from './boxes'
-export * from './boxes'
