@@ -43,7 +43,12 @@ jest.mock('@gorhom/bottom-sheet', () => ({
   },
 }))
 
-// Reanimated's stand-in lacks what dragging needs.
+// Reanimated's stand-in lacks its CSS animations, and what dragging needs.
+jest.mock('react-native-reanimated/mock', () => ({
+  ...jest.requireActual('react-native-reanimated/mock'),
+  __esModule: true,
+  css: { keyframes: (frames: object) => frames },
+}))
 jest.mock('react-native-sortables', () => require('./native/modules').sortables)
 
 // A DOM component asks for Metro's address, which the stand-in web view never visits.
