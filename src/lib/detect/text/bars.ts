@@ -1,4 +1,5 @@
 // The rectangles that hide text: whole words, one height to a line, clear of their neighbours.
+import { KINDS } from '@lib/document/kinds'
 import { clamp, roundUp } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { extentOn, partOf, placeOn, pointOn } from '../ocr/lineGeometry'
@@ -62,7 +63,7 @@ function rowsOf(
 /** A bar's end in a blank stretch, on the way from its text (`step` is 1 to the right). */
 const endIn = (gap: LineInterval, step: number, { h }: PageLine) =>
   (step > 0 ? gap.left : gap.right) +
-  step * Math.min(BARS.endMargin * h, 0.6 * widthOf(gap))
+  step * Math.min(KINDS.text.margin * h, 0.6 * widthOf(gap))
 
 function lineEnd(line: PageLine, step: number) {
   const { ink, w, h, places } = line
@@ -74,7 +75,7 @@ function lineEnd(line: PageLine, step: number) {
   // A last character may be too faint to count as ink.
   return mark === undefined || step * mark < read - 0.15 * h
     ? (step * w) / 2
-    : mark + step * BARS.endMargin * h
+    : mark + step * KINDS.text.margin * h
 }
 
 /** Where a bar ends after the character `last`, or null if no other follows on the line. */

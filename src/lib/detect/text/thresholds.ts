@@ -38,7 +38,6 @@ export const TEXT_THRESHOLDS = {
     fallbackHeight: 1.3,
     /** Thin or faint print measures lower than it is. */
     leastHeight: 1.12,
-    endMargin: 0.2,
     widthStep: 2,
     edgeClearance: 0.5,
     leastWordGap: 0.17,
