@@ -75,9 +75,10 @@ async function composite(
   const box = intersection(wholePixels(outset(onTarget(op.frame, target), 2)), grid.clip)
   let ofMask: Contours | undefined
   for (const texture of textures) {
-    const outline = texture.outline?.map((point) =>
-      onTarget({ ...point, w: 0, h: 0 }, target)
-    )
+    const outline = texture.outline?.map(({ x, y }) => ({
+      x: grid.whole.x + (x * grid.whole.w) / size.width,
+      y: grid.whole.y + (y * grid.whole.h) / size.height,
+    }))
     if (!outline) ofMask ??= await contoursOn(op, size, grid, signal)
     const contours = outline ? smoothContours(outline, box) : (ofMask ?? [])
     for (const coverage of coverageMasksOf(contours, box, opacity)) {
