@@ -321,6 +321,39 @@ test('a locked layer refuses edits, and solo changes only the preview', async ({
   })
 })
 
+test('Solo keeps the redo steps, and says when its layer is not in the export', async ({
+  app,
+  canvas,
+}) => {
+  await canvas.drag('20,40 120,120')
+  await canvas.press('Layers')
+  await canvas.layer('Box 1').getByRole('switch', { name: 'Visible' }).click()
+  await canvas.drag('240,40 340,120')
+  await canvas.press('Undo')
+  await canvas.layerAction('Box 1', 'Solo')
+  await expect(app.text('It is off, so it is not in the export.')).toBeVisible()
+  await expect(app.button('Redo')).toBeEnabled()
+})
+
+base(
+  'the eraser bares a face before Apply, and a stroke elsewhere outlasts that face',
+  async ({ app }) => {
+    const canvas = new Canvas(app)
+    const [first, second] = FACES.map(({ x, y }) => `${400 * x},${300 * y}`)
+    await app.import(await threeFaces())
+    await canvas.press('Brush')
+    await canvas.mode('Eraser').click()
+    await canvas.click(first)
+    await expect(app.text('Face 1')).toBeVisible()
+    await canvas.mode('Eraser').click()
+    await canvas.click(second)
+    await canvas.press('Layers')
+    await canvas.layerAction('Face 1', 'Delete')
+    await expect(canvas.layer('Brush 1')).toBeVisible()
+    expect(await changedFaces(await canvas.exported())).toEqual([false, true, true])
+  }
+)
+
 test('dragging a layer by its grip reorders the stack', async ({ app, canvas }) => {
   await canvas.drag('20,40 220,120')
   await canvas.drag('340,180 120,80')
