@@ -33,11 +33,11 @@ export const isSubjectIn = (mask: Mask, person: Person) =>
 export const isCompanionIn = (mask: Mask, person: Person) =>
   isSharp(mask, person) && isErased(mask, person)
 
-/** Whether someone's outline takes in two or more other people. */
+/** Whether someone's outline takes in three or more other people. */
 export const holdsGroup = ({ bbox, bitmap }: Person, people: readonly Person[]) =>
   people
     .map(anchorOf)
-    .filter((anchor) => contains(bbox, anchor) && isOnAt(bitmap, anchor)).length > 2
+    .filter((anchor) => contains(bbox, anchor) && isOnAt(bitmap, anchor)).length > 3
 
 /** One face for each subject. Any other face on them may be a bystander's, so it stays hidden. */
 export function subjectFacesOf(scene: Scene, background: Finding, mask: Mask) {
