@@ -11,8 +11,12 @@ import {
 import { endLostMask } from '@lib/document/edits/keyframes'
 import { isDuring } from '@lib/document/reviews'
 import { commit, setView, useEditor } from '@state/editor/store'
+import { useWindowDimensions } from 'react-native'
 import { View, XStack } from 'tamagui'
 import { lostNames } from './lostNames'
+
+/** On a narrower screen the three buttons would not fit in a row. */
+const WIDTH_FOR_HINT = 360
 
 function hintFor({ review, isWatched }: OpenReview) {
   const isOne = review.losses.length === 1
@@ -27,6 +31,7 @@ export function ReviewControls({ open }: { open: OpenReview }) {
   const frameMs = useEditor((state) => state.frameMs)
   const playing = useEditor((state) => state.playing)
   const layerId = useEditor((state) => state.selectedLayerId)
+  const isNarrow = useWindowDimensions().width < WIDTH_FOR_HINT
   useWatching(open)
   // Ending a mask shows what it hid, so it must be plain which one is meant.
   const loss = review.losses.find(
@@ -56,7 +61,7 @@ export function ReviewControls({ open }: { open: OpenReview }) {
         <Button
           compact
           look="secondary"
-          label="Hold to peek"
+          label={isNarrow ? 'Peek' : 'Hold to peek'}
           repeatable
           onPressIn={() => peek(true)}
           onPressOut={() => peek(false)}

@@ -84,9 +84,11 @@ export const THRESHOLDS = {
     /** A dissolve: within this time the correlation falls under `samePicture`... */
     dissolveMs: 1200,
     samePicture: 0.93,
-    /** ...and a mix explains each of several frames between, but for this share of the change. */
-    leastMixedFrames: 3,
+    /** ...a mix explains each frame between, but for this share of the change... */
     mixResidual: 0.1,
+    /** ...and this many lie at least this share of the way from both ends. */
+    leastMixedFrames: 2,
+    partway: 0.1,
     /** For how much longer it is taken to last. */
     mixedMs: 600,
     /** The share of the core that is measured, which leaves out the background. */
@@ -143,6 +145,19 @@ export const THRESHOLDS = {
     /** A probe's face with a lower score may steer a track, but starts none. */
     startingScore: 0.5,
   },
+  colour: {
+    /** A face is sought by colour this soon after a detection, if frames mismatch this much. */
+    withinMs: 400,
+    leastMismatch: 0.1,
+    /** The face's share of its mask's side. */
+    faceShare: 0.55,
+    /** A colour is wholly the face's if it holds one in this many of its cells. */
+    gain: 3,
+    /** The score of the face where it was detected, and of a place where it may be now. */
+    leastDistinct: 0.6,
+    leastScore: 0.2,
+    distanceCost: 0.4,
+  },
   association: {
     leastOverlap: 0.3,
     /** An unbroken track gets a detection unless a broken one overlaps it by this much more. */
@@ -191,6 +206,8 @@ export const THRESHOLDS = {
     /** A track is confirmed by one such score, or by detections this far apart. */
     confirmingScore: 0.9,
     confirmingMs: 900,
+    /** An unlikely face is dropped if this many probes, and every sample meanwhile, see nothing. */
+    refutingMisses: 4,
     /** For how long a lost mask is held: of a doubtful track, and before a first detection. */
     holdMs: 1000,
     /** The overlap at which a finding of an earlier search is the same one. */

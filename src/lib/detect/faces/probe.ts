@@ -15,7 +15,7 @@ import { blazeFace, mobileNet } from './networks'
 type ProbeCrop = Readonly<{ zoom: number; cell: number; least: number }>
 
 const THRESHOLDS = {
-  redetection: { zoom: 4, cell: 160, least: 0.2 },
+  redetection: { zoom: 4, cell: 160, least: 0.3 },
   landmarks: { zoom: 2.5, cell: 128, least: 0.6 },
   /** From this score on, the other network is not asked. */
   sure: 0.6,

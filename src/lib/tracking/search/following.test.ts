@@ -132,6 +132,23 @@ test('a doubtful face is held for as long as it is followed, and its loss is ask
   expect(reviews).toMatchObject([{ frameMs: timeOf(150) }])
 })
 
+test.each([
+  [0.3, [26], 0],
+  [0.3, [26, 52], 1],
+  [0.6, [26], 1],
+])(
+  'a face of score %f that is detected only in frames %j gives %i rows',
+  async (score, frames, rows) => {
+    const stray = face(() => square(80, 30, 60), {
+      score,
+      isNoticed: (frame) => frames.includes(frame),
+    })
+    expect((await search({ frameCount: 100, actors: [stray] })).findings).toHaveLength(
+      rows
+    )
+  }
+)
+
 test.each<[string, Actor['at']]>([
   ['pops up', (frame) => (frame >= 16 && frame < 23 ? square(100, 50) : null)],
   ['flashes past', (frame) => square(-32 + 34 * (frame - 15), 50)],
@@ -172,7 +189,7 @@ test('a lost mask never grows past twice its size, wherever its face is found ag
 
 test('a doubtful face that is seen now and then is hidden throughout', async () => {
   const actor = face(() => square(80, 30, 60), {
-    score: 0.4,
+    score: 0.6,
     isNoticed: (frame) => frame % 65 === 13,
   })
   const { findings } = await search({ frameCount: 210, actors: [actor] })

@@ -54,6 +54,7 @@ export class Prober {
             waitedMs >= LIMITS.tentativeEveryMs
       if (!isDue || !this.limit.spend(frameMs)) return []
       this.probedMs.set(object, frameMs)
+      object.misses++
       // A tracker's angle drifts, so the head is stood the way up that the detector found it.
       const { angle } = mapping.rest
       return { ...facing(tracker.rect, angle), angle }

@@ -41,7 +41,11 @@ export type TrackedObject = {
   lastMs: number
   clearest: Detection
   gallery: readonly GalleryEntry[]
-  /** Set while it is not reported, as it may prove to be a known object. */
+  /** How many probes have failed to see it, if nothing has seen it a second time. */
+  misses: number
+  /** Where its latest detection was. */
+  lastRect?: RotatedRect
+  /** Set while it is not reported, as it may prove to be a known object or a false alarm. */
   tentative?: {
     readonly start: RotatedRect
     untilMs: number
@@ -82,6 +86,7 @@ export function objectOf(finding: Finding, size: Size): TrackedObject {
     lastMs: firstMs,
     clearest: finding,
     gallery: [],
+    misses: 0,
   }
 }
 

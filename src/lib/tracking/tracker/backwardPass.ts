@@ -82,7 +82,9 @@ function revise(active: ActivePass<BackwardPass>, size: Size): TrackPoint | null
   const isNearer =
     active.sureMs - point.frameMs < point.frameMs - (pass.detectedMs ?? -Infinity)
   const isSure = tracker.confidence >= THRESHOLDS.appearance.certain
-  const isBetter = isLost === isKnownLost ? isNearer || isSure : isKnownLost
+  const isCredible = isLost || tracker.continuity.brokenMs === undefined
+  const isBetter =
+    isLost === isKnownLost ? isSure || (isNearer && isCredible) : isKnownLost
   const [best, other] = isBetter ? [point, known] : [known, point]
   return { ...point, rect: stretchTowards(best.rect, [other.rect], tracker.rect) }
 }

@@ -12,15 +12,11 @@ import { compare, type GreyPatch, patchAt } from './patch'
 const LIMITS = THRESHOLDS.continuity
 const GRID = { columns: 32, rows: 32 }
 
-/** The share of a patch's variance that no mix of two others explains. */
-function residualOf(
-  patch: GreyPatch,
-  first: GreyPatch,
-  last: GreyPatch,
-  between: number
-) {
+/** As shares of the change between two patches: how far a third has changed, and what no mix explains. */
+function mixOf(patch: GreyPatch, first: GreyPatch, last: GreyPatch, between: number) {
   const [a, b] = [compare(first, patch).correlation, compare(last, patch).correlation]
-  return 1 - (a * a + b * b - 2 * a * b * between) / (1 - between * between)
+  const explained = (a * a + b * b - 2 * a * b * between) / (1 - between * between)
+  return { change: (1 - a) / (1 - between), residual: (1 - explained) / (1 - between) }
 }
 
 /** Notices when a tracker may have passed from one object to another. A break is for good. */
@@ -49,9 +45,11 @@ export class Continuity {
 
   /** A cut shows as a jump from the previous frame. */
   checkJump(frameMs: number, mismatch: number) {
-    if (mismatch > LIMITS.jumpFactor * this.usualMismatch + LIMITS.jumpFloor)
-      this.break(frameMs)
-    this.usualMismatch += LIMITS.averagingRate * (mismatch - this.usualMismatch)
+    const mostUsual = LIMITS.jumpFactor * this.usualMismatch + LIMITS.jumpFloor
+    if (mismatch > mostUsual) this.break(frameMs)
+    // One jump must not make steady footage pass for wild.
+    this.usualMismatch +=
+      LIMITS.averagingRate * (Math.min(mismatch, mostUsual) - this.usualMismatch)
     if (mismatch > LIMITS.smoothMismatch) this.history = []
   }
 
@@ -80,14 +78,15 @@ export class Continuity {
     this.history = [...kept, { frameMs, window, patch }]
     const [first, ...rest] = kept
     const between = first ? compare(first.patch, patch).correlation : 1
-    if (!first || between > LIMITS.samePicture || rest.length < LIMITS.leastMixedFrames)
-      return
-    const mostResidual = LIMITS.mixResidual * (1 - between)
-    if (
-      rest.every(
-        (each) => residualOf(each.patch, first.patch, patch, between) < mostResidual
-      )
+    if (!first || between > LIMITS.samePicture) return
+    const mixes = rest.map((each) => mixOf(each.patch, first.patch, patch, between))
+    const partway = mixes.filter(
+      ({ change }) => change > LIMITS.partway && change < 1 - LIMITS.partway
     )
-      this.dissolve(first.frameMs, frameMs)
+    const isMixed = mixes.every(({ residual }) => residual < LIMITS.mixResidual)
+    if (!isMixed || partway.length < LIMITS.leastMixedFrames) return
+    const lastUnmixed =
+      kept[mixes.findIndex(({ change }) => change > LIMITS.partway ** 2)] ?? first
+    this.dissolve(lastUnmixed.frameMs, frameMs)
   }
 }

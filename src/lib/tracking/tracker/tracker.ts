@@ -139,6 +139,17 @@ export class Tracker {
     this.fallback = this.fallbackHere()
   }
 
+  /** Something less sure than a detection puts it here. Its reference stays, and so does the doubt. */
+  steer({ x, y }: Point<'pixel'>) {
+    const rect = { ...this.rect, x, y }
+    if (overlapOf(rect, this.rect) < LIMITS.sameSpotIou)
+      this.continuity.break(this.frame.frameMs)
+    this.moveTo({ rect, correlation: 0 })
+    this.appearance?.restart(this.frame, rect)
+    this.wasLost = true
+    this.confidence = 0
+  }
+
   /** Moves to the frame just after or just before. It keeps off the objects of `rivals`. */
   advance(frame: TrackingFrame, rivals: readonly Tracker[] = []): TrackPoint {
     const isForward = frame.frameMs > this.frame.frameMs
