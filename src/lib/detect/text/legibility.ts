@@ -106,6 +106,11 @@ export function unreadLines(lines: readonly TextLine[], isPriceList: boolean) {
   const isPage = print.length >= LEGIBILITY.pageLines
   const verdicts = sized
     .filter((line) => print.includes(line) || (isPage && line.h >= usualHeight))
+    // Among legible print, something illegible and several times as tall is a barcode or a logo.
+    .filter(
+      ({ text, h }) =>
+        text !== ILLEGIBLE || !isPage || h < LEGIBILITY.tallest * usualHeight
+    )
     .map((line) => verdictOn(line, print.length > 1))
   const failed = verdicts.filter(
     ({ isIllegible, isNonsense }) => isIllegible || isNonsense

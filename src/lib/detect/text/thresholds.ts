@@ -52,6 +52,7 @@ export const TEXT_THRESHOLDS = {
     marksPerHeight: 1,
     /** Among this many lines of print, any line as tall as they are is writing. */
     pageLines: 4,
+    tallest: 3,
     /** A word that no list has is garbled if one of its characters is less likely than this. */
     doubtful: 0.6,
     doubtfulOddCase: 0.85,
