@@ -49,9 +49,10 @@ export function useHideInSet() {
     onSuccess: showMessage,
     onSettled: refreshProjects,
   })
+  const which = count === 2 ? 'both' : `all ${count}`
   return {
     ...hiding,
     share,
-    setLabel: count > 1 ? `Hide in all ${count} pictures` : null,
+    setLabel: count > 1 ? `Hide in ${which} pictures` : null,
   }
 }

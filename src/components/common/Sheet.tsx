@@ -2,6 +2,8 @@ import BottomSheet from '@gorhom/bottom-sheet'
 import { useBackPress } from '@hooks/useBackPress'
 import { useIsWide } from '@hooks/useIsWide'
 import { createContext, type ReactNode, useContext, useState } from 'react'
+import { useAnimatedReaction, useSharedValue } from 'react-native-reanimated'
+import { scheduleOnRN } from 'react-native-worklets'
 import { View, XStack, YStack } from 'tamagui'
 import { IconButton } from './IconButton'
 import { Column, SidePane } from './Screen'
@@ -74,6 +76,17 @@ function Header({ title, hint, header, onClose }: Props) {
   )
 }
 
+/** Whether the sheet is above its lowest stop, as it is from the start of a drag. */
+function useLift() {
+  const animatedIndex = useSharedValue(0)
+  const [isLifted, setLifted] = useState(false)
+  useAnimatedReaction(
+    () => animatedIndex.get() > 0.01,
+    (now, before) => now !== before && scheduleOnRN(setLifted, now)
+  )
+  return { animatedIndex, isLifted }
+}
+
 /** Only its header drags it, so lists and sliders inside keep their own gestures. */
 function DraggedSheet(props: Props) {
   const { title, footer, height, lowering, onClose, children } = props
@@ -86,7 +99,9 @@ function DraggedSheet(props: Props) {
   const index = lowering && !isLow ? 1 : 0
   // A sheet that stays low never draws its contents, which would hold up the picture.
   const [hasContents, setHasContents] = useState(false)
-  if (!isLow && !hasContents) setHasContents(true)
+  const { animatedIndex, isLifted } = useLift()
+  const isShut = isLow && !isLifted
+  if (!isShut && !hasContents) setHasContents(true)
 
   const handle = (
     <Column onLayout={({ nativeEvent }) => measure('handle', nativeEvent.layout.height)}>
@@ -111,6 +126,7 @@ function DraggedSheet(props: Props) {
         <HandleContents value={handle}>
           <BottomSheet
             index={index}
+            animatedIndex={animatedIndex}
             snapPoints={snapPoints}
             // The library ignores a new index while the sheet slides in.
             animateOnMount={!lowering}
@@ -128,8 +144,8 @@ function DraggedSheet(props: Props) {
           >
             <Column
               height={raised - heights.handle}
-              aria-hidden={isLow}
-              $platform-web={{ visibility: isLow ? 'hidden' : 'visible' }}
+              aria-hidden={isShut}
+              $platform-web={{ visibility: isShut ? 'hidden' : 'visible' }}
             >
               {hasContents && children}
             </Column>
