@@ -25,7 +25,7 @@ export const DEFAULT_TOOL_SETTINGS: ToolSettings = {
   snapsToEdges: false,
   shape: 'rect',
   selection: 'wand',
-  tolerance: 20,
+  tolerance: 12,
   focus: 'radial',
   effect: newEffect('gaussianBlur'),
 }
