@@ -23,11 +23,6 @@ export async function saveChanged(before: ProjectState, after: ProjectState) {
   return after
 }
 
-export const changeStoredProject = (
-  id: string,
-  change: (state: ProjectState) => Promise<ProjectState>
-) => withStoredProject(id, async (state) => saveChanged(state, await change(state)))
-
 /** Finishes a claimed project's search. Each step is saved, so a stopped one carries on later. */
 export async function searchAndSave(
   start: ProjectState,
