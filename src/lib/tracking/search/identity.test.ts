@@ -1,4 +1,4 @@
-import { intersection } from '@lib/geometry'
+import { grown, intersection } from '@lib/geometry'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
 import {
@@ -58,6 +58,11 @@ test.each(Object.keys(SWAPS))(
     )
   }
 )
+
+test('a slow zoom is not taken for a dissolve', async () => {
+  const at = (frame: number) => grown(square(100, 50, 36), 1.01 ** frame)
+  expect((await search(face(7, 0, 0, { at }))).findings).toHaveLength(1)
+})
 
 test('someone who comes out where another went behind a door is covered from the first sliver', async () => {
   const door: Actor = { texture: 3, at: () => ({ x: 140, y: 0, w: 80, h: 136 }) }

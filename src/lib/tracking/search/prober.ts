@@ -11,6 +11,7 @@ import {
 } from '@lib/geometry/rotatedRect'
 import { THRESHOLDS } from '../thresholds'
 import type { TrackingFrame } from '../tracker/frames'
+import type { Tracker } from '../tracker/tracker'
 import { motionDetector } from './changes'
 import { type Observation, observationsOf } from './observations'
 import { RateLimit } from './rateLimit'
@@ -20,6 +21,17 @@ const LIMITS = THRESHOLDS.probing
 
 const isHead = ({ kind, ruledOut }: Detection, rect: RotatedRect, smallest: number) =>
   KINDS[kind].tracking.isFace && !ruledOut && sizeOf(rect) >= smallest
+
+/** A tentative face is worth a probe while it is unlikely, not yet enrolled, or changing. */
+const mayTellMore = (
+  { tentative, clearest, gallery }: TrackedObject,
+  { rect, confidence }: Tracker
+) =>
+  tentative &&
+  sizeOf(rect) >= LIMITS.smallestDescribed &&
+  (clearest.score < LIMITS.startingScore ||
+    gallery.length === 0 ||
+    confidence < THRESHOLDS.appearance.certain)
 
 /** Runs the face detector on small parts of the frames between samples. */
 export class Prober {
@@ -49,9 +61,7 @@ export class Prober {
       const isDue =
         tracker.confidence < LIMITS.unsure || tracker.continuity.brokenMs !== undefined
           ? waitedMs >= LIMITS.backOff * (frameMs - lastMs)
-          : object.tentative &&
-            sizeOf(tracker.rect) >= LIMITS.smallestDescribed &&
-            waitedMs >= LIMITS.tentativeEveryMs
+          : mayTellMore(object, tracker) && waitedMs >= LIMITS.tentativeEveryMs
       if (!isDue || !this.limit.spend(frameMs)) return []
       this.probedMs.set(object, frameMs)
       object.misses++

@@ -176,7 +176,7 @@ export class TrackManager {
     const tracker = object.tracker as Tracker
     const isWorthIt =
       KINDS[finding.kind].tracking.isFace &&
-      tracker.confidence < probing.unsure &&
+      tracker.confidence < THRESHOLDS.appearance.certain &&
       tracker.continuity.usualMismatch > colour.leastMismatch &&
       frame.frameMs - lastMs <= colour.withinMs
     const seen = isWorthIt && this.frames.find(({ frameMs }) => frameMs === lastMs)

@@ -6,6 +6,7 @@ import {
   sizeOf,
 } from '@lib/geometry/rotatedRect'
 import { THRESHOLDS } from '../thresholds'
+import { align } from './align'
 import type { TrackingFrame } from './frames'
 import { compare, type GreyPatch, patchAt } from './patch'
 
@@ -85,6 +86,13 @@ export class Continuity {
     )
     const isMixed = mixes.every(({ residual }) => residual < LIMITS.mixResidual)
     if (!isMixed || partway.length < LIMITS.leastMixedFrames) return
+    // A slow zoom or turn passes for a mix too, but alignment undoes it.
+    const aligned = align(
+      { fine: first.patch, coarse: first.patch },
+      frame.pyramid,
+      window
+    )
+    if (aligned.correlation > LIMITS.samePicture) return
     const lastUnmixed =
       kept[mixes.findIndex(({ change }) => change > LIMITS.partway ** 2)] ?? first
     this.dissolve(lastUnmixed.frameMs, frameMs)
