@@ -39,9 +39,9 @@ const PLATE_FIT = {
   print: { leastChanges: 0.22, leastLikeness: 0.1, gap: 5 },
   /** The blue band that names the country. */
   band: { width: 10, leastBlue: 22 },
-  /** Plates shorter than this have print or pictures above and below the number. */
-  short: { length: 72, top: 7, bottom: 4 },
-  rim: 2.2,
+  /** Plates or numbers shorter than this have print or pictures above and below the number. */
+  short: { length: 72, lettering: 56, top: 7, bottom: 4 },
+  rim: 1.7,
 } as const
 
 type Reader = (x: number, y: number) => number
@@ -280,7 +280,8 @@ export async function plateMask(
     fittedSide(crop, { isEnd, sign, offset: sign * place, lean: 0 }, room)
   const ends = [sideAt(true, -1, wide.x), sideAt(true, 1, wide.x + wide.w)]
   const [left, right] = parallelEnds(crop, ends) as [PlateSide, PlateSide]
-  const isShort = left.offset + right.offset < short.length
+  const isShort =
+    left.offset + right.offset < short.length || 2 * crop.along < short.lettering
   const top = sideAt(false, -1, wide.y, isShort ? short.top : 0)
   const bottom = sideAt(false, 1, wide.y + wide.h, isShort ? short.bottom : 0)
   const corners = [
