@@ -24,6 +24,6 @@ test('a borrower gets the pixels without a decode, and the lender keeps its own'
 })
 
 test('a borrower learns why a photo cannot be read', async () => {
-  const path = await stored((await chart().jpeg().toBuffer()).subarray(0, -20))
+  const path = await stored((await chart().jpeg().toBuffer()).subarray(0, 100))
   await expect(borrowed(path)).rejects.toThrow(/cut short/)
 })
