@@ -3,7 +3,7 @@ import { present } from '../convert/weights'
 import { Graph, TO_THE_END, type Value } from '../onnx/graph'
 import { TYPE } from '../onnx/network'
 import { packageFile } from '../packages'
-import { finishSingleShot, placesWhere, view } from './pieces'
+import { crops, finishSingleShot, placesWhere, view } from './pieces'
 
 const GREEN = [1]
 const MID_GREY = 127
@@ -124,4 +124,9 @@ function stripes() {
   })
 }
 
-export const codeGraphs = { matrixCodes, stripes }
+function greenCrops() {
+  const graph = new Graph()
+  return graph.finish({ grey: graph.cast(crops(graph, GREEN), TYPE.uint8) })
+}
+
+export const codeGraphs = { matrixCodes, stripes, greenCrops }

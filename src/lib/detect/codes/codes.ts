@@ -6,12 +6,12 @@ import {
   scaled,
 } from '@lib/geometry/rotatedRect'
 import { detectionOf } from '../boxes'
-import { greyCrops, pointInCrop } from '../crops'
+import { pointInCrop } from '../crops'
 import type { Finder, ScanContext, Search } from '../finder'
 import { type Code, isInside, joined } from './code'
 import { coverOf } from './cover'
 import { evidenceFor } from './evidence'
-import { greyRows } from './grey'
+import { greenCrops, greyRows } from './grey'
 import { matrixLocator } from './matrix'
 import { proposalsIn } from './proposals'
 import { stripesModel } from './stripes'
@@ -81,7 +81,7 @@ async function codesIn(search: Search) {
 /** Codes are located and never decoded, so one that only a better scanner could read counts. */
 export const codeFinder: Finder = {
   kinds: ['barcode', 'qr'],
-  models: [matrixLocator, stripesModel, greyCrops],
+  models: [matrixLocator, stripesModel, greenCrops],
   async find(search) {
     const codes = await codesIn(search)
     const detections = []

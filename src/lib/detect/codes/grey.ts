@@ -1,8 +1,14 @@
 import type { Size } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
-import { cropInputs, greyCrops } from '../crops'
+import { cropInputs } from '../crops'
 import type { ScanContext } from '../finder'
+
+/** Green alone stands for brightness here, at a third of the samples. */
+export const greenCrops = model<{ grey: Uint8Array }>('greenCrops', {
+  keepsBuffers: true,
+})
 
 /** A crop's rows of brightness. */
 export type GreyRows = readonly Uint8Array[]
@@ -13,7 +19,7 @@ export async function greyRows(
   size: Size
 ) {
   await checkpoint(signal)
-  const { grey } = await greyCrops.run(cropInputs(picture, [crop], size))
+  const { grey } = await greenCrops.run(cropInputs(picture, [crop], size))
   return Array.from({ length: size.height }, (_, row) =>
     grey.data.subarray(row * size.width, (row + 1) * size.width)
   )

@@ -9,8 +9,8 @@ import { THRESHOLDS } from './thresholds'
 export type Print = Tones & Readonly<{ run: number }>
 
 const SAMPLES_ALONG_SIDE = 20
-const SAMPLES_PER_RUN = 4
-const MOST_SAMPLES = 1000
+const SAMPLES_PER_RUN = 3.5
+const MOST_SAMPLES = 800
 /** One step looks this many times as far as the rectangle reaches. */
 const REACH = 4
 const MOST_STEPS = 4
@@ -96,14 +96,17 @@ export async function grownToQuietZone(
   print: Print,
   hasBars: boolean
 ) {
-  const { matrix, acrossBars } = THRESHOLDS.quietZone
+  const { matrix, acrossBars, leastRuns } = THRESHOLDS.quietZone
   let rect = seed
   for (let step = 0; step < MOST_STEPS; step++) {
-    const across = await widened(context, rect, print, hasBars ? acrossBars : matrix)
-    if (across.rect.w < 3 * print.run) return null
-    const down = await widened(context, quarterTurned(across.rect), print, matrix)
-    if (down.rect.w < 3 * print.run) return null
-    const grown = facing(down.rect, seed.angle)
+    // Down comes first, since most seeds lie in a line of text, which ends there.
+    const down = await widened(context, quarterTurned(rect), print, matrix)
+    if (down.isBounded && down.rect.w < leastRuns * print.run) return null
+    const upright = facing(down.rect, seed.angle)
+    const across = await widened(context, upright, print, hasBars ? acrossBars : matrix)
+    if (across.rect.w < leastRuns * print.run) return null
+    if (step > 0 && !across.isBounded && !down.isBounded) return null
+    const grown = across.rect
     const isSettled =
       Math.abs(grown.w - rect.w) + Math.abs(grown.h - rect.h) < 2 * print.run
     if (across.isBounded && down.isBounded && isSettled) return grown

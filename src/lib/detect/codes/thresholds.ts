@@ -27,12 +27,12 @@ export const THRESHOLDS = {
   stripiness: { stacked: 0.3, bars: 0.6, linear: 0.82, only: 0.9 },
   seed: {
     leastContrast: 20,
-    leastTwoTone: 0.6,
+    leastTwoTone: 0.65,
     leastEvenness: 0.3,
     leastSquareness: 0.2,
   },
   /** The plain stretch that ends a symbol, in runs. PDF417 opens with a bar of four. */
-  quietZone: { matrix: 1.2, acrossBars: 2.6, solidInk: 6 },
+  quietZone: { matrix: 1.2, acrossBars: 2.6, solidInk: 6, leastRuns: 4.5 },
   /** A line of text is at most six runs high. MaxiCode is the one with round modules. */
   symbol: {
     striped: { leastRuns: 7, mostAspect: 12, leastSquareness: 0.5, mostBlank: 0.03 },
