@@ -51,7 +51,7 @@ const RULES = {
   face: {
     ...BLURRED,
     label: { one: 'Face', many: 'Faces' },
-    margin: 0.14,
+    margin: 0.12,
     startsOn: true,
     tracking: { core: 0.7, isFace: true },
   },
