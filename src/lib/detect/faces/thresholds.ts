@@ -60,10 +60,10 @@ export const FACE_THRESHOLDS = {
   cascade: {
     /** A crop is `zoom` faces wide, and is resized to `cell` pixels. */
     stages: [
-      { network: 'faceBoxes', zoom: 2.2, cell: 128, least: 0.14, from: 0.015, to: 0.985 },
-      { network: 'blazeFace', zoom: 3, cell: 96, least: 0.06, from: 0.02, to: 0.92 },
+      { network: 'faceBoxes', zoom: 2.2, cell: 128, least: 0.14, from: 0.002, to: 0.985 },
+      { network: 'blazeFace', zoom: 3, cell: 96, least: 0.06, from: 0.01, to: 0.92 },
       // Wide, as this network knows a hidden face by the shoulders under it.
-      { network: 'mobileNet', zoom: 5, cell: 128, least: 0.02, from: 0.05, to: 0.85 },
+      { network: 'mobileNet', zoom: 5, cell: 128, least: 0.02, from: 0.035, to: 0.85 },
     ],
     /** For each stage, with more for each face that the first evidence makes likely. */
     mostCrops: {
