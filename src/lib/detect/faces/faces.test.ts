@@ -119,6 +119,21 @@ test.each([
   expect(await facesIn(blank(width, height).composite(places))).toHaveLength(3)
 })
 
+test('goes finer in a large picture of small faces', async () => {
+  // The faces of the smaller copies are half as wide as the fine pass reaches.
+  const copies = [
+    await sharp(samplePhoto(6)).resize(560).toBuffer(),
+    await sharp(samplePhoto(6)).resize(240).toBuffer(),
+  ]
+  const places = [0, 1, 2, 3].map((at) => ({
+    input: copies[at % 2],
+    left: 300 + 600 * (at % 2),
+    top: 1000 + 400 * (at >> 1),
+  }))
+  const found = await facesIn(blank(4000, 3000).composite(places))
+  expect(found).toHaveLength(4 * FACE_COUNTS[6])
+})
+
 test('finds the faded second portrait of an identity card', async () => {
   const faded = await sharp(await portrait(1.8, 120))
     .greyscale()

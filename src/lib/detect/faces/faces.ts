@@ -27,17 +27,24 @@ import { FACE_THRESHOLDS, type FacePasses } from './thresholds'
 import fitted from './weights.json'
 
 const { passes: PASSES, orientation: ORIENTATION, cascade: CASCADE } = FACE_THRESHOLDS
-const { leastChance, amongPeople, second, small, clear, sameHead } = FACE_THRESHOLDS
+const { leastChance, amongPeople, touching, small, clear, likeSize, sameHead } =
+  FACE_THRESHOLDS
 
-/** Among people a miss costs most, unless the face would be someone's second or is too small to know. */
-function isLikely({ box, score, evidence }: ScoredFace) {
-  const { people = 0, onOtherPerson = 0, onHead = 0, large = 0 } = evidence
-  const isSecond =
-    large > second.large && (onOtherPerson > second.onPerson || onHead > second.onHead)
+/** Among people a miss costs most, unless the face is on someone's chest or too small to know. */
+function isLikely({ box, score, evidence: { people = 0, onBody = 0 } }: ScoredFace) {
   const least =
-    people >= amongPeople && !isSecond ? leastChance.amongPeople : leastChance.usual
+    people >= amongPeople && onBody < 1 ? leastChance.amongPeople : leastChance.usual
   const tiny = clamp((small.to - sideOf(box)) / (small.to - small.from), 0, 1) ** 2
   return score >= least + tiny * (leastChance.tiny - least)
+}
+
+/** Cheek to cheek, one box can hold parts of two faces. The doubt earns it a wider mask. */
+function withNeighbours(face: ScoredFace, rejected: readonly ScoredFace[]): ScoredFace {
+  const isTouched = rejected.some(
+    ({ box, score }) =>
+      score >= touching.score && nesting(box, face.box) > touching.nesting
+  )
+  return isTouched ? { ...face, score: Math.min(face.score, touching.mostScore) } : face
 }
 
 const WEIGHTS = fitted as unknown as Record<keyof typeof fitted, Weights<string>[]>
@@ -102,16 +109,26 @@ async function rotationProbe(search: Search, passes: FacePasses) {
   return faces.map(doubted).filter(isLikely)
 }
 
-/** One face for each head: the likeliest, which takes in the other parts that were found. */
+function isSameHead(known: ScoredFace, face: ScoredFace) {
+  if (isSameThing(known.box, face.box) || nesting(known.box, face.box) > sameHead)
+    return true
+  return !isClear(face) && contains(face.box, centreOf(known.box))
+}
+
+/** One face for each head: the likeliest, which takes in other fair boxes of about its size. */
 function distinct(faces: readonly ScoredFace[]) {
   const kept: ScoredFace[] = []
   for (const face of [...faces].sort((a, b) => b.score - a.score)) {
-    const at = kept.findIndex(
-      ({ box }) => isSameThing(box, face.box) || nesting(box, face.box) > sameHead
-    )
+    const at = kept.findIndex((other) => isSameHead(other, face))
     const known = kept[at]
     if (!known) kept.push(face)
-    else if (face.turns === 0 && (known.turns !== 0 || face.score > leastChance.usual))
+    else if (
+      face.turns === 0 &&
+      (known.turns !== 0 ||
+        isClear(face) ||
+        (face.score > leastChance.usual &&
+          sideOf(face.box) < likeSize * sideOf(known.box)))
+    )
       kept[at] = { ...known, extent: aroundBoth(known.extent, face.box) }
   }
   return kept
@@ -164,7 +181,10 @@ async function facesIn(search: Search) {
     strengthOf(turned) > strengthOf(upright)
       ? [...turned, ...upright.map(doubted)]
       : [...upright, ...turned.map(doubted)]
-  return distinct([...faces, ...rotated].filter(isLikely))
+  const rejected = faces.filter((face) => !isLikely(face))
+  return distinct([...faces, ...rotated].filter(isLikely)).map((face) =>
+    withNeighbours(face, rejected)
+  )
 }
 
 async function detectionOfFace(

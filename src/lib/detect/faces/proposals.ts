@@ -87,8 +87,8 @@ async function crowdPasses(
   return { boxes, objects }
 }
 
-/** The part that may hold faces too small for the first passes: all, the windscreens, or none. */
-function finePart(
+/** The pass for faces too small for the first ones, and where: none if there can be none. */
+function finePass(
   { picture }: ScanContext,
   boxes: readonly NetworkBox[],
   objects: readonly DetectedObject[]
@@ -96,23 +96,25 @@ function finePart(
   const side = Math.sqrt(picture.width * picture.height)
   const isFar = (
     { box, score }: ScoredBox,
-    hint: typeof FINE.face | typeof FINE.person
+    hint: Readonly<{ score: number; share: number }>
   ) => score >= hint.score && sideOf(box) < hint.share * side
+  const far = (category: 'person' | 'vehicle') =>
+    objects.filter((each) => each.category === category && isFar(each, FINE[category]))
   const hasFarPeople =
-    objects.some((each) => each.category === 'person' && isFar(each, FINE.person)) ||
+    far('person').length > 0 ||
     boxes.some((each) => isFar(each, FINE.face)) ||
     boxes.length >= FINE.faintBoxes
-  // A page or a collage can hold small faces with no bodies.
-  const isUnexplained = objects.every(
-    ({ category, score }) => category === 'screen' || score < FINE.object
+  if (hasFarPeople) return { passes: PASSES.fine }
+  const windows = far('vehicle').map(({ box }) => ({ ...box, h: 0.6 * box.h }))
+  if (windows.length > 0)
+    return {
+      passes: PASSES.fine,
+      within: intersection(windows.reduce(aroundBoth), wholeOf(picture)),
+    }
+  const isScene = objects.some(
+    ({ category, score }) => category !== 'screen' && score >= FINE.scene
   )
-  if (hasFarPeople || isUnexplained) return wholeOf(picture)
-  const windows = objects
-    .filter(({ category, score }) => category === 'vehicle' && score >= FINE.object)
-    .map(({ box }) => ({ ...box, h: 0.6 * box.h }))
-  return windows.length > 0
-    ? intersection(windows.reduce(aroundBoth), wholeOf(picture))
-    : null
+  return isScene ? null : { passes: PASSES.page }
 }
 
 /** MobileNet sees the head of each person in whom no face was found: it may be covered or turned. */
@@ -154,11 +156,13 @@ export async function photoPasses(
     ...(await runPasses(context, PASSES.photo)),
     ...(await runPasses(context, PASSES.closeUp)),
   ]
-  const part = finePart(context, boxes, objects)
-  const fineScale = scaleOf(context, PASSES.fine.faceBoxes[0] as number)
-  if (part && fineScale > scaleOf(context, PASSES.photo.faceBoxes[0] as number)) {
-    const fine = await runPasses(context, PASSES.fine, part)
-    const crowd = await crowdPasses(context, fine, fineScale)
+  const plan = finePass(context, boxes, objects)
+  const scaleOfPasses = ({
+    faceBoxes: [width = 0],
+  }: Readonly<{ faceBoxes: readonly number[] }>) => scaleOf(context, width)
+  if (plan && scaleOfPasses(plan.passes) > scaleOfPasses(PASSES.photo)) {
+    const fine = await runPasses(context, plan.passes, plan.within)
+    const crowd = await crowdPasses(context, fine, scaleOfPasses(plan.passes))
     boxes.push(...fine, ...(crowd?.boxes ?? []))
     objects.push(...(crowd?.objects ?? []))
   }
@@ -168,7 +172,7 @@ export async function photoPasses(
   if (likelyCount > 0) boxes.push(...(await runPasses(context, PASSES.withFaces)))
   boxes.push(...(await headPasses(context, boxes, objects)))
   if (likelyCount === 0 || !isDark(context)) return { boxes, objects }
-  const lifted = await brightened(context.picture, fineScale)
+  const lifted = await brightened(context.picture, scaleOfPasses(PASSES.dark))
   return {
     boxes: [...boxes, ...(await runPasses({ ...context, picture: lifted }, PASSES.dark))],
     objects,

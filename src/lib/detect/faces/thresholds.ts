@@ -13,6 +13,8 @@ export const FACE_THRESHOLDS = {
     closeUp: { blazeFace: [80] },
     /** These follow where a photo has people. */
     fine: { faceBoxes: [2000] },
+    /** A page or a collage, with no objects, can hold small faces that have no bodies. */
+    page: { faceBoxes: [1400] },
     withFaces: { blazeFace: [500] },
     dark: { faceBoxes: [2000, 1000] },
     /** FaceBoxes skips some faces where they are packed. */
@@ -37,7 +39,8 @@ export const FACE_THRESHOLDS = {
     face: { score: 0.3, share: 0.07 },
     person: { score: 0.15, share: 0.3 },
     faintBoxes: 100,
-    object: 0.3,
+    vehicle: { score: 0.3, share: 0.45 },
+    scene: 0.3,
   },
   /** Passes go on doubling while they find this many faces at the limit of what they see. */
   crowd: {
@@ -79,7 +82,7 @@ export const FACE_THRESHOLDS = {
     /** Added to the log-odds of a face that is not the picture's way up. */
     rotatedBias: -1.8,
     leastProposal: 0.3,
-    leastPerson: 0.15,
+    leastPerson: 0.18,
     clearPerson: 0.3,
     sureFace: 0.96,
     /** The head of a person that is the right way up settles the picture's. */
@@ -112,11 +115,12 @@ export const FACE_THRESHOLDS = {
     sameTone: 14,
     maskScale: 1.1,
   },
-  leastChance: { usual: 0.28, amongPeople: 0.105, tiny: 0.4 },
-  /** The evidence from which a face is among people, or a second one. Small sides are in pixels. */
+  leastChance: { usual: 0.28, amongPeople: 0.14, tiny: 0.7 },
+  /** The evidence from which a face is among people. Small sides are in pixels. */
   amongPeople: 0.55,
-  second: { large: 0.25, onPerson: 0.7, onHead: 0.4 },
-  small: { from: 10, to: 46 },
+  small: { from: 13, to: 20 },
+  touching: { score: 0.05, nesting: 0.25, mostScore: 0.79 },
+  likeSize: 1.4,
   clear: 0.8,
   /** The share of the smaller of two faces, lying in the larger, that makes them one head. */
   sameHead: 0.6,
