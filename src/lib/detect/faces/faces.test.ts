@@ -120,10 +120,10 @@ test.each([
 })
 
 test('goes finer in a large picture of small faces', async () => {
-  // The faces of the smaller copies are half as wide as the fine pass reaches.
+  // The fine pass just sees the faces of the larger copies, and none of the smaller.
   const copies = [
     await sharp(samplePhoto(6)).resize(560).toBuffer(),
-    await sharp(samplePhoto(6)).resize(240).toBuffer(),
+    await sharp(samplePhoto(6)).resize(340).toBuffer(),
   ]
   const places = [0, 1, 2, 3].map((at) => ({
     input: copies[at % 2],
