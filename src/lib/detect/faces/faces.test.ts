@@ -3,6 +3,7 @@ import sharp from 'sharp'
 import { beforeAll, describe, expect, test } from 'vitest'
 import { crowdOf300 } from '../../../../test/crowd'
 import { blank, coveredShare, detectedIn } from '../../../../test/detecting'
+import { renderDocument } from '../../../../test/documents'
 import { FACE_COUNTS, samplePhoto } from '../../../../test/samplePhotos'
 import type { Detection } from '../../document/finding'
 
@@ -146,6 +147,13 @@ test('finds the faded second portrait of an identity card', async () => {
   const found = await facesIn(card)
   expect(found).toHaveLength(2)
   expect(coveredShare({ x: 0.86, y: 0.66, w: 0.04, h: 0.08 }, found)).toBeCloseTo(1)
+})
+
+test.each([false, true])('takes no letter for a face (dark: %s)', async (isDark) => {
+  const { png } = await renderDocument(['Email: maya@example.com', 'Card: 4111 1111'], {
+    isDark,
+  })
+  expect(await facesIn(sharp(png))).toEqual([])
 })
 
 describe('in a list of chats', () => {

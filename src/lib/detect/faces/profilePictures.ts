@@ -143,6 +143,7 @@ export async function profilePicturesIn(
       (box) =>
         !faces.some((face) => face.w > 1.3 * box.w && contains(face, centreOf(box)))
     )
+    .filter(({ w }) => w >= LIMITS.leastWidth)
     .sort((a, b) => b.w - a.w)
     .slice(0, LIMITS.mostShapes)
   const { width, height } = context.picture

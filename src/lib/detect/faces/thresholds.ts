@@ -106,6 +106,8 @@ export const FACE_THRESHOLDS = {
     shadow: 60,
     scanWidth: 760,
     leastSide: 15,
+    /** In the picture's own pixels. A smaller letter is mostly soft edges, and looks shaded. */
+    leastWidth: 24,
     mostStretch: 1.14,
     mostShare: 0.5,
     /** A larger square is a photo that was sent. */

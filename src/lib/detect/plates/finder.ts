@@ -159,8 +159,11 @@ function outlineOf(plate: Plate): RotatedRect {
     )
   const { top, bottom } =
     elongationOf(lettering) < OUTLINE.short.elongation ? OUTLINE.short : OUTLINE.long
-  // An unclear reading may have missed a character at either end.
-  const beyond = isClear(plate) ? KINDS.plate.margin : OUTLINE.unclearEnds
+  // The page's reading may have missed a character at either end. A crop's went past them.
+  const beyond =
+    isClear(plate) || plate.located !== undefined
+      ? KINDS.plate.margin
+      : OUTLINE.unclearEnds
   return partOf(lettering, {
     left: -reach('left', lettering.w / 2, beyond),
     right: reach('right', lettering.w / 2, beyond),

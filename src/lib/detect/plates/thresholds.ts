@@ -48,9 +48,9 @@ export const PLATE_THRESHOLDS = {
     crop: { widths: 7, area: 192 * 160 },
     mostCrops: 3,
   },
-  leastChance: { best: 0.16, other: 0.6 },
+  leastChance: { best: 0.2, other: 0.5 },
   /** A number read less surely, or from fewer pixels, may go on beyond what was marked. */
-  clearReading: { confidence: 0.85, characters: 5, lineHeight: 13 },
+  clearReading: { confidence: 0.85, characters: 5, lineHeight: 19 },
   /** The wide mask's margins, in line heights. Short plates have print above and below. */
   outline: {
     frame: 0.25,
