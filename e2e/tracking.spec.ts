@@ -43,6 +43,7 @@ function bareFrames(path: string, [x, y, w, h]: Box, leftAt: (frame: number) => 
 }
 
 async function applyBars(app: App) {
+  await app.showRows()
   await app.button('Blur').first().click()
   await app.page.getByRole('radio', { name: 'Black bar' }).click()
   await app.button('Apply').click()
@@ -53,6 +54,7 @@ test('check 8: faces that move, enter and leave are covered on every frame', asy
 }) => {
   const source = await panClip(50, '10*n')
   await app.import(source)
+  await app.showRows()
   await expect(app.button('Faces, 3')).toBeVisible()
   await applyBars(app)
   await timeline(app).press('End')
@@ -65,7 +67,7 @@ test('check 8: faces that move, enter and leave are covered on every frame', asy
   )
 })
 
-test('a search carries on after a reload, with the same rows and no bare frame', async ({
+test('a search veils what it has not reached, and carries on after a reload with the same rows and no bare frame', async ({
   app,
   page,
 }) => {
@@ -74,12 +76,17 @@ test('a search carries on after a reload, with the same rows and no bare frame',
   await expect(progress).toHaveAttribute('aria-valuenow', /^[5-8]\d$/, {
     timeout: 200_000,
   })
+  await expect(page.getByTestId('unsearched')).toBeVisible()
+  await expect(page.getByTestId('unsearched-veil')).toHaveCount(0)
+  await timeline(app).press('End')
+  await expect(page.getByTestId('unsearched-veil')).toBeVisible()
   await page.reload()
 
   // From the start, the first step would be about 9%.
   await expect(progress).not.toHaveAttribute('aria-valuenow', '0')
   expect(Number(await progress.getAttribute('aria-valuenow'))).toBeGreaterThan(15)
   await app.searched()
+  await app.showRows()
   await expect(app.button('Faces, 3')).toBeVisible()
   await applyBars(app)
   const { path } = await app.export()
@@ -88,7 +95,7 @@ test('a search carries on after a reload, with the same rows and no bare frame',
   )
 })
 
-test('a lost face holds up the export until it is dragged, and a drawn box is tracked', async ({
+test('a lost face holds up the export until its loss is watched, and a drawn box is tracked', async ({
   app,
 }) => {
   const canvas = new Canvas(app)
@@ -101,18 +108,28 @@ test('a lost face holds up the export until it is dragged, and a drawn box is tr
   await canvas.drag('92,54 162,146')
   await canvas.press('Effects')
   await canvas.option('Black bar').click()
-  await canvas.press('Close', 'Track')
-  await expect(app.button('Track')).toBeVisible()
+  // Opening a sheet does not stop it.
+  await canvas.press('Close', 'Track', 'Layers', 'Close')
+  await expect(app.page.getByTestId('automatic-keyframe').first()).toBeVisible()
   await canvas.press('Done')
 
   await canvas.press('Export')
   await app.tick().click()
   await expect(app.button('Save clean copy')).toBeDisabled()
-  // Its hair may pass for a second face, and then the two are numbered.
-  await app.page.getByRole('button', { name: /^Face( 1)? at 0:01$/ }).click()
-  await expect(app.page.getByText(/^Face( 1)? needs review$/)).toBeVisible()
+  await app.button('Face at 0:01').click()
+  await expect(app.text(/^Lost track of Face\./)).toBeVisible()
+  await expect(app.button('Looks right')).toBeEnabled()
+  await app.button('Hold to peek').hover()
+  await app.page.mouse.down()
+  await expect(app.page.locator('video')).toBeVisible()
+  await expect(app.page.getByTestId('playback-cover')).toHaveCount(0)
+  await app.page.mouse.up()
+  await expect(app.page.locator('video')).toHaveCount(0)
+  await timeline(app).press('Home')
+  for (let frame = 0; frame < 30; frame++) await timeline(app).press('ArrowRight')
   await canvas.drag('285,175 235,175')
-  await expect(app.button('Remove keyframe')).toBeVisible()
+  await expect(app.page.getByTestId('needs-review')).toHaveCount(1)
+  await canvas.press('Looks right')
   await expect(app.page.getByTestId('needs-review')).toHaveCount(0)
 
   const { path } = await app.export()
@@ -122,11 +139,77 @@ test('a lost face holds up the export until it is dragged, and a drawn box is tr
   expect(draggedTo.filter((frame) => frame >= 30)).toEqual([])
 })
 
+test('a review is approved only once all of it has played, and the next then plays by itself', async ({
+  app,
+  page,
+}) => {
+  const screen =
+    "drawbox=x=140:y=80:w=150:h=180:c=white:t=fill:enable='between(n,10,69)+gte(n,110)'"
+  await app.import(await panClip(130, '130', screen))
+  await app.button('Close').click()
+  await app.button('Check 2 places').click()
+  await app.button('Pause').click()
+  await timeline(app).press('End')
+  await expect(app.button('Looks right')).toBeDisabled()
+
+  await expect(async () => {
+    await app.button('Play this part').click()
+    await expect(app.button('Looks right')).toBeEnabled({ timeout: 10_000 })
+  }).toPass()
+  await app.button('Looks right').click()
+  await expect(page.getByTestId('needs-review')).toHaveCount(1)
+  await expect(timeline(app)).toHaveAttribute('aria-valuenow', '130')
+  await app.button('Looks right').click()
+  await expect(page.getByTestId('needs-review')).toHaveCount(0)
+})
+
+test('playback is veiled when its cover stops being drawn', async ({ app, page }) => {
+  await app.import(await panClip(100, '130'))
+  await app.button('Close').click()
+  await app.button('Play').click()
+  const veil = page.getByTestId('playback-veil')
+  await expect(veil).toHaveCSS('opacity', '0')
+  await page.evaluate(() => {
+    for (let timer = setInterval(() => {}); timer > 0; timer--) clearInterval(timer)
+  })
+  await expect(veil).toHaveCSS('opacity', '1')
+})
+
+test('leaving one person visible does not show another who takes their place', async ({
+  app,
+}) => {
+  const [first, second] = [FACES[0], FACES[1]].map(
+    ([x, y]) => `crop=160:200:${x - 32}:${y - 40}`
+  )
+  const graph = [
+    `scale=960:-2,split=3[a][b][c];[a]crop=100:75:0:0,scale=${WIDTH}:${HEIGHT}[room]`,
+    `[b]${first}[first];[c]${second}[second];[room][first]overlay=120:50[one]`,
+    "[one][second]overlay=120:50:enable='gte(n,25)'",
+  ].join(';')
+  const options = `-filter_complex ${graph} -frames:v 50 -pix_fmt yuv420p`
+  const path = test.info().outputPath('swap.mp4')
+  await app.import(
+    convertClip(await samplePhoto(3), path, options, '-loop 1 -framerate 25')
+  )
+  await app.showRows()
+  await expect(app.button('Faces, 2')).toBeVisible()
+  await app.switch('Face 1').click()
+  await applyBars(app)
+
+  const bare = bareFrames((await app.export()).path, [160, 100 + TOP, 80, 100], () => 0)
+  // Since the first's last detection, either might have been there.
+  expect(bare).toEqual(expect.arrayContaining([0, 6, 12]))
+  expect(bare.filter((frame) => frame >= 25)).toEqual([])
+})
+
 test('a blurred background follows its subject', async ({ app, page }) => {
   const leftAt = (frame: number) => 400 + 4 * frame
   const source = await panClip(25, '400+4*n')
   await app.import(source)
+  await app.showRows()
   await page.getByRole('switch', { name: 'Blur background' }).click()
+  await expect(app.switch('Blur background')).toBeChecked({ timeout: 200_000 })
+  await app.searched()
   const { path } = await app.export()
 
   const [before, after] = [framesOf(source, GRID), framesOf(path, GRID)]
