@@ -64,16 +64,7 @@ export function LibraryScreen() {
           {selectedIds ? `${selectedIds.length} selected` : 'Library'}
         </Title>
         {selectedIds ? (
-          <>
-            <Button
-              look="plain"
-              compact
-              label="Select all"
-              disabled={selectedIds.length === projects?.length}
-              onPress={() => setSelectedIds(projects?.map(({ id }) => id) ?? [])}
-            />
-            <Button look="plain" compact label="Cancel" onPress={stopSelecting} />
-          </>
+          <Button look="plain" compact label="Cancel" onPress={stopSelecting} />
         ) : (
           <>
             {hasProjects && (
@@ -129,7 +120,16 @@ export function LibraryScreen() {
       {hasProjects && (
         <Footer>
           {selectedIds ? (
-            <SelectionActions ids={selectedIds} onDone={stopSelecting} />
+            <>
+              <Button
+                look="plain"
+                compact
+                label="Select all"
+                disabled={selectedIds.length === projects.length}
+                onPress={() => setSelectedIds(projects.map(({ id }) => id))}
+              />
+              <SelectionActions ids={selectedIds} onDone={stopSelecting} />
+            </>
           ) : (
             importButton
           )}
