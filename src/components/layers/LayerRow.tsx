@@ -3,14 +3,19 @@ import { IconButton } from '@components/common/IconButton'
 import { Body, Caption } from '@components/common/Text'
 import { useIsTextLarge } from '@components/common/TextScale'
 import { TOUCH_SIZE, Touch } from '@components/common/Touch'
+import { useIsWide } from '@hooks/useIsWide'
 import { isShownAsSubject } from '@lib/document/choices'
 import { lockLayer } from '@lib/document/edits/layers'
 import { showLayer } from '@lib/document/edits/visibility'
 import { labelOf } from '@lib/render/effects'
 import { commit, editorState, setView, useEditor } from '@state/editor/store'
 import { applyOutcome } from '@state/editor/tools'
+import { useWindowDimensions } from 'react-native'
 import Sortable from 'react-native-sortables'
 import { XStack, YStack } from 'tamagui'
+
+/** In a narrower sheet the name takes a line of its own. */
+const NARROWEST_IN_ONE_LINE = 350
 
 export function LayerRow({ id, onActions }: { id: string; onActions(): void }) {
   const layer = useEditor((state) => state.scene.document.layers[id])
@@ -19,7 +24,9 @@ export function LayerRow({ id, onActions }: { id: string; onActions(): void }) {
   const isSubject = useEditor(({ scene }) =>
     isShownAsSubject(scene.document, layer?.detectionId ?? '')
   )
-  const isTextLarge = useIsTextLarge()
+  const { width } = useWindowDimensions()
+  const isNarrow = (useIsWide() ? width / 2 : width) < NARROWEST_IN_ONE_LINE
+  const isStacked = useIsTextLarge() || isNarrow
   if (!layer) return null
   const { name, locked, visible, effect } = layer
   const effectName = labelOf(effect)
@@ -60,7 +67,7 @@ export function LayerRow({ id, onActions }: { id: string; onActions(): void }) {
         role="radio"
         label={name}
         aria-checked={isSelected}
-        style={{ flex: 1, minWidth: isTextLarge ? '80%' : TOUCH_SIZE }}
+        style={{ flex: 1, minWidth: isStacked ? '80%' : TOUCH_SIZE }}
         onPress={select}
       >
         <Body
@@ -75,7 +82,7 @@ export function LayerRow({ id, onActions }: { id: string; onActions(): void }) {
       </Touch>
       <Touch
         label={`Effect: ${effectName}`}
-        style={{ maxWidth: isTextLarge ? '58%' : '27%', marginLeft: 4 }}
+        style={{ maxWidth: isStacked ? '58%' : '27%', marginLeft: 4 }}
         onPress={() => setView({ selectedLayerId: id, panel: 'effects' })}
       >
         <YStack
