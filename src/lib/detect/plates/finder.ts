@@ -35,7 +35,7 @@ import {
   readsAsPlate,
 } from './markings'
 import { plateMask } from './plateMask'
-import { rootAreaOf, strokeRows } from './proposals'
+import { readBeyond, rootAreaOf, strokeRows } from './proposals'
 import { PLATE_THRESHOLDS } from './thresholds'
 
 type Plate = Marking &
@@ -143,32 +143,26 @@ async function lonePlates(
 
 /** The whole plate with its frame, and never less than a margin around the characters. */
 function outlineOf(plate: Plate): RotatedRect {
-  const {
-    lettering,
-    lineHeight,
-    ground: { ends },
-    vehicle,
-  } = plate
-  const side =
-    vehicle && !isClear(plate) ? Math.min(rootAreaOf(vehicle), 30 * lineHeight) : 0
-  const reach = (end: keyof Extent, half: number, margin: number) =>
-    Math.max(
-      half + margin * lineHeight,
-      Math.abs(ends[end] ?? 0) + OUTLINE.frame * lineHeight,
-      (side * OUTLINE.unclear[end === 'left' || end === 'right' ? 'w' : 'h']) / 2
-    )
+  const { lettering, ground, vehicle } = plate
+  // A loose box is taller than its characters.
+  const lineHeight = Math.min(plate.lineHeight, lettering.w / OUTLINE.leastElongation)
+  const vehicleSide =
+    vehicle && !isClear(plate)
+      ? Math.min(rootAreaOf(vehicle), OUTLINE.unclear.mostLines * lineHeight)
+      : 0
   const { top, bottom } =
     elongationOf(lettering) < OUTLINE.short.elongation ? OUTLINE.short : OUTLINE.long
-  // The page's reading may have missed a character at either end. A crop's went past them.
-  const beyond =
-    isClear(plate) || plate.located !== undefined
-      ? KINDS.plate.margin
-      : OUTLINE.unclearEnds
+  const reach = (side: keyof Extent, along: 'w' | 'h', margin: number) =>
+    Math.max(
+      lettering[along] / 2 + margin * lineHeight,
+      Math.abs(ground.ends[side] ?? 0) + OUTLINE.frame * lineHeight,
+      (vehicleSide * OUTLINE.unclear[along]) / 2
+    )
   return partOf(lettering, {
-    left: -reach('left', lettering.w / 2, beyond),
-    right: reach('right', lettering.w / 2, beyond),
-    top: -reach('top', lettering.h / 2, top),
-    bottom: reach('bottom', lettering.h / 2, bottom),
+    left: -reach('left', 'w', KINDS.plate.margin),
+    right: reach('right', 'w', KINDS.plate.margin),
+    top: -reach('top', 'h', top),
+    bottom: reach('bottom', 'h', bottom),
   })
 }
 
@@ -191,9 +185,9 @@ async function distinct({ picture }: Search, plates: readonly Plate[]) {
     const known = kept[at]
     if (!known) kept.push(plate)
     else if (
-      shareInside(lettering, known.lettering) < 0.75 &&
+      shareInside(lettering, known.lettering) < 0.85 &&
       plate.score > known.score / 2 &&
-      !isClear(known)
+      (!isClear(known) || plate.text.length > known.text.length)
     ) {
       const both = {
         ...known,
@@ -205,18 +199,33 @@ async function distinct({ picture }: Search, plates: readonly Plate[]) {
   return kept
 }
 
+/** The page's reading can stop short of a plate's first or last character. */
+async function withAllCharacters(search: Search, plate: Plate): Promise<Plate> {
+  if (plate.located !== undefined || plate.lettering.h > plate.lineHeight) return plate
+  const { text, confidence, located, ...lettering } = await readBeyond(
+    search,
+    plate.lettering,
+    1
+  )
+  const hasMore = countOf(text, /\w/g) > countOf(plate.text, /\w/g)
+  return hasMore || !isClear(plate) ? { ...plate, lettering } : plate
+}
+
 export const plateFinder: Finder = {
   kinds: ['plate'],
   models: [objectModel, strokeRows, greyCrops, colourCrops, ...OCR_MODELS],
   async find(search) {
     if (!changedPart(search)) return { detections: [] }
     const { vehicles, lines, candidates } = await plateCandidatesIn(search)
-    const plates = [
-      ...likelyPlates(candidates),
-      ...(await lonePlates(search, lines, vehicles)),
-    ]
+    const likely = likelyPlates(candidates)
+    // A weaker reading of the same plate may still have seen more of it.
+    const readings = candidates.filter((each) =>
+      likely.some((plate) => !isApart(plate, each) && each.score > plate.score / 2)
+    )
+    const plates = [...readings, ...(await lonePlates(search, lines, vehicles))]
     const detections: Detection[] = []
-    for (const plate of await distinct(search, plates)) {
+    for (const found of await distinct(search, plates)) {
+      const plate = await withAllCharacters(search, found)
       const { score, ruledOut } = plate
       const outline = outlineOf(plate)
       // The mask is fitted to the plate's sides, but never comes inside the lettering.

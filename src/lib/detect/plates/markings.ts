@@ -20,7 +20,7 @@ export type Marking = Readonly<{
 const { markings: MARKINGS } = PLATE_THRESHOLDS
 const LONGEST_LINE = 14
 const TIME_DATE_OR_PRICE =
-  /\b\d\d?:\d\d\b|^\d{1,4}[./-]\d\d?[./-]\d{1,4}$|[$%=]|[A-Za-z]{2}:|^\D?[\d,.]+[.,]\d\d$/
+  /\b\d\d?:\d\d\b|^\d{1,4}[./-]\d\d?[./-]\d{1,4}$|[$%=]|[A-Za-z]{2}: |^\D?[\d,.]+[.,]\d\d$/
 
 export const countOf = (text: string, pattern: RegExp) => text.match(pattern)?.length ?? 0
 

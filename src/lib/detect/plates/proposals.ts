@@ -93,7 +93,7 @@ async function locatedAround(search: Search, proposal: PlateProposal) {
 }
 
 /** Reads on past both ends, as the locator often marks only some of a plate's characters. */
-async function readBeyond(
+export async function readBeyond(
   { picture }: ScanContext,
   line: RotatedRect,
   located: number

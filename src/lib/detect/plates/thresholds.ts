@@ -27,7 +27,7 @@ export const PLATE_THRESHOLDS = {
     /** In line heights. */
     readBeyond: 1.2,
   },
-  photo: { mostVehicles: 20, mostCrops: 36 },
+  photo: { mostVehicles: 20, mostCrops: 56 },
   frame: { mostVehicles: 4, mostCrops: 4 },
   /** In line heights. */
   markings: { rowGap: 1, lineGap: 0.35, leastHeight: 0.55, nearbyText: 7 },
@@ -48,15 +48,15 @@ export const PLATE_THRESHOLDS = {
     crop: { widths: 7, area: 192 * 160 },
     mostCrops: 3,
   },
-  leastChance: { best: 0.2, other: 0.5 },
+  leastChance: { best: 0.2, other: 0.47 },
   /** A number read less surely, or from fewer pixels, may go on beyond what was marked. */
   clearReading: { confidence: 0.85, characters: 5, lineHeight: 19 },
   /** The wide mask's margins, in line heights. Short plates have print above and below. */
   outline: {
     frame: 0.25,
-    unclearEnds: 1.2,
-    /** The least size of a plate that was not read clearly, in roots of its vehicle's area. */
-    unclear: { w: 0.2, h: 0.085 },
+    leastElongation: 3,
+    /** For a plate that was not read clearly. Its least size is in roots of its vehicle's area. */
+    unclear: { w: 0.25, h: 0.1, mostLines: 45 },
     long: { top: 0.45, bottom: 0.35 },
     short: { top: 0.6, bottom: 0.5, elongation: 3.5 },
   },
