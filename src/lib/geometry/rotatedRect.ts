@@ -74,28 +74,6 @@ export function rectAround(points: readonly PixelPoint[], angle: number): Rotate
 export const unionOf = (a: RotatedRect, b: RotatedRect) =>
   rectAround([...cornersOfRect(a), ...cornersOfRect(b)], a.angle)
 
-const OUTLINE_POINTS = 96
-
-/** `outer`, grown just enough that its box, or the oval in it, holds that of `inner`. */
-export function enclosing(outer: RotatedRect, inner: RotatedRect, isOval: boolean) {
-  const reachOf = (x: number, y: number) =>
-    isOval ? Math.hypot(x, y) : Math.max(Math.abs(x), Math.abs(y))
-  const reaches = Array.from({ length: OUTLINE_POINTS }, (_, at) => {
-    const way = turned({ x: 1, y: 0 }, (2 * Math.PI * at) / OUTLINE_POINTS)
-    const edge = 2 * reachOf(way.x, way.y)
-    const arm = turned(
-      { x: (way.x * inner.w) / edge, y: (way.y * inner.h) / edge },
-      inner.angle
-    )
-    const { x, y } = turned(
-      { x: inner.x + arm.x - outer.x, y: inner.y + arm.y - outer.y },
-      -outer.angle
-    )
-    return reachOf((2 * x) / outer.w, (2 * y) / outer.h)
-  })
-  return scaled(outer, Math.max(1, ...reaches))
-}
-
 /** The same rectangle, named by whichever of its sides lies nearest to `angle`. */
 export function facing(rect: RotatedRect, angle: number): RotatedRect {
   const quarters = Math.round((angle - rect.angle) / (Math.PI / 2))
