@@ -20,7 +20,7 @@ const FITS: readonly Readonly<{ leastScore: number; fit: FaceFit }>[] = [
 ]
 
 /** In pixels. A narrower face's box can be off by a quarter of it. */
-const LEAST_FITTED = 16
+const LEAST_FITTED = 14
 
 const TINT_SAMPLES = 8
 
