@@ -7,19 +7,23 @@ import { FACE_THRESHOLDS } from './thresholds'
 
 const { holds, leastScore, crop: CROP } = FACE_THRESHOLDS.animals
 
-function isOnAnimal(face: Box<'pixel'>, objects: readonly DetectedObject[]) {
+function isOnAnimal(
+  face: Box<'pixel'>,
+  objects: readonly DetectedObject[],
+  least: number
+) {
   const best = objects.find(
     ({ category, box }) =>
       (category === 'animal' || category === 'person') &&
       areaOf(intersection(box, face)) >= holds * areaOf(face)
   )
-  return best?.category === 'animal' && best.score >= leastScore
+  return best?.category === 'animal' && best.score >= least
 }
 
 /** A head held against a dog lies in the dog's box too, so a crop of the face must agree. */
 export async function isAnimalFace(search: Search, face: Box<'pixel'>) {
-  if (!isOnAnimal(face, await objectsIn(search, leastScore))) return false
+  if (!isOnAnimal(face, await objectsIn(search), leastScore)) return false
   const around = boxAround(centreOf(face), CROP.zoom * sideOf(face))
   const crop = intersection(around, wholeOf(search.picture))
-  return isOnAnimal(face, await objectsWithin(search, crop, CROP.area))
+  return isOnAnimal(face, await objectsWithin(search, crop, CROP.area), CROP.leastScore)
 }

@@ -46,8 +46,8 @@ function boundsOfBlob(blob: readonly PixelRun[]): Box<'pixel'> {
   return { x: left + 1, y: top + 1, w: right - left - 1, h: bottom - top }
 }
 
-/** The shapes that stand apart from all others, and are as wide as they are high. */
-async function squareShapes(picture: Pyramid) {
+/** The shapes that stand apart from all others, and could be all or most of a disc. */
+async function compactShapes(picture: Pyramid) {
   const scale = Math.min(1, scaleFor(picture, LIMITS.scanWidth))
   const size = {
     width: Math.round(picture.width * scale),
@@ -61,7 +61,8 @@ async function squareShapes(picture: Pyramid) {
     .filter(
       ({ w, h }) =>
         Math.min(w, h) >= LIMITS.leastSide &&
-        Math.max(w, h) <= LIMITS.mostStretch * Math.min(w, h) &&
+        h <= LIMITS.mostStretch * w &&
+        h >= LIMITS.leastHeight * w &&
         w <= LIMITS.mostShare * Math.min(size.width, size.height)
     )
     .map((box) => ({ ...toPicture(box), w: box.w / scale, h: box.h / scale }))
@@ -138,7 +139,7 @@ export async function profilePicturesIn(
   faces: readonly Box<'pixel'>[]
 ): Promise<ProfilePicture[]> {
   if (!isScreenshot(context.picture)) return []
-  const shapes = (await squareShapes(context.picture))
+  const shapes = (await compactShapes(context.picture))
     .filter(
       (box) =>
         !faces.some((face) => face.w > 1.3 * box.w && contains(face, centreOf(box)))
@@ -150,7 +151,7 @@ export async function profilePicturesIn(
   const found: ProfilePicture[] = []
   const isNew = (box: Box<'pixel'>) =>
     !found.some((other) => contains(other.box, centreOf(box)))
-  for (const box of shapes) {
+  for (const box of shapes.filter(({ w, h }) => w <= LIMITS.mostStretch * h)) {
     const hasFace = faces.some((face) => contains(box, centreOf(face)))
     const isSmall = box.w < LIMITS.mostSquareShare * Math.min(width, height)
     for (const { isRound, isPictorial } of isNew(box) ? await tileAt(context, box) : []) {
@@ -160,9 +161,13 @@ export async function profilePicturesIn(
   }
   const others = shapes.filter(isNew).flatMap((box) => {
     const sibling = found.find((each) => isInColumn(each.box, box))
-    return sibling
-      ? { ...sibling, box: boxAround(centreOf(box), Math.max(box.w, sibling.box.w)) }
-      : []
+    if (!sibling) return []
+    // Where a pale sky meets the ground, either end of the picture may be the missing one.
+    const side = Math.max(box.w, sibling.box.w)
+    return {
+      ...sibling,
+      box: boxAround(centreOf(box), side, Math.max(side, 2 * side - box.h)),
+    }
   })
   return [...found, ...others]
 }

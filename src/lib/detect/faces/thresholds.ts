@@ -97,8 +97,9 @@ export const FACE_THRESHOLDS = {
   animals: {
     /** The share of a face that an animal's or a person's box must hold. */
     holds: 0.6,
-    leastScore: 0.3,
-    crop: { zoom: 2.5, area: 128 * 128 },
+    /** A person in costume, or a kiss in close-up, can score nearly this as an animal. */
+    leastScore: 0.5,
+    crop: { leastScore: 0.3, zoom: 2.5, area: 128 * 128 },
   },
   /** Sides are in pixels of the scan, and shares are of the picture's shorter side. */
   profilePictures: {
@@ -109,6 +110,7 @@ export const FACE_THRESHOLDS = {
     /** In the picture's own pixels. A smaller letter is mostly soft edges, and looks shaded. */
     leastWidth: 24,
     mostStretch: 1.14,
+    leastHeight: 0.5,
     mostShare: 0.5,
     /** A larger square is a photo that was sent. */
     mostSquareShare: 0.2,

@@ -50,7 +50,7 @@ export const PLATE_THRESHOLDS = {
   },
   leastChance: { best: 0.2, other: 0.47 },
   /** A number read less surely, or from fewer pixels, may go on beyond what was marked. */
-  clearReading: { confidence: 0.85, characters: 5, lineHeight: 19 },
+  clearReading: { confidence: 0.85, characters: 5, lineHeight: 16 },
   /** The wide mask's margins, in line heights. Short plates have print above and below. */
   outline: {
     frame: 0.25,
