@@ -187,7 +187,7 @@ async function distinct({ picture }: Search, plates: readonly Plate[]) {
     else if (
       shareInside(lettering, known.lettering) < 0.85 &&
       plate.score > known.score / 2 &&
-      (!isClear(known) || plate.text.length > known.text.length)
+      (!isClear(known) || (isClear(plate) && plate.text.length > known.text.length))
     ) {
       const both = {
         ...known,
@@ -207,7 +207,10 @@ async function withAllCharacters(search: Search, plate: Plate): Promise<Plate> {
     plate.lettering,
     1
   )
-  const hasMore = countOf(text, /\w/g) > countOf(plate.text, /\w/g)
+  // A plate's rim reads as a 1 or an I.
+  const hasMore =
+    isClear({ ...plate, text, confidence }) &&
+    countOf(text, /[A-HJ-Z02-9]/g) > countOf(plate.text, /[A-HJ-Z02-9]/g)
   return hasMore || !isClear(plate) ? { ...plate, lettering } : plate
 }
 
