@@ -47,7 +47,7 @@ export function pivotOf({ points, bitmap, strokes }: Mask): Point {
 }
 
 /** The direction of a mask's width, in pixel space: along the top of a four-sided shape. */
-export function axisOf({ points }: Mask, size: Size) {
+function axisOf({ points }: Mask, size: Size) {
   const [from, to] = points.slice(0, 2).map((point) => pointToPixels(point, size))
   return from && to && points.length === 4 ? Math.atan2(to.y - from.y, to.x - from.x) : 0
 }

@@ -89,11 +89,9 @@ function repetitionOf(rows: GreyRows) {
 
 /**
  * The log-odds that a proposal is print, and not a fence, a bookshelf, a lamp or lettering.
- * A QR code has shown its corner squares already.
  */
 export async function evidenceFor(context: ScanContext, code: Code) {
   const { form, score, likelyArea: area = code.area } = code
-  if (form === 'qr') return Infinity
   const core = scaled(area, CORE)
   const rows = await greyRows(context, core, CORE_SIZE)
   const tones = tonesOf(rows)
@@ -109,9 +107,10 @@ export async function evidenceFor(context: ScanContext, code: Code) {
     colourfulness: colourfulnessOf(context.picture, core),
     patchiness: patchinessOf(rows, tones),
     locator: Math.min(SUREST, Math.log(score / (1 - score))),
+    cornerSquares: Number(form === 'qr'),
     bias: 1,
   }
-  const weights = Object.entries(THRESHOLDS.evidence[form])
+  const weights = Object.entries(THRESHOLDS.evidence[form === 'bars' ? 'bars' : 'matrix'])
   return weights.reduce(
     (sum, [name, weight]) => sum + weight * features[name as keyof typeof features],
     0

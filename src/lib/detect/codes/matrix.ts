@@ -104,7 +104,8 @@ export async function locatedCode(
     if (texture.stripiness >= stripiness.only) return null
   }
   const whole = await greyRows(context, scaled(area, 1.15), PATTERN_SIZE)
-  if (hasFinderPatterns(whole)) return { area, form: 'qr', score: 1 }
+  const likelyArea = squareWithin(area, texture)
+  if (hasFinderPatterns(whole)) return { area, form: 'qr', score, likelyArea }
   if (likeness < least.matrix) return null
-  return { area, form: 'matrix', score, likelyArea: squareWithin(area, texture) }
+  return { area, form: 'matrix', score, likelyArea }
 }

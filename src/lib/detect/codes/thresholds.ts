@@ -58,6 +58,7 @@ export const THRESHOLDS = {
       colourfulness: -31,
       repetition: -20,
       locator: 0.45,
+      cornerSquares: 4,
       bias: -36.8,
     },
   },
