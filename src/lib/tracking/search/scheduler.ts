@@ -100,7 +100,7 @@ export async function* scheduleSamples(
   signal: AbortSignal
 ) {
   const estimate = motionEstimator()
-  const scheduler = new DetectionScheduler()
+  const sampler = new DetectionScheduler()
   const lastMs = source.frameTimes.at(-1)
   let frames: TrackingFrame[] = []
   let previous: FootageFrame | undefined
@@ -112,8 +112,8 @@ export async function* scheduleSamples(
     isLastChance: boolean
   ): Promise<ScheduledSample> {
     const frame = frames.at(-1) as TrackingFrame
-    const isThorough = !frame.isBlank && (isLastChance || scheduler.isThoroughDue)
-    if (isThorough) scheduler.markSearched()
+    const isThorough = !frame.isBlank && (isLastChance || sampler.isThoroughDue)
+    if (isThorough) sampler.markSearched()
     const scheduled = { frames, frame, isThorough, pixels: await pixels() }
     frames = []
     sampledMs = frame.frameMs
@@ -125,13 +125,13 @@ export async function* scheduleSamples(
     const frame = estimate(decoded)
     const isSudden = frame.change !== 'smooth'
     // A frame is sampled only once the next shows whether it was a last chance.
-    const isLastChance = scheduler.isLastChance(frame)
+    const isLastChance = sampler.isLastChance(frame)
     if (previous && (isDue || isSudden || isLastChance))
       yield await sample(previous, isLastChance)
-    scheduler.moveTo(frame)
+    sampler.moveTo(frame)
     frames.push(frame)
     isDue = isSudden || frame.frameMs - sampledMs >= LIMITS.everyMs
     previous = decoded
-    if (frame.frameMs === lastMs) yield await sample(decoded, scheduler.isLastChance())
+    if (frame.frameMs === lastMs) yield await sample(decoded, sampler.isLastChance())
   }
 }
