@@ -13,7 +13,7 @@ type FoundFace = Readonly<{ box: Box<'pixel'>; turns: number; score: number }>
 /** The surer a face, the better its box. Any face under all of these gets the whole head. */
 const FITS: readonly Readonly<{ leastScore: number; fit: FaceFit }>[] = [
   {
-    leastScore: 0.98,
+    leastScore: 0.985,
     fit: { across: 1 + 2 * KINDS.face.margin, down: 1.35, lowered: 0.02 },
   },
   { leastScore: 0.8, fit: { across: 1.42, down: 1.52, lowered: 0.05 } },

@@ -27,13 +27,32 @@ import { FACE_THRESHOLDS, type FacePasses } from './thresholds'
 import fitted from './weights.json'
 
 const { passes: PASSES, orientation: ORIENTATION, cascade: CASCADE } = FACE_THRESHOLDS
-const { leastChance, amongPeople, touching, small, clear, likeSize, sameHead } =
-  FACE_THRESHOLDS
+const {
+  leastChance,
+  amongPeople,
+  recognisable,
+  touching,
+  small,
+  clear,
+  likeSize,
+  sameHead,
+} = FACE_THRESHOLDS
 
-/** Among people a miss costs most, unless the face is on someone's chest or too small to know. */
-function isLikely({ box, score, evidence: { people = 0, onBody = 0 } }: ScoredFace) {
-  const least =
-    people >= amongPeople && onBody < 1 ? leastChance.amongPeople : leastChance.usual
+function leastChanceFor({
+  people = 0,
+  onBody = 0,
+  large = 0,
+  blazeFaceCrop = 0,
+}: ScoredFace['evidence']) {
+  if (people < amongPeople || onBody >= 1) return leastChance.usual
+  const isRecognisable =
+    large >= recognisable.large && blazeFaceCrop >= recognisable.blazeFaceCrop
+  return isRecognisable ? leastChance.recognisable : leastChance.amongPeople
+}
+
+/** The more that a miss would give away, the less chance a face needs. */
+function isLikely({ box, score, evidence }: ScoredFace) {
+  const least = leastChanceFor(evidence)
   const tiny = clamp((small.to - sideOf(box)) / (small.to - small.from), 0, 1) ** 2
   return score >= least + tiny * (leastChance.tiny - least)
 }

@@ -119,9 +119,11 @@ export const FACE_THRESHOLDS = {
     sameTone: 14,
     maskScale: 1.1,
   },
-  leastChance: { usual: 0.28, amongPeople: 0.14, tiny: 0.7 },
+  leastChance: { usual: 0.28, amongPeople: 0.14, recognisable: 0.06, tiny: 0.7 },
   /** The evidence from which a face is among people. Small sides are in pixels. */
   amongPeople: 0.55,
+  /** A large face that BlazeFace sees too, on a crop. */
+  recognisable: { large: 0.3, blazeFaceCrop: 0.55 },
   small: { from: 13, to: 20 },
   touching: { score: 0.05, nesting: 0.25, mostScore: 0.79 },
   likeSize: 1.4,
