@@ -97,8 +97,10 @@ export const FACE_THRESHOLDS = {
   animals: {
     /** The share of a face that an animal's or a person's box must hold. */
     holds: 0.6,
-    /** A person in costume, or a kiss in close-up, can score nearly this as an animal. */
-    leastScore: 0.5,
+    /** A person in costume can score nearly this as an animal. */
+    leastScore: 0.46,
+    /** There the crop is the whole picture, and so no second opinion. */
+    leastInCloseUp: 0.55,
     crop: { leastScore: 0.3, zoom: 2.5, area: 128 * 128 },
   },
   /** Sides are in pixels of the scan, and shares are of the picture's shorter side. */
