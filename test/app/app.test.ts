@@ -270,8 +270,9 @@ describe('a share from another app', () => {
       putOnDisk('Shared/b.jpg', letter),
     ]
     launch(SHARE_LINK)
-    await shown(/^File 1: .*empty/)
-    await press('Go to Library')
+    await shown(/^Not imported: File 1: .*empty/)
+    await ready('Confirm all')
+    await press('Back')
     await ready(/^Photo, edited/)
     expect(await listProjects()).toHaveLength(1)
   })
