@@ -41,7 +41,7 @@ const PLATE_FIT = {
   band: { width: 10, leastBlue: 22 },
   /** Plates or numbers shorter than this have print or pictures above and below the number. */
   short: { length: 72, lettering: 56, top: 7, bottom: 4 },
-  rim: 1.7,
+  rim: 1.5,
 } as const
 
 type Reader = (x: number, y: number) => number
