@@ -1,7 +1,15 @@
 import sharp from 'sharp'
 import { test as base, expect } from './support/app'
 import { Canvas, expectBars, untouchedAt } from './support/canvas'
-import { cameraPhoto, changedFaces, FACES, threeFaces } from './support/pictures'
+import {
+  cameraPhoto,
+  changedFaces,
+  FACES,
+  isBarred,
+  screenshotOf,
+  spotOf,
+  threeFaces,
+} from './support/pictures'
 
 const test = base.extend<{ canvas: Canvas }>({
   canvas: async ({ app }, use) => {
@@ -215,7 +223,6 @@ base(
   'subjects are chosen on the original, and deleting the background hides their faces again',
   async ({ app }) => {
     const canvas = new Canvas(app)
-    const spotOf = ({ x, y }) => `${400 * x},${300 * y}`
     await app.import(await threeFaces())
     await app.showRows()
     await app.switch('Blur background').click()
@@ -425,4 +432,53 @@ test('a preset saved in one project applies in another', async ({ app, canvas })
     hidden: '23,43 117,117',
     visible: '140,80',
   })
+})
+
+test('a box dragged under a tapped word leaves the word hidden', async ({ app }) => {
+  const canvas = new Canvas(app)
+  const shot = await screenshotOf(
+    'the [walrus] sleeps',
+    'all through',
+    'the [winter] months'
+  )
+  const [word, lower] = shot.marked
+  await app.import(shot)
+  await canvas.click(spotOf(word))
+  await canvas.drag(
+    `${spotOf({ x: lower.x - 0.01, y: lower.y - 0.03 })} ${spotOf({ x: lower.x + lower.w + 0.01, y: lower.y + lower.h + 0.03 })}`
+  )
+  const copy = await canvas.exported()
+  expect([await isBarred(copy, word), await isBarred(copy, lower)]).toEqual([true, true])
+})
+
+test('the summary and the subject follow the Background layer', async ({ app }) => {
+  const canvas = new Canvas(app)
+  await app.import(await threeFaces())
+  await app.showRows()
+  await app.switch('Blur background').click()
+  await canvas.press('Export')
+  await expect(app.text('Background blurred.')).toBeVisible()
+  await app.page.goBack()
+
+  await canvas.press('Layers')
+  await canvas
+    .layer('Background')
+    .getByRole('button', { name: /^Effect/ })
+    .click()
+  const opacity = app.page.getByRole('slider', { name: 'Opacity' })
+  await opacity.scrollIntoViewIfNeeded()
+  const { x, y, height } = await opacity.boundingBox()
+  await opacity.hover()
+  await app.page.mouse.down()
+  await app.page.mouse.move(x - 10, y + height / 2, { steps: 5 })
+  await app.page.mouse.up()
+  await expect(opacity).toHaveAttribute('aria-valuenow', '0')
+  await canvas.press('Export')
+  await expect(app.text('All metadata is removed.')).toBeVisible()
+  await expect(app.text(/Background (partly )?blurred/)).toHaveCount(0)
+  await app.page.goBack()
+
+  await canvas.press('Layers')
+  await canvas.layer('Background').getByLabel('Visible').click()
+  expect(await changedFaces(await canvas.exported())).toEqual([true, true, true])
 })

@@ -21,59 +21,56 @@ const least = (recall: number, precision: number) => ({
   'min-precision': precision,
 })
 
-/** The limits are the figures of docs/detection.md, less a label or two for rounding in other CPUs. */
+const turnedFaces = (turns: number, recall: number, precision: number): EvalSet => ({
+  source: 'faces',
+  derive: turned(turns),
+  findings: { ...FACES, ...least(recall, precision) },
+})
+
+/** The limits are the figures of docs/detection.md, less a label or so for other CPUs' rounding. */
 export const SETS: Readonly<Record<string, EvalSet>> = {
   faces: {
-    findings: { ...FACES, ...least(0.92, 0.88) },
-    painted: { ...FACES, 'max-size': 1.8 },
+    findings: { ...FACES, ...least(0.914, 0.88) },
+    painted: { ...FACES, 'min-recall': 0.916, 'max-size': 1.8 },
   },
   'faces-masked': {
-    findings: { ...FACES, ...least(0.98, 0.87) },
-    painted: { ...FACES, 'max-size': 1.8 },
+    findings: { ...FACES, ...least(0.975, 0.9) },
+    painted: { ...FACES, 'min-recall': 0.964, 'max-size': 1.8 },
   },
-  'faces-90': {
-    source: 'faces',
-    derive: turned(1),
-    findings: { ...FACES, ...least(0.87, 0.86) },
-  },
-  'faces-180': {
-    source: 'faces',
-    derive: turned(2),
-    findings: { ...FACES, ...least(0.84, 0.82) },
-  },
-  'faces-270': {
-    source: 'faces',
-    derive: turned(3),
-    findings: { ...FACES, ...least(0.85, 0.85) },
-  },
+  'faces-90': turnedFaces(1, 0.9, 0.845),
+  'faces-180': turnedFaces(2, 0.865, 0.85),
+  'faces-270': turnedFaces(3, 0.87, 0.875),
   'close-ups': {
     source: 'faces',
     derive: closeUps,
-    findings: { ...FACES, ...least(0.92, 0.9) },
+    findings: { ...FACES, ...least(0.92, 0.95) },
   },
   crowds: {
     source: 'faces',
     derive: crowds(1),
-    findings: { ...FACES, ...least(0.8, 0.8) },
+    findings: { ...FACES, ...least(0.84, 0.82) },
   },
   'crowds-tiled': {
     source: 'faces',
     derive: crowds(3),
-    findings: { ...FACES, ...least(0.8, 0.8) },
+    findings: { ...FACES, ...least(0.875, 0.815) },
   },
-  everyday: { findings: { 'max-findings': 12 } },
+  everyday: { findings: { 'max-findings': 8 } },
   negatives: { findings: { 'max-findings': 1 } },
-  plates: { findings: least(0.975, 0.84), painted: { kind: 'plate', 'max-size': 1.5 } },
+  plates: {
+    findings: least(0.975, 0.85),
+    painted: { kind: 'plate', 'min-recall': 0.975, 'max-size': 1.51 },
+  },
   streets: { findings: least(0.8, 0.75) },
   text: {
     findings: { ...TEXT, ...least(1, 0.99) },
-    painted: { ...TEXT, 'max-clipped': 0.03 },
+    painted: { ...TEXT, 'min-recall': 1, 'max-clipped': 0.037 },
   },
-  receipts: { findings: { ...TEXT, ...least(0.9, 0.65) } },
-  documents: { findings: { ...TEXT, ...least(0.92, 0.72) } },
-  'text-hard': { findings: { ...TEXT, ...least(0.9, 0.65) } },
+  receipts: { findings: { ...TEXT, ...least(0.98, 0.81) } },
+  documents: { findings: { ...TEXT, ...least(0.93, 0.72) } },
+  'text-hard': { findings: { ...TEXT, ...least(0.975, 0.8) } },
   codes: { findings: least(0.98, 0.96) },
   'codes-crowded': { findings: least(1, 0.97) },
   screens: { findings: least(0.8, 0.75) },
-  hands: { findings: least(0.78, 0.9) },
+  hands: { findings: least(0.75, 0.91) },
 }
