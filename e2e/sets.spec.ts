@@ -28,11 +28,12 @@ async function buyAndStartBatch(app) {
   await app.button('Batch export').click()
 }
 
-async function startPaid(app, plan?: string) {
+async function startPaid(app, plan = 'Lifetime') {
   await app.button('Settings').click()
   await app.button('Get unlimited exports').click()
   await buy(app, plan)
-  await expect(app.button('Get unlimited exports')).toHaveCount(0)
+  await expect(app.text(`${plan} plan`).first()).toBeVisible()
+  await expect(app.page.getByRole('heading', { name: 'Settings' })).toBeVisible()
   await app.page.goto('/')
 }
 

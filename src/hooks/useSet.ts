@@ -1,10 +1,10 @@
 import { isPaid } from '@lib/billing/entitlement'
 import { searchInBackground } from '@state/backgroundSearch'
 import { useEditor } from '@state/editor/store'
-import { setOf } from '@state/sets'
+import { countedEntitlement } from '@state/exporting'
+import { projectsInSet, setOf } from '@state/sets'
 import { router, useNavigation } from 'expo-router'
 import { useEffect } from 'react'
-import { useEntitlement } from './useEntitlement'
 import { refreshProjects, useProjects } from './useProjects'
 
 export const batchRoute = (ids: readonly string[]) =>
@@ -63,11 +63,13 @@ export function useBackgroundSearch(ids: readonly string[]) {
 /** With the paid tier a set is exported as a batch. A project opened from one has its own screen. */
 export function useOpenExport() {
   const id = useEditor(({ project }) => project.id)
-  const { ids } = useSet()
-  const { data: entitlement } = useEntitlement()
-  return () => {
-    const isBatch =
-      ids.length > 1 && !openBatchIds && entitlement && isPaid(entitlement, Date.now())
+  return async () => {
+    // Read now, since a quick tap can come before any query has its answer.
+    const [ids, entitlement] = await Promise.all([
+      projectsInSet(id),
+      countedEntitlement(),
+    ])
+    const isBatch = ids.length > 1 && !openBatchIds && isPaid(entitlement, Date.now())
     // The editor holds its project for as long as it is in the stack.
     if (isBatch) router.replace(batchRoute(ids))
     else router.navigate(`/project/${id}/export`)
