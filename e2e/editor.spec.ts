@@ -6,6 +6,7 @@ import {
   changedFaces,
   FACES,
   isBarred,
+  partOf,
   screenshotOf,
   spotOf,
   threeFaces,
@@ -393,7 +394,6 @@ test('a slider drag is one step, and a custom sticker is exported', async ({
   const { x, y, width } = await opacity.boundingBox()
   await app.page.mouse.down()
   await app.page.mouse.move(x + 12, y + 22, { steps: 6 })
-  await opacity.press('ArrowLeft')
   await expect(opacity).toHaveAttribute('aria-valuenow', '0')
   await expectBars(await canvas.preview(), { visible: '150,90' })
   await app.page.mouse.move(x + width * 0.75, y + 22, { steps: 6 })
@@ -450,6 +450,9 @@ test('a box dragged under a tapped word leaves the word hidden', async ({ app })
   )
   const copy = await canvas.exported()
   expect(await isBarred(copy, word)).toBe(true)
+  // A drawn box is a blur, which leaves no ink.
+  expect(Math.min(...(await partOf(shot.buffer, lower)))).toBeLessThan(60)
+  expect(Math.min(...(await partOf(copy, lower)))).toBeGreaterThan(150)
   await expect(app.text('2 hidden regions checked')).toBeVisible()
 })
 
@@ -468,13 +471,11 @@ test('the summary and the subject follow the Background layer', async ({ app }) 
     .getByRole('button', { name: /^Effect/ })
     .click()
   const opacity = app.page.getByRole('slider', { name: 'Opacity' })
-  await opacity.scrollIntoViewIfNeeded()
-  const { x, y, height } = await opacity.boundingBox()
   await opacity.hover()
+  const { x, y, height } = await opacity.boundingBox()
   await app.page.mouse.down()
-  await app.page.mouse.move(x - 10, y + height / 2, { steps: 5 })
+  await app.page.mouse.move(x + 4, y + height / 2, { steps: 5 })
   await app.page.mouse.up()
-  await opacity.press('ArrowLeft')
   await expect(opacity).toHaveAttribute('aria-valuenow', '0')
   await canvas.press('Export')
   await expect(app.text('All metadata is removed.')).toBeVisible()

@@ -121,6 +121,7 @@ test('"Leave as is" outlasts leaving the screen', async ({ app, page }) => {
   await canvas.press('Export')
   await expect(app.text(/^2 hidden, 1 left visible/)).toBeVisible()
   await canvas.press('Leave as is', 'Back', 'Export')
+  await expect(app.tick()).toBeVisible()
   await page.reload()
   await app.save()
   await expect(app.text('2 hidden regions checked')).toBeVisible()
@@ -147,8 +148,10 @@ test('on a small phone on its side, a whole row shows beside the picture', async
   page,
 }) => {
   await app.import(await twoEmails())
-  await app.button('Export').click()
   await page.setViewportSize({ width: 568, height: 320 })
+  await app.button('Export').click()
+  // The summary above the rows has its full height only once the copy is measured.
+  await expect(app.text(/^2 hidden\./)).toBeVisible()
   await app.button('Show Email 1').evaluate((row) => row.scrollIntoView())
   for (const name of ['Confirm', 'Show Email 1', 'Save clean copy'])
     await expect(app.button(name).first()).toBeInViewport({ ratio: 1 })
