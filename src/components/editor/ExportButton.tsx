@@ -2,6 +2,7 @@ import { Button } from '@components/common/Button'
 import { useOpenExport } from '@hooks/useSet'
 import { setView } from '@state/editor/store'
 import { finishDraft } from '@state/editor/tools'
+import { showError } from '@state/messages'
 import type { ComponentProps } from 'react'
 
 export function ExportButton(
@@ -11,7 +12,7 @@ export function ExportButton(
   function leave() {
     finishDraft()
     setView({ playing: false })
-    openExport()
+    openExport().catch(showError)
   }
   return <Button label="Export" onPress={leave} {...button} />
 }
