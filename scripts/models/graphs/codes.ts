@@ -3,9 +3,9 @@ import { present } from '../convert/weights'
 import { Graph, TO_THE_END, type Value } from '../onnx/graph'
 import { TYPE } from '../onnx/network'
 import { packageFile } from '../packages'
-import { crops, finishSingleShot, placesWhere, view } from './pieces'
+import { codeTexture, columnTones, greenCrops } from './codeCrops'
+import { finishSingleShot, GREEN, placesWhere, view } from './pieces'
 
-const GREEN = [1]
 const MID_GREY = 127
 
 /** The locator's weights and layers are the first two files that the package inlines. */
@@ -124,9 +124,4 @@ function stripes() {
   })
 }
 
-function greenCrops() {
-  const graph = new Graph()
-  return graph.finish({ grey: graph.cast(crops(graph, GREEN), TYPE.uint8) })
-}
-
-export const codeGraphs = { matrixCodes, stripes, greenCrops }
+export const codeGraphs = { matrixCodes, stripes, greenCrops, codeTexture, columnTones }

@@ -50,12 +50,15 @@ function objects() {
       }
     )
   )
-  const bins = graph.reshape(graph.slice(cells, 2, CLASSES, length), [1, -1, 4, BINS])
+  const bins = graph.reshape(graph.slice(cells, 2, CLASSES, length), [-1, BINS])
   const distances = graph.op('MatMul', [
-    graph.op('Softmax', [bins], { axis: 3 }),
+    graph.op('Softmax', [bins], { axis: 1 }),
     graph.floats(Array.from({ length: BINS }, (_, bin) => bin)),
   ])
-  const rows = graph.op('Tile', [distances, graph.ints([1, 1, logits.length])])
+  const rows = graph.op('Tile', [
+    graph.reshape(distances, [-1, 4]),
+    graph.ints([1, logits.length]),
+  ])
   return finishDetector(
     graph,
     graph.reshape(rows, [1, -1, 4]),

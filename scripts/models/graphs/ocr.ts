@@ -2,7 +2,7 @@ import { Graph, TO_THE_END, type Value } from '../onnx/graph'
 import { TYPE } from '../onnx/network'
 import { inkRuns, locateSpecks, locateText } from './ocrLocating'
 import { readText } from './ocrReading'
-import { crops, RGB } from './pieces'
+import { crops, GREEN, RGB } from './pieces'
 
 /** Small grey crops, for judging what lies around a line of text. */
 function greyCrops() {
@@ -23,7 +23,7 @@ function busynessOf(graph: Graph, tones: Value) {
 
 function inkRows() {
   const graph = new Graph()
-  return graph.finish({ busyness: busynessOf(graph, crops(graph, [1])) })
+  return graph.finish({ busyness: busynessOf(graph, crops(graph, GREEN)) })
 }
 
 /**

@@ -1,7 +1,8 @@
 import { Graph, TO_THE_END, type Value } from '../onnx/graph'
 import { type Attributes, type Operation, TYPE } from '../onnx/network'
 import { foldedOcr, type Rewriter } from './ocrFolding'
-import { BGR, crops, levelInput, planesOf, view } from './pieces'
+import { locatorFeatures } from './ocrNeck'
+import { BGR, crops, GREEN, levelInput, planesOf, view } from './pieces'
 
 const TEXT_THRESHOLD = 0.2
 
@@ -30,10 +31,8 @@ function halfSizeMap(graph: Graph, rewriter: Rewriter, input: Value) {
     return corner % 5 === 0 ? sum / 4 : 0
   })
 
-  const outputs = first.inputs.slice(0, 1)
-  const [features = ''] = graph.embed({ ...rewriter.network, outputs }, input)
   const corners = graph.op('Conv', [
-    features,
+    locatorFeatures(graph, rewriter, input),
     graph.floats(spread, [4 * channels, channels, 1, 1]),
     fourTimes(data(shift?.inputs[1])),
   ])
@@ -82,7 +81,7 @@ const GROUND_REACH = 9
 /** The pixels of one crop that have less than the share `inkTone` of the lightest tone near them. */
 export function inkRuns() {
   const graph = new Graph()
-  const green = crops(graph, [1])
+  const green = crops(graph, GREEN)
   const half = (GROUND_REACH - 1) / 2
   const ground = graph.op(
     'MaxPool',
@@ -112,7 +111,7 @@ export function locateSpecks() {
   const times = (value: Value, factor: number) => op('Mul', value, graph.float(factor))
   const pool = (type: string, value: Value, window: Attributes) =>
     graph.op(type, [value], window)
-  const green = graph.cast(planesOf(graph, levelInput(graph), [1]), TYPE.float)
+  const green = graph.cast(planesOf(graph, levelInput(graph), GREEN), TYPE.float)
 
   function roughness(axis: number) {
     const pads = [0, 0, 0, 0, 0, 0, 0, 0].with(axis, 1)

@@ -12,6 +12,7 @@ export type Colours = Readonly<{
 
 export const RGB = [0, 1, 2]
 export const BGR = [2, 1, 0]
+export const GREEN = [1]
 
 export const levelInput = (graph: Graph) =>
   graph.input('level', TYPE.uint8, ['N', 'H', 'W', 'C'])

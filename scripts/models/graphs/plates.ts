@@ -1,6 +1,6 @@
 import { Graph, type Value } from '../onnx/graph'
 import { TYPE } from '../onnx/network'
-import { placesWhere, view } from './pieces'
+import { GREEN, placesWhere, view } from './pieces'
 
 /**
  * The places where thin upright strokes stand in a row, as a plate's characters do, and not
@@ -22,7 +22,7 @@ function strokeRows() {
   const lowest = (value: Value, rows: number, columns: number) =>
     op('Neg', highest(op('Neg', value), rows, columns))
 
-  const green = view(graph, { planes: [1], mean: [0], spread: [255] })
+  const green = view(graph, { planes: GREEN, mean: [0], spread: [255] })
   // A plate is most often the brightest thing around.
   const tone = op('Mul', green, op('Sqrt', green))
   const blackHat = op('Sub', lowest(highest(tone, 1, 5), 1, 5), tone)

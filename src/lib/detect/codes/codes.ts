@@ -14,8 +14,10 @@ import { evidenceFor } from './evidence'
 import { greenCrops, greyRows } from './grey'
 import { matrixLocator } from './matrix'
 import { proposalsIn } from './proposals'
+import { columnTones } from './quietZone'
 import { stripesModel } from './stripes'
 import { symbolAround } from './symbol'
+import { codeTexture } from './texture'
 import { THRESHOLDS } from './thresholds'
 
 const GRID = { width: 32, height: 16 }
@@ -81,7 +83,7 @@ async function codesIn(search: Search) {
 /** Codes are located and never decoded, so one that only a better scanner could read counts. */
 export const codeFinder: Finder = {
   kinds: ['barcode', 'qr'],
-  models: [matrixLocator, stripesModel, greenCrops],
+  models: [matrixLocator, stripesModel, greenCrops, codeTexture, columnTones],
   async find(search) {
     const codes = await codesIn(search)
     const detections = []

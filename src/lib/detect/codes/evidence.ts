@@ -13,7 +13,7 @@ import {
   type Tones,
   tonesOf,
 } from './grey'
-import { textureOf } from './texture'
+import { textureIn } from './texture'
 import { THRESHOLDS } from './thresholds'
 
 const CORE = 0.7
@@ -97,7 +97,7 @@ export async function evidenceFor(context: ScanContext, code: Code) {
   const tones = tonesOf(rows)
   const [darkest = 0, next = 0] = await paperAround(context, area, tones)
   const square = middleSquare(core)
-  const texture = textureOf(await greyRows(context, square, CORE_SIZE))
+  const { texture } = await textureIn(context, square, CORE_SIZE.width)
   const aligned = { ...square, angle: square.angle + texture.gridAngle }
   const features = {
     ...texture,

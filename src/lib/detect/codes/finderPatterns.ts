@@ -8,40 +8,50 @@ type Hit = Readonly<{ along: number; line: number; module: number }>
 
 /** Each edge lies halfway between its own dark and light, which shadows do not move. */
 function edgesOf(row: Uint8Array, contrast: number) {
-  const turns = turnsOf(row, contrast / 2)
-  const ends = [
-    { at: 0, value: row[0] ?? 0 },
-    ...turns,
-    { at: row.length - 1, value: row[row.length - 1] ?? 0 },
-  ]
-  return ends.slice(1).flatMap((to, index) => {
-    const from = ends[index] ?? to
-    const middle = (from.value + to.value) / 2
-    for (let at = from.at; at < to.at; at++) {
-      const [here, next] = [
-        (row[at] as number) - middle,
-        (row[at + 1] as number) - middle,
-      ]
-      if (here * next <= 0 && here !== next) return at + here / (here - next)
+  const edges: number[] = []
+  let from = 0
+  for (const { at: to } of [...turnsOf(row, contrast / 2), { at: row.length - 1 }]) {
+    const middle = ((row[from] as number) + (row[to] as number)) / 2
+    for (let at = from; at < to; at++) {
+      const here = (row[at] as number) - middle
+      const next = (row[at + 1] as number) - middle
+      if (here * next > 0 || here === next) continue
+      edges.push(at + here / (here - next))
+      break
     }
-    return []
-  })
+    from = to
+  }
+  return edges
 }
 
-function hitsIn(rows: GreyRows): Hit[] {
+/** The width of a module, if a corner square's rings begin at the edge `first`. */
+function moduleOfRings(edges: readonly number[], first: number) {
+  const module =
+    ((edges[first + RINGS.length] as number) - (edges[first] as number)) / MODULES
+  for (let ring = 0; ring < RINGS.length; ring++) {
+    const wanted = RINGS[ring] as number
+    const width = (edges[first + ring + 1] as number) - (edges[first + ring] as number)
+    if (Math.abs(width / module - wanted) >= 0.35 + 0.15 * wanted) return null
+  }
+  return module
+}
+
+function hitsIn(rows: GreyRows) {
   const contrast = deviationOf(rows[rows.length / 2] ?? [])
-  return rows.flatMap((row, line) => {
+  const hits: Hit[] = []
+  rows.forEach((row, line) => {
     const edges = edgesOf(row, contrast)
-    return edges.slice(RINGS.length).flatMap((end, first) => {
-      const edge = (index: number) => edges[first + index] ?? 0
-      const module = (end - edge(0)) / MODULES
-      const fits = RINGS.every(
-        (width, ring) =>
-          Math.abs((edge(ring + 1) - edge(ring)) / module - width) < 0.35 + 0.15 * width
-      )
-      return fits ? { along: (edge(0) + end) / 2, line, module } : []
-    })
+    for (let first = 0; first + RINGS.length < edges.length; first++) {
+      const module = moduleOfRings(edges, first)
+      if (!module) continue
+      hits.push({
+        along: (edges[first] as number) + (MODULES * module) / 2,
+        line,
+        module,
+      })
+    }
   })
+  return hits
 }
 
 const isAlike = (a: Hit, b: Hit) => Math.abs(Math.log(a.module / b.module)) < 0.35

@@ -13,6 +13,11 @@ export const greenCrops = model<{ grey: Uint8Array }>('greenCrops', {
 /** A crop's rows of brightness. */
 export type GreyRows = readonly Uint8Array[]
 
+export const rowsOf = (grey: Uint8Array, { width, height }: Size): GreyRows =>
+  Array.from({ length: height }, (_, row) =>
+    grey.subarray(row * width, (row + 1) * width)
+  )
+
 export async function greyRows(
   { picture, signal }: ScanContext,
   crop: RotatedRect,
@@ -20,9 +25,7 @@ export async function greyRows(
 ) {
   await checkpoint(signal)
   const { grey } = await greenCrops.run(cropInputs(picture, [crop], size))
-  return Array.from({ length: size.height }, (_, row) =>
-    grey.data.subarray(row * size.width, (row + 1) * size.width)
-  )
+  return rowsOf(grey.data, size)
 }
 
 export function meanOf(values: ArrayLike<number>) {
@@ -71,8 +74,14 @@ export function turnsOf(row: ArrayLike<number>, least: number) {
   return turns
 }
 
-export const columnsOf = (rows: GreyRows): GreyRows =>
-  Array.from(rows[0] ?? [], (_, x) => Uint8Array.from(rows, (row) => row[x] as number))
+export function columnsOf(rows: GreyRows) {
+  const [width, height] = [rows.length, rows[0]?.length ?? 0]
+  const turned = new Uint8Array(width * height)
+  rows.forEach((row, y) => {
+    for (let x = 0; x < height; x++) turned[x * width + y] = row[x] as number
+  })
+  return rowsOf(turned, { width, height })
+}
 
 /** The brightness of a crop's ink and of its paper, taken as its darker and lighter tenth. */
 export function tonesOf(rows: GreyRows) {

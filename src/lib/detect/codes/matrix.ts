@@ -7,7 +7,7 @@ import { followedToEnds, hasBars } from './bars'
 import type { Code } from './code'
 import { hasFinderPatterns } from './finderPatterns'
 import { greyRows } from './grey'
-import { type CodeTexture, textureOf } from './texture'
+import { type CodeTexture, textureIn } from './texture'
 import { THRESHOLDS } from './thresholds'
 
 function layer(stride: number, least: number, most: number): AnchorLayer {
@@ -34,7 +34,7 @@ export const matrixLocator = anchorModel('matrixCodes', {
   }),
 })
 
-const TEXTURE_SIZE = { width: 96, height: 96 }
+const TEXTURE_SIDE = 96
 const PATTERN_SIZE = { width: 192, height: 192 }
 /** The middle of a box, which lies inside its code however that is turned. */
 const CORE = 0.7
@@ -85,7 +85,7 @@ export async function locatedCode(
   const area = uprightRect(box)
   const side = CORE * Math.sqrt(box.w * box.h)
   const core = { ...area, w: Math.min(side, 0.9 * box.w), h: Math.min(side, 0.9 * box.h) }
-  const texture = textureOf(await greyRows(context, core, TEXTURE_SIZE))
+  const { texture } = await textureIn(context, core, TEXTURE_SIDE)
   const likeness = likenessToCode(texture, score)
   if (likeness < least.doubtful) return null
   if (texture.stripiness >= stripiness.bars && likeness >= least.bars) {

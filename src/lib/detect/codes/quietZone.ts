@@ -1,12 +1,18 @@
 import { clamp } from '@lib/geometry'
 import { facing, type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
-import { pointInCrop } from '../crops'
+import { floats, model } from '@lib/inference/model'
+import { checkpoint } from '@lib/jobs/job'
+import { cropInputs, pointInCrop } from '../crops'
 import type { ScanContext } from '../finder'
 import { greyRows, type Tones, tonesOf, turnsPerRow } from './grey'
 import { THRESHOLDS } from './thresholds'
 
 /** What a code is printed with. `run` is the mean width of a bar or a space, in pixels. */
 export type Print = Tones & Readonly<{ run: number }>
+
+export const columnTones = model<Record<'dark' | 'light', Float32Array>>('columnTones', {
+  keepsBuffers: true,
+})
 
 const SAMPLES_ALONG_SIDE = 20
 const SAMPLES_PER_RUN = 3.5
@@ -31,23 +37,24 @@ export async function printOfBars(
 
 /** For each of `count` upright lines of a rectangle: all paper, all ink, or both. */
 export async function linesAcross(
-  context: ScanContext,
+  { picture, signal }: ScanContext,
   rect: RotatedRect,
   { ink, paper }: Tones,
   count: number,
   samples = SAMPLES_ALONG_SIDE
 ) {
-  const rows = await greyRows(context, rect, { width: count, height: samples })
+  await checkpoint(signal)
   const mark = MARK * (paper - ink)
-  return Array.from({ length: count }, (_, x) => {
-    let [dark, light] = [0, 0]
-    for (const row of rows) {
-      if ((row[x] as number) < paper - mark) dark++
-      if ((row[x] as number) > ink + mark) light++
-    }
-    // One sample may be a speck.
-    return dark <= 1 ? 'paper' : light <= 1 ? 'ink' : 'mixed'
+  const { dark, light } = await columnTones.run({
+    ...cropInputs(picture, [rect], { width: count, height: samples }),
+    darkBelow: floats([paper - mark]),
+    lightAbove: floats([ink + mark]),
   })
+  const lights = light.data
+  // One sample may be a speck.
+  return Array.from(dark.data, (darks, x) =>
+    darks <= 1 ? 'paper' : (lights[x] as number) <= 1 ? 'ink' : 'mixed'
+  )
 }
 
 type Lines = Awaited<ReturnType<typeof linesAcross>>

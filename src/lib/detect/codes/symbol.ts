@@ -11,21 +11,20 @@ import {
   printOfBars,
   quarterTurned,
 } from './quietZone'
-import { textureOf } from './texture'
+import { textureIn } from './texture'
 import { THRESHOLDS } from './thresholds'
 
 const SCORE = 0.9
 const LINES = 240
 
-const square = (side: number) => ({ width: side, height: side })
-const [SEED_SIZE, TEXTURE_SIZE, PATTERN_SIZE] = [square(48), square(96), square(192)]
+const [SEED_SIDE, TEXTURE_SIDE] = [48, 96]
+const PATTERN_SIZE = { width: 192, height: 192 }
 
 /** What a square of print is like, and the same square turned to its grid or its bars. */
-async function printIn(context: ScanContext, patch: RotatedRect, size = SEED_SIZE) {
-  const rows = await greyRows(context, patch, size)
+async function printIn(context: ScanContext, patch: RotatedRect, side = SEED_SIDE) {
+  const { texture, rows } = await textureIn(context, patch, side)
   const tones = tonesOf(rows)
   if (tones.paper - tones.ink < 2 * THRESHOLDS.seed.leastContrast) return null
-  const texture = textureOf(rows)
   const { leastTwoTone, leastEvenness, leastSquareness } = THRESHOLDS.seed
   const isStriped = texture.stripiness >= THRESHOLDS.stripiness.stacked
   // A wide bar can fill a good part of a small square.
@@ -72,7 +71,7 @@ export async function symbolAround(
     (await grownToQuietZone(context, first.aligned, first.print, first.isStriped))
   // A small seed gives a poor angle, and may not be typical of its symbol.
   const seen =
-    rough && (await printIn(context, middleSquare(scaled(rough, 0.85)), TEXTURE_SIZE))
+    rough && (await printIn(context, middleSquare(scaled(rough, 0.85)), TEXTURE_SIDE))
   if (!seen) return null
   const { isLinear, isStriped, isSquare, aligned } = seen
   const print = isLinear

@@ -1,4 +1,9 @@
-import { deviationOf, distanceOf, type GreyRows, meanOf } from './grey'
+import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { model } from '@lib/inference/model'
+import { checkpoint } from '@lib/jobs/job'
+import { cropInputs } from '../crops'
+import type { ScanContext } from '../finder'
+import { meanOf, rowsOf } from './grey'
 
 /** Each from 0 to 1, and high for a code. */
 export type CodeTexture = Readonly<{
@@ -16,68 +21,31 @@ export type CodeTexture = Readonly<{
   gridAngle: number
 }>
 
-const BLOCKS = 4
+export const codeTexture = model<
+  Record<'edgeSums' | 'deviations' | 'distances', Float32Array> & { grey: Uint8Array }
+>('codeTexture', { keepsBuffers: true })
 
-/** Angles are doubled, and doubled again, so that edges a half or a quarter turn apart agree. */
-function edgeDirections(rows: GreyRows) {
-  let [energy, cos2, sin2, cos4, sin4] = [1e-6, 0, 0, 0, 0]
-  for (let y = 1; y < rows.length - 1; y++) {
-    const [above, row, below] = rows.slice(y - 1, y + 2) as [
-      Uint8Array,
-      Uint8Array,
-      Uint8Array,
-    ]
-    for (let x = 1; x < row.length - 1; x++) {
-      const falling = (below[x + 1] as number) - (above[x - 1] as number)
-      const rising = (above[x + 1] as number) - (below[x - 1] as number)
-      const dx =
-        10 * ((row[x + 1] as number) - (row[x - 1] as number)) + 3 * (falling + rising)
-      const dy =
-        10 * ((below[x] as number) - (above[x] as number)) + 3 * (falling - rising)
-      const strength = dx * dx + dy * dy
-      if (strength === 0) continue
-      const cos = dx * dx - dy * dy
-      const sin = 2 * dx * dy
-      energy += strength
-      cos2 += cos
-      sin2 += sin
-      cos4 += (cos * cos - sin * sin) / strength
-      sin4 += (2 * cos * sin) / strength
-    }
-  }
-  return {
-    squareness: Math.hypot(cos4, sin4) / energy,
-    stripiness: Math.hypot(cos2, sin2) / energy,
+/** A crop is sampled `side` times each way, which must be a multiple of four. */
+export async function textureIn(
+  { picture, signal }: ScanContext,
+  crop: RotatedRect,
+  side: number
+) {
+  await checkpoint(signal)
+  const size = { width: side, height: side }
+  const { grey, edgeSums, deviations, distances } = await codeTexture.run(
+    cropInputs(picture, [crop], size)
+  )
+  const [strength = 0, cos2 = 0, sin2 = 0, cos4 = 0, sin4 = 0] = edgeSums.data
+  // Block by block, so that a shadow or glare across the code changes little.
+  const contrast = meanOf(deviations.data) || 1
+  const texture: CodeTexture = {
+    squareness: Math.hypot(cos4, sin4) / (strength || 1),
+    stripiness: Math.hypot(cos2, sin2) / (strength || 1),
     angle: Math.atan2(sin2, cos2) / 2,
     gridAngle: Math.atan2(sin4, cos4) / 4,
+    twoTone: (meanOf(distances.data) / contrast) ** 2,
+    evenness: (deviations.data.sort()[2] ?? 0) / contrast,
   }
+  return { texture, rows: rowsOf(grey.data, size) }
 }
-
-function blocksOf(rows: GreyRows) {
-  const side = rows.length / BLOCKS
-  return Array.from({ length: BLOCKS * BLOCKS }, (_, at) => {
-    const [left, top] = [(at % BLOCKS) * side, Math.floor(at / BLOCKS) * side]
-    const block = new Uint8Array(side * side)
-    rows.slice(top, top + side).forEach((row, y) => {
-      block.set(row.subarray(left, left + side), y * side)
-    })
-    return block
-  })
-}
-
-/** Block by block, so that a shadow or glare across the code changes little. */
-function tones(rows: GreyRows) {
-  const blocks = blocksOf(rows)
-  const contrasts = blocks.map(deviationOf).sort((a, b) => a - b)
-  const contrast = meanOf(contrasts) || 1
-  return {
-    twoTone: (meanOf(blocks.map(distanceOf)) / contrast) ** 2,
-    evenness: (contrasts[2] ?? 0) / contrast,
-  }
-}
-
-/** Of a square crop whose side is a multiple of four. */
-export const textureOf = (rows: GreyRows): CodeTexture => ({
-  ...edgeDirections(rows),
-  ...tones(rows),
-})
