@@ -51,6 +51,11 @@ export function turned({ x, y }: PixelPoint, angle: number): PixelPoint {
   return { x: x * cos - y * sin, y: x * sin + y * cos }
 }
 
+export function rectContains(rect: RotatedRect, { x, y }: PixelPoint) {
+  const offset = turned({ x: x - rect.x, y: y - rect.y }, -rect.angle)
+  return Math.abs(offset.x) <= rect.w / 2 && Math.abs(offset.y) <= rect.h / 2
+}
+
 /** Clockwise from the top left. */
 export const cornersOfRect = ({ x, y, w, h, angle }: RotatedRect): PixelPoint[] =>
   [

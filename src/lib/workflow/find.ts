@@ -11,7 +11,7 @@ import { regionsOf } from '@lib/document/regions'
 import { cornersOf, type Point, type Size } from '@lib/geometry'
 import type { Job } from '@lib/jobs/job'
 import { detectionService } from '@lib/services/detection'
-import { isInside, rectOf } from './findLines'
+import { isCoveredBy, rectOf } from './findLines'
 
 const stillOf = ({ workingCopyUri }: Project) => ({ path: workingCopyUri })
 
@@ -28,7 +28,7 @@ const covers = (mask: Mask, occurrence: Detection, size: Size) =>
   mask.strokes.length === 0 &&
   // The bounds leave out a bar's spare width, and the mask fits text that slopes.
   [cornersOf(occurrence.bbox), occurrence.mask.points].some((corners) =>
-    isInside(rectOf(corners, size), rectOf(mask.points, size))
+    isCoveredBy(rectOf(corners, size), rectOf(mask.points, size))
   )
 
 export function stillShowing(scene: Scene, occurrences: readonly Detection[]) {

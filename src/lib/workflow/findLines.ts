@@ -1,11 +1,6 @@
 // "Hide all text": one bar for each line, from which a tap cuts a word.
-import {
-  alignment,
-  extentOn,
-  lineAround,
-  partOf,
-  rectContains,
-} from '@lib/detect/ocr/lineGeometry'
+
+import { alignment, extentOn, lineAround, partOf } from '@lib/detect/ocr/lineGeometry'
 import { lookOf } from '@lib/document/choices'
 import { type Document, type Layer, layersOf, type Scene } from '@lib/document/document'
 import type { Edit } from '@lib/document/edit'
@@ -23,6 +18,7 @@ import {
   cornersOfRect,
   type RotatedRect,
   rectAround,
+  rectContains,
   shareInside,
 } from '@lib/geometry/rotatedRect'
 import { castDraft, type Draft } from 'immer'
@@ -40,7 +36,7 @@ export function rectOf(corners: readonly Point[], size: Size) {
   return rectAround(points, a && b ? Math.atan2(b.y - a.y, b.x - a.x) : 0)
 }
 
-export const isInside = (inner: RotatedRect, outer: RotatedRect) =>
+export const isCoveredBy = (inner: RotatedRect, outer: RotatedRect) =>
   shareInside(inner, outer) >= COVERED_SHARE
 
 function follows(word: RotatedRect, previous: RotatedRect) {
@@ -101,7 +97,7 @@ export const hideAllText = (scene: Scene, words: readonly Word[]): Edit => ({
     const bars = lineBarsOf(scene)
     const bare = words
       .map((word) => rectOf(word, scene.size))
-      .filter((word) => !bars.some(({ rect }) => isInside(word, rect)))
+      .filter((word) => !bars.some(({ rect }) => isCoveredBy(word, rect)))
     for (const line of linesOf(bare)) addLine(document, scene, line)
   },
 })

@@ -1,9 +1,16 @@
 import { clamp, contains } from '@lib/geometry'
 import { cornersOfRect, type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
 import { wholeOf } from '@lib/media/pixels'
+import {
+  correlation,
+  deviationOf,
+  meanDistanceOf,
+  meanOf,
+  medianOf,
+} from '@lib/statistics'
 import { pointInCrop } from '../crops'
 import type { ScanContext } from '../finder'
-import { correlation, deviationOf, distanceOf, greyRows, meanOf, turnsOf } from './grey'
+import { greyRows, turnsOf } from './grey'
 import { THRESHOLDS } from './thresholds'
 
 const ROWS = 9
@@ -14,9 +21,6 @@ const BEYOND = 0.2
 
 const FEWEST_POSTS = 5
 const BARS = THRESHOLDS.bars
-
-const medianOf = (values: readonly number[]) =>
-  [...values].sort((a, b) => a - b)[Math.floor(values.length / 2)] ?? 0
 
 const stepsOf = (values: readonly number[], apart = 1) =>
   values.slice(apart).map((value, at) => Math.abs(value - (values[at] ?? 0)))
@@ -89,7 +93,7 @@ async function isBarcode(context: ScanContext, area: RotatedRect) {
       [at - 2, at + 2].every(
         (other) => correlation(barsAt(at), barsAt(other)) >= BARS.leastRowCorrelation
       ) &&
-      distanceOf(barsAt(at)) >= BARS.leastTwoTone * deviationOf(barsAt(at)) &&
+      meanDistanceOf(barsAt(at)) >= BARS.leastTwoTone * deviationOf(barsAt(at)) &&
       hasQuietZone(rows[at] as Uint8Array) &&
       !repeatsItself(barsAt(at))
   )

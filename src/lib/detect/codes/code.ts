@@ -1,9 +1,8 @@
-import type { Point } from '@lib/geometry'
 import {
   type RotatedRect,
+  rectContains,
   scaled,
   sizeOf,
-  turned,
   unionOf,
 } from '@lib/geometry/rotatedRect'
 import type { Print } from './quietZone'
@@ -26,16 +25,13 @@ export const middleSquare = (rect: RotatedRect): RotatedRect => {
   return { ...rect, w: side, h: side }
 }
 
-export function isInside(area: RotatedRect, { x, y }: Point<'pixel'>) {
-  const offset = turned({ x: x - area.x, y: y - area.y }, -area.angle)
-  return Math.abs(offset.x) <= area.w / 2 && Math.abs(offset.y) <= area.h / 2
-}
-
 /** Passes often see only a part of a code, so those that overlap become one over all. */
 export function joined(parts: readonly Code[]) {
   const codes: Code[] = []
   for (const code of [...parts].sort((a, b) => sizeOf(b.area) - sizeOf(a.area))) {
-    const at = codes.findIndex(({ area }) => isInside(scaled(area, 1.15, 1), code.area))
+    const at = codes.findIndex(({ area }) =>
+      rectContains(scaled(area, 1.15, 1), code.area)
+    )
     const larger = codes[at]
     if (!larger) codes.push(code)
     else {

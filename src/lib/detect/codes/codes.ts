@@ -3,12 +3,13 @@ import {
   cornersOfRect,
   padded,
   type RotatedRect,
+  rectContains,
   scaled,
 } from '@lib/geometry/rotatedRect'
 import { detectionOf } from '../boxes'
 import { pointInCrop } from '../crops'
 import type { Finder, ScanContext, Search } from '../finder'
-import { type Code, isInside, joined } from './code'
+import { type Code, joined } from './code'
 import { coverOf } from './cover'
 import { evidenceFor } from './evidence'
 import { greenCrops, greyRows } from './grey'
@@ -30,7 +31,7 @@ async function isAccountedFor(
   symbols: readonly Code[]
 ) {
   const print = symbols.find(
-    (each) => isInside(area, each.area) || isInside(each.area, area)
+    (each) => rectContains(area, each.area) || rectContains(each.area, area)
   )?.print
   if (!print) return false
   const middle = (print.ink + print.paper) / 2
@@ -38,7 +39,7 @@ async function isAccountedFor(
   const stray = (await greyRows(context, area, GRID)).flatMap((row, y) =>
     [...row].filter((value, x) => {
       const point = pointInCrop(area, (x + 0.5) / GRID.width, (y + 0.5) / GRID.height)
-      return value < middle && !covered.some((each) => isInside(each, point))
+      return value < middle && !covered.some((each) => rectContains(each, point))
     })
   )
   return stray.length <= STRAY_INK * GRID.width * GRID.height
@@ -64,7 +65,7 @@ async function codesIn(search: Search) {
   for (const seed of seeds) {
     const hasCode = rough.length + symbols.length > 0
     if (tries >= passes.seeds + (hasCode ? THRESHOLDS.seedsBesideCode[source] : 0)) break
-    if (symbols.some(({ area }) => isInside(area, seed))) continue
+    if (symbols.some(({ area }) => rectContains(area, seed))) continue
     tries++
     // The codes of one label lie square to each other.
     const symbol = await symbolAround(search, {

@@ -10,7 +10,7 @@ import {
 import { pointInCrop } from '../crops'
 import type { ScanContext } from '../finder'
 import type { Code } from './code'
-import { linesAcross, type Print, printOfBars, quarterTurned } from './quietZone'
+import { crosswise, linesAcross, type Print, printOfBars } from './quietZone'
 import { THRESHOLDS } from './thresholds'
 
 /** Rough edges need this many times the margin. */
@@ -49,7 +49,7 @@ async function printBeside(
   const h = Math.min(LOOKED_AHEAD * reach, roomBeside(area, side, all) - print.run)
   if (h < 2 * print.run) return 0
   const middle = pointInCrop(area, 0.5, 0.5 + side * (0.5 + h / 2 / area.h))
-  const strip = quarterTurned({ ...area, ...middle, h })
+  const strip = crosswise({ ...area, ...middle, h })
   const lines = await linesAcross(context, strip, print, LINES, SAMPLES)
   const outwards = (side === 1 ? lines : lines.reverse()).map((line) => line[0]).join('')
   // With no paper in sight, as in a shadow, digits cannot be ruled out.
@@ -83,7 +83,7 @@ export async function coverOf(context: ScanContext, code: Code, all: readonly Co
   const [over, under] = [await digitsAt(-1), await digitsAt(1)]
   const ends = area.w < RETAIL.longest * print.run ? RETAIL.digit : 1
   const endAt = (side: -1 | 1) =>
-    clamp(roomBeside(quarterTurned(area), side, all) / 2 - print.run, 0, ends * print.run)
+    clamp(roomBeside(crosswise(area), side, all) / 2 - print.run, 0, ends * print.run)
   const [right, left] = [endAt(-1), endAt(1)]
   return withMargin({
     ...area,

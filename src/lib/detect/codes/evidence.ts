@@ -1,18 +1,10 @@
 import { type RotatedRect, scaled } from '@lib/geometry/rotatedRect'
+import { correlation, deviationOf, meanOf } from '@lib/statistics'
 import { pointInCrop } from '../crops'
 import type { ScanContext } from '../finder'
 import { colourAt, type Pyramid } from '../pyramid'
 import { type Code, middleSquare } from './code'
-import {
-  columnsOf,
-  correlation,
-  deviationOf,
-  type GreyRows,
-  greyRows,
-  meanOf,
-  type Tones,
-  tonesOf,
-} from './grey'
+import { columnsOf, type GreyRows, greyRows, type Tones, tonesOf } from './grey'
 import { textureIn } from './texture'
 import { THRESHOLDS } from './thresholds'
 

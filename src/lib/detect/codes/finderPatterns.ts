@@ -1,4 +1,5 @@
-import { columnsOf, deviationOf, type GreyRows, turnsOf } from './grey'
+import { deviationOf } from '@lib/statistics'
+import { columnsOf, type GreyRows, turnsOf } from './grey'
 
 /** The widths, in modules, of the rings on any line through a QR code's corner square. */
 const RINGS = [1, 1, 3, 1, 1]

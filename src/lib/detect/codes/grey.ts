@@ -2,6 +2,7 @@ import type { Size } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
+import { meanOf } from '@lib/statistics'
 import { cropInputs } from '../crops'
 import type { ScanContext } from '../finder'
 
@@ -27,33 +28,6 @@ export async function greyRows(
   const { grey } = await greenCrops.run(cropInputs(picture, [crop], size))
   return rowsOf(grey.data, size)
 }
-
-export function meanOf(values: ArrayLike<number>) {
-  let sum = 0
-  for (let at = 0; at < values.length; at++) sum += values[at] as number
-  return sum / values.length
-}
-
-function covariance(a: ArrayLike<number>, b: ArrayLike<number>) {
-  let sum = 0
-  for (let at = 0; at < a.length; at++) sum += (a[at] as number) * (b[at] as number)
-  return sum / a.length - meanOf(a) * meanOf(b)
-}
-
-export const deviationOf = (values: ArrayLike<number>) =>
-  Math.sqrt(Math.max(0, covariance(values, values)))
-
-/** The mean distance from the mean. It equals the deviation only for an even mix of two tones. */
-export function distanceOf(values: ArrayLike<number>) {
-  const mean = meanOf(values)
-  let sum = 0
-  for (let at = 0; at < values.length; at++)
-    sum += Math.abs((values[at] as number) - mean)
-  return sum / values.length
-}
-
-export const correlation = (a: ArrayLike<number>, b: ArrayLike<number>) =>
-  covariance(a, b) / (deviationOf(a) * deviationOf(b) || 1)
 
 /** A darkest or lightest point of a row. */
 export type Turn = Readonly<{ at: number; value: number }>

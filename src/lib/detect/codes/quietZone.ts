@@ -23,7 +23,7 @@ const MOST_STEPS = 4
 /** Blur lightens a thin bar, so this share of the contrast already counts as a mark. */
 const MARK = 0.33
 
-export const quarterTurned = (rect: RotatedRect) => facing(rect, rect.angle + Math.PI / 2)
+export const crosswise = (rect: RotatedRect) => facing(rect, rect.angle + Math.PI / 2)
 
 /** From end to end, since a square of a long code holds too few bars to tell their width. */
 export async function printOfBars(
@@ -107,7 +107,7 @@ export async function grownToQuietZone(
   let rect = seed
   for (let step = 0; step < MOST_STEPS; step++) {
     // Down comes first, since most seeds lie in a line of text, which ends there.
-    const down = await widened(context, quarterTurned(rect), print, matrix)
+    const down = await widened(context, crosswise(rect), print, matrix)
     if (down.isBounded && down.rect.w < leastRuns * print.run) return null
     const upright = facing(down.rect, seed.angle)
     const across = await widened(context, upright, print, hasBars ? acrossBars : matrix)

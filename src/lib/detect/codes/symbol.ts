@@ -5,11 +5,11 @@ import { type Code, middleSquare } from './code'
 import { hasFinderPatterns } from './finderPatterns'
 import { columnsOf, greyRows, tonesOf, turnsPerRow } from './grey'
 import {
+  crosswise,
   grownToQuietZone,
   linesAcross,
   type Print,
   printOfBars,
-  quarterTurned,
 } from './quietZone'
 import { textureIn } from './texture'
 import { THRESHOLDS } from './thresholds'
@@ -87,8 +87,7 @@ export async function symbolAround(
     return null
   // Lines of text have paper between them. No line through a matrix code is blank.
   const { mostBlank } = shape
-  if ((await plainLinesOf(context, quarterTurned(area), print)).paper > mostBlank)
-    return null
+  if ((await plainLinesOf(context, crosswise(area), print)).paper > mostBlank) return null
   const upright = await plainLinesOf(context, area, print)
   // Without a grid the angle is a guess, and the corners may stand out.
   const found = { area: isSquare ? area : padded(area, print.run), score: SCORE, print }

@@ -1,9 +1,10 @@
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
+import { meanOf } from '@lib/statistics'
 import { cropInputs } from '../crops'
 import type { ScanContext } from '../finder'
-import { meanOf, rowsOf } from './grey'
+import { rowsOf } from './grey'
 
 /** Each from 0 to 1, and high for a code. */
 export type CodeTexture = Readonly<{

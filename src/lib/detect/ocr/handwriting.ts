@@ -1,13 +1,15 @@
 // The locator overlooks most signatures, so they are found as pen strokes that no printed line explains.
+
 import { type Box, boundsOf, centreOf, contains, cornersOf } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { rectContains } from '@lib/geometry/rotatedRect'
 import { floats, model } from '@lib/inference/model'
 import { wholeOf } from '@lib/media/pixels'
+import { medianOf } from '@lib/statistics'
 import { cropInputs } from '../crops'
 import { colourAt, type Pyramid } from '../pyramid'
 import { blobsOf, type PixelRun, type RunMap, runsOf } from './blobs'
-import { partOf, pointOn, rectContains } from './lineGeometry'
-import { median } from './textLine'
+import { partOf, pointOn } from './lineGeometry'
 import { OCR_THRESHOLDS } from './thresholds'
 
 export const inkRuns = model<RunMap>('inkRuns')
@@ -105,7 +107,7 @@ export async function handwritingIn(
     .map(strokeOf)
     .filter((stroke) => !isRuleOrSpeck(stroke) && !isPrint(stroke))
   const margin = HANDWRITING.margin * lineHeight
-  const paper = HANDWRITING.paperTone * median(tonesIn(picture, part))
+  const paper = HANDWRITING.paperTone * medianOf(tonesIn(picture, part))
   const isOnPaper = (word: RotatedRect) => {
     const tones = tonesIn(picture, word)
     return (

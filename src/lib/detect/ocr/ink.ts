@@ -1,12 +1,14 @@
 // Projection profiles: where the ink of a line lies, by row and by column.
+
 import { clamp, contains } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { ints, model } from '@lib/inference/model'
 import { wholeOf } from '@lib/media/pixels'
+import { medianOf } from '@lib/statistics'
 import { cropInputs } from '../crops'
 import type { Pyramid } from '../pyramid'
 import { elongationOf, partOf, pointOn } from './lineGeometry'
-import { type Ink, type LineInterval, median, type TextLine } from './textLine'
+import type { Ink, LineInterval, TextLine } from './textLine'
 import { OCR_THRESHOLDS } from './thresholds'
 
 type Profiles = Record<'busyness' | 'darkest' | 'lightest' | 'mean', Float32Array>
@@ -110,7 +112,7 @@ function inkedColumns({ darkest, lightest, mean }: Profiles, own: LineInterval) 
   const average = sum(mean) / ownRanges.length
   const isDarkInk =
     flat.length > 2
-      ? median(flat) > average
+      ? medianOf(flat) > average
       : sum(lightest) + sum(darkest) < 2 * sum(mean)
   const [grounds, inks, sign] = isDarkInk
     ? [lightest, darkest, 1]

@@ -45,11 +45,6 @@ export const partOf = (
 
 export const elongationOf = ({ w, h }: RotatedRect) => w / h
 
-export function rectContains(rect: RotatedRect, point: Point<'pixel'>) {
-  const { along, down } = placeOn(rect, point)
-  return Math.abs(along) <= rect.w / 2 && Math.abs(down) <= rect.h / 2
-}
-
 /** 1 when two lines run the same way, 0 at right angles, -1 when opposed. */
 export const alignment = (a: RotatedRect, b: RotatedRect) => Math.cos(a.angle - b.angle)
 

@@ -1,7 +1,7 @@
+import { rectContains } from '@lib/geometry/rotatedRect'
 import type { Search } from '../finder'
 import { changedLines, changedPart } from './changes'
 import { inkProfiles, inkRows } from './ink'
-import { rectContains } from './lineGeometry'
 import { locator } from './locate'
 import { locateFinePrint, locateLines } from './locateLines'
 import { isLegible, readAll } from './read'

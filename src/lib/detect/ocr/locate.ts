@@ -1,12 +1,13 @@
 import type { Point } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { rectContains } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import type { Search } from '../finder'
 import type { Pyramid } from '../pyramid'
 import { tilesOf, viewOfCrop } from '../views'
 import { blobsOf, type LocatedLine, lineOfBlob, type RunMap, runsOf } from './blobs'
-import { alignment, extentOn, lineAround, partOf, rectContains } from './lineGeometry'
+import { alignment, extentOn, lineAround, partOf } from './lineGeometry'
 
 export const locator = model<RunMap>('locateText', { keepsBuffers: true })
 

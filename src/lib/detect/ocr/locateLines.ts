@@ -1,10 +1,12 @@
 // Locates text from coarse to fine.
+
 import { type Box, centreOf } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { rectContains } from '@lib/geometry/rotatedRect'
 import { wholeOf } from '@lib/media/pixels'
 import type { Search } from '../finder'
 import type { LocatedLine } from './blobs'
-import { pointOn, rectContains } from './lineGeometry'
+import { pointOn } from './lineGeometry'
 import { locate } from './locate'
 import { finerPasses, isSure, type LocatorPass } from './passes'
 import { specksIn } from './specks'

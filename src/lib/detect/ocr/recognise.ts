@@ -1,9 +1,10 @@
 import { clamp, roundUp } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
 import { ints, model } from '@lib/inference/model'
+import { meanOf, medianOf } from '@lib/statistics'
 import { cropInputs } from '../crops'
 import type { Pyramid } from '../pyramid'
-import { gapsOf, type Ink, median, middleOf, type TextLine, widthOf } from './textLine'
+import { gapsOf, type Ink, middleOf, type TextLine, widthOf } from './textLine'
 import { OCR_THRESHOLDS } from './thresholds'
 
 /** One entry for each time step, as `readText` in scripts/models describes them. */
@@ -24,9 +25,6 @@ const RUN_TOGETHER = /^[^@]*[a-z]{3}[A-Za-z]{16}[^@]*$/
 
 /** The size at which a line is read: a crop's height, and its columns for each line height. */
 export type Resolution = Readonly<{ rows: number; columns: number }>
-
-const meanOf = (values: readonly number[]) =>
-  values.reduce((a, b) => a + b, 0) / Math.max(1, values.length)
 
 /** Faint strokes and other scripts also give Han characters, but doubtful ones. */
 function holdsHan({ hanCodes, hanCertainty }: Predictions) {
@@ -101,7 +99,7 @@ export function respaced(line: TextLine, ink: Ink): TextLine {
   const { text, places } = line
   const gaps = gapsOf(ink)
   const capital = ink.body ? ink.body.bottom - ink.body.top : line.h
-  const usual = median(gaps.map(widthOf))
+  const usual = medianOf(gaps.map(widthOf))
   const [spacedPlaces, certainties]: [number[], number[]] = [[], []]
   const spaced = text.replace(/./g, (character, at: number) => {
     const [before = Infinity, place = 0] = [places[at - 1], places[at]]

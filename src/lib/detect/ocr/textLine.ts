@@ -30,9 +30,6 @@ export type TextLine = RotatedRect &
 export const qualityOf = ({ text, confidence, w, h }: TextLine) =>
   confidence * Math.min(1, (text.length * h) / (0.9 * w))
 
-export const median = (values: readonly number[]) =>
-  [...values].sort((a, b) => a - b)[values.length >> 1] ?? 0
-
 /** The blank stretches between marks. */
 export const gapsOf = ({ marks }: Ink): LineInterval[] =>
   marks.slice(1).map(({ left }, at) => ({ left: marks[at]?.right ?? left, right: left }))

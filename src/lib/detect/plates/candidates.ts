@@ -1,9 +1,13 @@
 import { clamp, contains, grown, intersectionOverUnion, type Size } from '@lib/geometry'
-import { distanceBetween, padded, shareInside } from '@lib/geometry/rotatedRect'
+import {
+  distanceBetween,
+  padded,
+  rectContains,
+  shareInside,
+} from '@lib/geometry/rotatedRect'
 import type { ScoredBox } from '../boxes'
 import { closeness, logOddsOf, sigmoid } from '../evidence'
 import type { Search } from '../finder'
-import { rectContains } from '../ocr/lineGeometry'
 import type { TextLine } from '../ocr/textLine'
 import { groundOf, type PlateGround } from './ground'
 import {

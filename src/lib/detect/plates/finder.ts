@@ -1,7 +1,12 @@
 import type { Detection } from '@lib/document/finding'
 import { KINDS } from '@lib/document/kinds'
 import { areaOf, boundsOf, boxToPixels, intersection, WHOLE_PICTURE } from '@lib/geometry'
-import { padded, type RotatedRect, shareInside } from '@lib/geometry/rotatedRect'
+import {
+  padded,
+  type RotatedRect,
+  rectContains,
+  shareInside,
+} from '@lib/geometry/rotatedRect'
 import { wholeOf } from '@lib/media/pixels'
 import { boxAround, type ScoredBox } from '../boxes'
 import { greyCrops } from '../crops'
@@ -13,13 +18,7 @@ import {
   objectsWithin,
 } from '../objects/objects'
 import { changedPart } from '../ocr/changes'
-import {
-  type Extent,
-  elongationOf,
-  lineAround,
-  partOf,
-  rectContains,
-} from '../ocr/lineGeometry'
+import { type Extent, elongationOf, lineAround, partOf } from '../ocr/lineGeometry'
 import { OCR_MODELS } from '../ocr/lines'
 import type { TextLine } from '../ocr/textLine'
 import { pageReading } from '../text/reading'

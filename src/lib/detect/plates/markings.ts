@@ -1,5 +1,6 @@
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
-import { alignment, extentOn, lineAround, rectContains } from '../ocr/lineGeometry'
+import { rectContains } from '@lib/geometry/rotatedRect'
+import { alignment, extentOn, lineAround } from '../ocr/lineGeometry'
 import type { TextLine } from '../ocr/textLine'
 import { isOrdinaryText } from '../text/lexicon'
 import { PLATE_THRESHOLDS } from './thresholds'

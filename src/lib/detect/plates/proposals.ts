@@ -1,7 +1,8 @@
 // Where on a vehicle a plate may be. In a whole scene, or even a whole car, the text locator
 // overlooks plates that it sees well in a small crop, and such crops cost little.
+
 import { areaOf, type Box, intersection, type Point, roundUp } from '@lib/geometry'
-import { padded, type RotatedRect } from '@lib/geometry/rotatedRect'
+import { padded, type RotatedRect, rectContains } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import { wholeOf } from '@lib/media/pixels'
@@ -9,7 +10,7 @@ import type { ScoredBox } from '../boxes'
 import { closeness } from '../evidence'
 import type { ScanContext, Search } from '../finder'
 import { centredOnInk } from '../ocr/ink'
-import { extentOn, partOf, rectContains } from '../ocr/lineGeometry'
+import { extentOn, partOf } from '../ocr/lineGeometry'
 import { locate } from '../ocr/locate'
 import { recognise } from '../ocr/recognise'
 import { viewOf } from '../views'

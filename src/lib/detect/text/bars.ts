@@ -1,9 +1,11 @@
 // The rectangles that hide text: whole words, one height to a line, clear of their neighbours.
+
 import { KINDS } from '@lib/document/kinds'
 import { clamp, roundUp } from '@lib/geometry'
 import type { RotatedRect } from '@lib/geometry/rotatedRect'
+import { medianOf } from '@lib/statistics'
 import { extentOn, partOf, placeOn, pointOn } from '../ocr/lineGeometry'
-import { gapsOf, type LineInterval, median, middleOf, widthOf } from '../ocr/textLine'
+import { gapsOf, type LineInterval, middleOf, widthOf } from '../ocr/textLine'
 import { lineAbove, lineBelow } from './layout'
 import { overlap, type PageLine, type TextPage } from './page'
 import { findAll, type TextSpan } from './patterns'
@@ -41,7 +43,7 @@ function rowsOf(
     .map(capitalOf)
     .filter((other) => Math.abs(other / own - 1) < BARS.alike)
   const reachTowards = (other: PageLine | undefined) => {
-    const most = Math.max(BARS.height * median(alike), BARS.leastHeight * line.h) / 2
+    const most = Math.max(BARS.height * medianOf(alike), BARS.leastHeight * line.h) / 2
     if (!other) return most
     const body = bodyOf(other)
     const { down } = placeOn(line, pointOn(other, 0, (body.top + body.bottom) / 2))

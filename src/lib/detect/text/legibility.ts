@@ -1,6 +1,7 @@
 // Handwriting and other scripts come out of the recogniser as Latin lookalikes, often confident ones.
+import { medianOf } from '@lib/statistics'
 import { elongationOf } from '../ocr/lineGeometry'
-import { median, type TextLine, widthOf } from '../ocr/textLine'
+import { type TextLine, widthOf } from '../ocr/textLine'
 import { ILLEGIBLE } from './layout'
 import { isKnownWord, isMisreadWord } from './lexicon'
 import { findAll, HAN } from './patterns'
@@ -102,7 +103,7 @@ export function unreadLines(lines: readonly TextLine[], isPriceList: boolean) {
       elongationOf(line) >= LEGIBILITY.shortest
   )
   const print = sized.filter(looksLikePrint)
-  const usualHeight = median(print.map(({ h }) => h))
+  const usualHeight = medianOf(print.map(({ h }) => h))
   const isPage = print.length >= LEGIBILITY.pageLines
   const verdicts = sized
     .filter((line) => print.includes(line) || (isPage && line.h >= usualHeight))

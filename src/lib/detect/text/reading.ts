@@ -9,11 +9,10 @@ import {
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
-import { cornersOfRect, type RotatedRect } from '@lib/geometry/rotatedRect'
+import { cornersOfRect, type RotatedRect, rectContains } from '@lib/geometry/rotatedRect'
 import { checkpoint } from '@lib/jobs/job'
 import type { SharedWork } from '../finder'
 import { inkOf } from '../ocr/ink'
-import { rectContains } from '../ocr/lineGeometry'
 import { linesIn } from '../ocr/lines'
 import { respaced } from '../ocr/recognise'
 import type { TextLine } from '../ocr/textLine'

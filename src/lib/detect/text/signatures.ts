@@ -1,9 +1,14 @@
-import { padded, type RotatedRect, shareInside } from '@lib/geometry/rotatedRect'
+import {
+  padded,
+  type RotatedRect,
+  rectContains,
+  shareInside,
+} from '@lib/geometry/rotatedRect'
 import { checkpoint } from '@lib/jobs/job'
+import { medianOf } from '@lib/statistics'
 import type { ScanContext } from '../finder'
 import { handwritingIn } from '../ocr/handwriting'
-import { lineAround, partOf, rectContains } from '../ocr/lineGeometry'
-import { median } from '../ocr/textLine'
+import { lineAround, partOf } from '../ocr/lineGeometry'
 import { ILLEGIBLE } from './layout'
 import { isKnownWord } from './lexicon'
 import type { PageLine, TextPage } from './page'
@@ -66,7 +71,7 @@ function paperPasses(part: RotatedRect, page: TextPage, height: number): Signatu
   const isPaper =
     page.lines.length >= SIGNATURES.paperLines &&
     !page.isPriceList &&
-    median(page.lines.map(({ confidence }) => confidence)) < SIGNATURES.paperConfidence
+    medianOf(page.lines.map(({ confidence }) => confidence)) < SIGNATURES.paperConfidence
   const accepts = ({ w, h }: RotatedRect) =>
     h > SIGNATURES.boldHeight * height && w > SIGNATURES.leastElongation * h
   return isPaper ? [{ part, inkTone: SIGNATURES.darkInk, accepts }] : []
@@ -77,7 +82,7 @@ export async function signaturesOn(page: TextPage, { picture, signal }: ScanCont
   const anchors = identityAnchors(page)
   const legible = page.lines.filter(isPrint)
   if (legible.length < SIGNATURES.leastPrint) return []
-  const height = median(legible.map(({ h }) => h))
+  const height = medianOf(legible.map(({ h }) => h))
   // An identity paper's captions are too small to read, but are no handwriting.
   const small = anchors.length > 0 ? page.lines.filter(({ h }) => h < 0.8 * height) : []
   const print = [...legible, ...anchors, ...small]

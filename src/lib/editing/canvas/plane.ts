@@ -35,7 +35,7 @@ export function gapToLine(point: Point, line: readonly Point[], shown: Size) {
   return least
 }
 
-function isInside({ x, y }: Point, polygon: readonly Point[]) {
+function isInPolygon({ x, y }: Point, polygon: readonly Point[]) {
   let winding = 0
   polygon.forEach((from, index) => {
     const to = polygon[(index + 1) % polygon.length] as Point
@@ -48,7 +48,7 @@ function isInside({ x, y }: Point, polygon: readonly Point[]) {
 
 /** Zero inside the polygon. */
 export const gapToPolygon = (point: Point, polygon: readonly Point[], shown: Size) =>
-  isInside(point, polygon)
+  isInPolygon(point, polygon)
     ? 0
     : gapToLine(point, [...polygon, ...polygon.slice(0, 1)], shown)
 

@@ -1,6 +1,7 @@
 import type { Size } from '@lib/geometry'
 import { outset } from '@lib/geometry'
 import { type Pixels, wholeOf } from '@lib/media/pixels'
+import { medianOf } from '@lib/statistics'
 import {
   type Area,
   areaBounds,
@@ -45,8 +46,6 @@ function isShapedLikeWriting(piece: Area, { width, height }: Size) {
   )
 }
 
-const median = (values: number[]) => values.sort((a, b) => a - b)[values.length >> 1] ?? 0
-
 /** How far an area's colours typically lie from their middle. */
 function spreadOf(area: Area, { data, width }: Pixels) {
   const step = Math.ceil(pixelCount(area) / MOST_SAMPLES)
@@ -59,11 +58,11 @@ function spreadOf(area: Area, { data, width }: Pixels) {
     skip = x - end
   })
   const middle = [0, 1, 2].map((channel) =>
-    median(samples.map((colour) => colour[channel] ?? 0))
+    medianOf(samples.map((colour) => colour[channel] ?? 0))
   )
   const gapOf = (colour: Uint8Array) =>
     Math.hypot(...middle.map((level, channel) => (colour[channel] ?? 0) - level))
-  return median(samples.map(gapOf)) / Math.sqrt(3)
+  return medianOf(samples.map(gapOf)) / Math.sqrt(3)
 }
 
 /** Writing is even ink on an even ground. Sleeves and legs are as thin, but have folds and scenery. */

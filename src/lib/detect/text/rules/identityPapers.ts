@@ -1,6 +1,7 @@
 // On a passport, licence or identity card, all that is not a caption or a title is a value.
+import { medianOf } from '@lib/statistics'
 import { alignment } from '../../ocr/lineGeometry'
-import { median, type TextLine } from '../../ocr/textLine'
+import type { TextLine } from '../../ocr/textLine'
 import type { Caption } from '../captions'
 import { isWithinOneEdit, keyOf } from '../confusions'
 import { ILLEGIBLE, lineAbove, lineBelow, lineBeside } from '../layout'
@@ -161,7 +162,7 @@ export function identityValues(
       line.text !== ILLEGIBLE &&
       Math.abs(alignment(line, anchor)) > 0.9
   )
-  const valueHeight = median(
+  const valueHeight = medianOf(
     lines.filter(({ text }) => /\d{2}/.test(text)).map(({ h }) => h)
   )
   const values = lines
