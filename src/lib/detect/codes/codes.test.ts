@@ -61,6 +61,21 @@ test.each([
   }
 })
 
+test('fits a barcode whose digits are printed close under it', async () => {
+  const drawn = await toBuffer({ bcid: 'code128', text: 'EX4471902US', scale: 6 })
+  const bars = await sharp(drawn).resize(800, 150, { fit: 'fill' }).toBuffer()
+  const digits = `<svg width="800" height="40"><text y="22" font-size="30" font-family="Liberation Sans">PARCEL 4471 9020 5518 7730 0046</text></svg>`
+  const found = await codesIn(
+    blank(PAGE.width, PAGE.height, 'white').composite([
+      { input: bars, left: 400, top: 400 },
+      { input: Buffer.from(digits), left: 400, top: 558 },
+    ])
+  )
+  const ink = boxToUnit({ x: 400, y: 400, w: 800, h: 180 }, PAGE)
+  expect(coveredShare(ink, found)).toBeCloseTo(1, 6)
+  expect(boundsOf(found.flatMap(({ mask }) => mask.points)).w).toBeLessThan(1.1 * ink.w)
+})
+
 test('finds a QR code a twenty-fifth of the picture wide', async () => {
   const { page, ink } = await pageWith('qrcode', LINK, { width: 64 })
   expect(coveredShare(ink, await codesIn(page))).toBeGreaterThan(0.97)

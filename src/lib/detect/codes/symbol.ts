@@ -16,6 +16,7 @@ import { THRESHOLDS } from './thresholds'
 
 const SCORE = 0.9
 const LINES = 240
+const BARS_CLEAR_OF_DIGITS = 0.6
 
 const [SEED_SIDE, TEXTURE_SIDE] = [48, 96]
 const PATTERN_SIZE = { width: 192, height: 192 }
@@ -85,15 +86,18 @@ export async function symbolAround(
   const [shorter, longer] = [Math.min(area.w, area.h), Math.max(area.w, area.h)]
   if (shorter < shape.leastRuns * print.run || longer > shape.mostAspect * shorter)
     return null
+  // Digits that are printed close to the bars lie inside the same quiet zone.
+  const tested = isLinear ? scaled(area, 1, BARS_CLEAR_OF_DIGITS) : area
   // Lines of text have paper between them. No line through a matrix code is blank.
   const { mostBlank } = shape
-  if ((await plainLinesOf(context, crosswise(area), print)).paper > mostBlank) return null
-  const upright = await plainLinesOf(context, area, print)
+  if ((await plainLinesOf(context, crosswise(tested), print)).paper > mostBlank)
+    return null
+  const upright = await plainLinesOf(context, tested, print)
   // Without a grid the angle is a guess, and the corners may stand out.
   const found = { area: isSquare ? area : padded(area, print.run), score: SCORE, print }
   if (isStriped) {
     const isCode =
-      upright.ink >= THRESHOLDS.leastSolidLines && (await hasBars(context, area))
+      upright.ink >= THRESHOLDS.leastSolidLines && (await hasBars(context, tested))
     return isCode ? { ...found, form: 'bars', isStacked: !isLinear } : null
   }
   if (upright.paper > mostBlank) return null
