@@ -31,9 +31,15 @@ const LOWERINGS = [
 const nativeModules: Plugin = {
   name: 'native modules',
   setup: ({ onResolve }) =>
-    onResolve({ filter: /^(@lib\/platform\/(skia|files)|expo-crypto)$/ }, () => ({
-      path: resolve('scripts/hermes/standIns.ts'),
-    })),
+    onResolve(
+      {
+        filter:
+          /^(@lib\/platform\/(skia|files)|expo-crypto|@xmldom\/xmldom)$|\/(codec|blockErrors|runtime)$/,
+      },
+      () => ({
+        path: resolve('scripts/hermes/standIns.ts'),
+      })
+    ),
 }
 
 /** One script, from the phones' modules, that prints what the entry's `run` gives, as JSON. */

@@ -11,6 +11,12 @@ for (const prototype of [
 
 Object.assign(globalThis, {
   requestIdleCallback: (resume: () => void) => setTimeout(resume, 0),
+  TextEncoder: class {
+    encode = (ascii: string) => Uint8Array.from(ascii, (each) => each.charCodeAt(0))
+  },
+  TextDecoder: class {
+    decode = (ascii: Uint8Array) => String.fromCharCode(...ascii)
+  },
   AbortController: class {
     signal = { aborted: false }
   },

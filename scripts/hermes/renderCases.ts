@@ -1,4 +1,4 @@
-// Times the renderer on a 12 MP picture, in whichever engine runs it.
+// What the benchmarks hide on a 12 MP picture.
 import { bitmapOf } from '@lib/document/bitmap'
 import { type Effect, MATCH_SURROUNDINGS, newEffect } from '@lib/document/effect'
 import { ovalAround } from '@lib/document/faceFit'
@@ -6,14 +6,11 @@ import { KINDS } from '@lib/document/kinds'
 import { type Mask, newMask } from '@lib/document/mask'
 import type { Region } from '@lib/document/region'
 import { type Box, boxToUnit, cornersOf } from '@lib/geometry'
-import { unattended } from '@lib/jobs/job'
 import { blankPixels, wordsOf } from '@lib/media/pixels'
-import { hideRegions } from '@lib/render/hide'
 import { noiseAt } from '@lib/render/texture'
 
 export const SIZE = { width: 4000, height: 3000 }
 const CELLS = { width: 512, height: 384 }
-const REPEATS = 5
 
 /** Rows of noise, each copied from one long line, so that Hermes makes it quickly. */
 export function noisyPhoto() {
@@ -102,35 +99,3 @@ export const RENDER_CASES: Readonly<Record<string, () => Region[]>> = {
   ],
   'A blurred background': () => [background()],
 }
-
-/**
- * The time that the work takes, and the longest between two of its pauses. A waiting timer
- * would not show that: here it runs at every `await`, and on a phone it does not.
- */
-async function timed(work: () => Promise<void>) {
-  const start = Date.now()
-  let [resumed, stall] = [start, 0]
-  const requestIdleCallback = (resume: () => void) => {
-    stall = Math.max(stall, Date.now() - resumed)
-    resumed = Date.now()
-    resume()
-  }
-  Object.assign(globalThis, { requestIdleCallback })
-  await work()
-  return { total: Date.now() - start, stall: Math.max(stall, Date.now() - resumed) }
-}
-
-export async function run() {
-  const pixels = noisyPhoto()
-  const timings: Record<string, Awaited<ReturnType<typeof timed>>[]> = {}
-  for (const [name, regionsOf] of Object.entries(RENDER_CASES)) {
-    const regions = regionsOf()
-    const rounds = []
-    for (let round = 0; round < REPEATS; round++)
-      rounds.push(await timed(() => hideRegions(pixels, regions, unattended().signal)))
-    timings[name] = rounds
-  }
-  return timings
-}
-
-export type RenderTimings = Awaited<ReturnType<typeof run>>
