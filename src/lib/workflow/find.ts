@@ -21,21 +21,28 @@ export const occurrencesIn = (project: Project, phrases: readonly string[], job:
 export const wordAt = (project: Project, point: Point, job: Job) =>
   detectionService.textAt({ still: stillOf(project), point }, job)
 
-/** Only a plain rectangle counts, so a doubt adds a bar rather than leaves one out. */
-const covers = (mask: Mask, occurrence: Detection, size: Size) =>
-  mask.kind === 'rect' &&
-  !mask.invert &&
-  mask.strokes.length === 0 &&
-  // The bounds leave out a bar's spare width, and the mask fits text that slopes.
-  [cornersOf(occurrence.bbox), occurrence.mask.points].some((corners) =>
-    isCoveredBy(rectOf(corners, size), rectOf(mask.points, size))
+/**
+ * Gives the way to find which of these covers an occurrence. Only a plain rectangle counts,
+ * so a doubt adds a bar rather than leaves one out.
+ */
+function coverAmong<Masked extends { mask: Mask }>(all: readonly Masked[], size: Size) {
+  const plain = all.filter(
+    ({ mask }) => mask.kind === 'rect' && !mask.invert && mask.strokes.length === 0
   )
+  const rects = plain.map(({ mask }) => rectOf(mask.points, size))
+  return ({ bbox, mask }: Detection) => {
+    // The bounds leave out a bar's spare width, and the mask fits text that slopes.
+    const [bounds, bar] = [rectOf(cornersOf(bbox), size), rectOf(mask.points, size)]
+    return plain[
+      rects.findIndex((rect) => isCoveredBy(bounds, rect) || isCoveredBy(bar, rect))
+    ]
+  }
+}
 
 export function stillShowing(scene: Scene, occurrences: readonly Detection[]) {
   const erased = regionsOf(scene).filter(({ effect }) => effect.erases)
-  return occurrences.filter(
-    (occurrence) => !erased.some(({ mask }) => covers(mask, occurrence, scene.size))
-  )
+  const regionOver = coverAmong(erased, scene.size)
+  return occurrences.filter((occurrence) => !regionOver(occurrence))
 }
 
 /**
@@ -48,12 +55,12 @@ export function withOccurrencesHidden(
 ): ProjectState {
   const scene = sceneOf(state)
   const showing = stillShowing(scene, occurrences)
+  const texts = scene.findings.filter(({ textSubtype }) => textSubtype)
+  const findingOver = coverAmong(texts, scene.size)
   const known = new Set<Finding>()
   const added: Finding[] = []
   for (const occurrence of occurrences) {
-    const finding = scene.findings.find(
-      ({ textSubtype, mask }) => textSubtype && covers(mask, occurrence, scene.size)
-    )
+    const finding = findingOver(occurrence)
     if (finding) known.add(finding)
     else if (showing.includes(occurrence))
       added.push({ ...occurrence, id: newId(), frameMs: null, keyframes: [] })

@@ -36,8 +36,9 @@ export function rectOf(corners: readonly Point[], size: Size) {
   return rectAround(points, a && b ? Math.atan2(b.y - a.y, b.x - a.x) : 0)
 }
 
+/** It is asked of every pair on a page, and the first test is much the cheaper. */
 export const isCoveredBy = (inner: RotatedRect, outer: RotatedRect) =>
-  shareInside(inner, outer) >= COVERED_SHARE
+  rectContains(outer, inner) && shareInside(inner, outer) >= COVERED_SHARE
 
 function follows(word: RotatedRect, previous: RotatedRect) {
   const { left, top, bottom } = extentOn(previous, word)

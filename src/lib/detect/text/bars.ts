@@ -122,7 +122,7 @@ function widened(
 }
 
 /** Makes the bars of one line. A null end is the line's own. */
-function barMaker(line: PageLine, { lines }: TextPage) {
+function newBarMaker(line: PageLine, { lines }: TextPage) {
   const neighbours = [lineAbove(line, lines), lineBelow(line, lines)] as const
   const rows = rowsOf(line, lines, ...neighbours)
   const isFlushLeft = neighbours.some(
@@ -142,6 +142,15 @@ function barMaker(line: PageLine, { lines }: TextPage) {
       cover: partOf(line, { ...rows, ...widened(line, tight, mayGrow) }),
     }
   }
+}
+
+/** Each compares its line with all the others, and Find asks again at every keystroke. */
+const barMakers = new WeakMap<PageLine, ReturnType<typeof newBarMaker>>()
+
+function barMaker(line: PageLine, page: TextPage) {
+  const maker = barMakers.get(line) ?? newBarMaker(line, page)
+  barMakers.set(line, maker)
+  return maker
 }
 
 const endsOf = (line: PageLine, { start, end }: TextSpan) =>
