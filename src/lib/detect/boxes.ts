@@ -14,6 +14,7 @@ import {
   type Size,
   WHOLE_PICTURE,
 } from '@lib/geometry'
+import Flatbush from 'flatbush'
 
 /** A box in pixels of the picture, and how sure a network is of it. */
 export type ScoredBox = Readonly<{ box: Box<'pixel'>; score: number }>
@@ -33,25 +34,48 @@ export const boxAround = ({ x, y }: Point<'pixel'>, w: number, h = w): Box<'pixe
 export const aroundBoth = (a: Box<'pixel'>, b: Box<'pixel'>) =>
   boundsOf([...cornersOf(a), ...cornersOf(b)])
 
-/** A crowd makes a million of these tests, so boxes that are apart leave early. */
 export const isSameThing = (a: Box<'pixel'>, b: Box<'pixel'>) =>
-  a.x < b.x + b.w &&
-  b.x < a.x + a.w &&
-  a.y < b.y + b.h &&
-  b.y < a.y + a.h &&
   intersectionOverUnion(a, b) > SAME_OBJECT
 
 /** How much of the smaller box lies in the larger. */
 export const nesting = (a: Box<'pixel'>, b: Box<'pixel'>) =>
   areaOf(intersection(a, b)) / Math.min(areaOf(a), areaOf(b))
 
-/** The boxes of each object together, the best first. */
-export function clustered<S extends ScoredBox>(boxes: readonly S[]) {
+/**
+ * Gives the way to list the items that touch a box, in their order. A crowd draws a hundred
+ * thousand proposals, too many to compare in pairs.
+ */
+export function spatialIndexOf<S extends ScoredBox>(
+  items: readonly S[],
+  boxOf = (item: S) => item.box
+) {
+  if (items.length === 0) return (): S[] => []
+  const index = new Flatbush(items.length)
+  for (const { x, y, w, h } of items.map(boxOf)) index.add(x, y, x + w, y + h)
+  index.finish()
+  return ({ x, y, w, h }: Box<'pixel'>) =>
+    index
+      .search(x, y, x + w, y + h)
+      .sort((a, b) => a - b)
+      .map((at) => items[at] as S)
+}
+
+/** The boxes of each object together, the best first. Boxes that are apart never join. */
+export function clustered<S extends ScoredBox>(
+  boxes: readonly S[],
+  joins = (best: S, other: S) => isSameThing(best.box, other.box)
+) {
+  const sorted = [...boxes].sort((a, b) => b.score - a.score)
+  const touching = spatialIndexOf(sorted)
+  const free = new Set(sorted)
   const clusters: [S, ...S[]][] = []
-  for (const found of [...boxes].sort((a, b) => b.score - a.score)) {
-    const cluster = clusters.find((each) => isSameThing(each[0].box, found.box))
-    if (cluster) cluster.push(found)
-    else clusters.push([found])
+  for (const best of sorted) {
+    if (!free.delete(best)) continue
+    const others = touching(best.box).filter(
+      (each) => free.has(each) && joins(best, each)
+    )
+    for (const other of others) free.delete(other)
+    clusters.push([best, ...others])
   }
   return clusters
 }

@@ -1,5 +1,5 @@
 import { type Box, centreOf, clamp, contains, grown, type Size } from '@lib/geometry'
-import { nesting, sideOf } from '../boxes'
+import { boxAround, nesting, sideOf, spatialIndexOf } from '../boxes'
 import { closeness } from '../evidence'
 import type { DetectedObject } from '../objects/objects'
 import type { FaceProposal } from './proposals'
@@ -32,29 +32,25 @@ function companyOf(proposal: FaceProposal, clear: readonly FaceProposal[]) {
 }
 
 /** Necklines and folded arms pass for faces. */
-function isOnBody({ box }: FaceProposal, clear: readonly FaceProposal[]) {
-  const { x, y } = centreOf(box)
-  return clear.some(({ box: head }) => {
-    const side = sideOf(head)
-    const down = (y - head.y - head.h / 2) / side
-    return down > 1.1 && down < 5 && Math.abs(x - head.x - head.w / 2) < side
-  })
+function bodyUnder({ box }: FaceProposal): Box<'pixel'> {
+  const [{ x, y }, side] = [centreOf(box), sideOf(box)]
+  return { x: x - side, y: y + 1.1 * side, w: 2 * side, h: 3.9 * side }
 }
 
+const headAround = ({ box }: FaceProposal) => grown(box, 1.4)
+
 /** Ears, hair and necks draw weaker proposals. This is the share of one that lies on such a head. */
-function shareOnHead({ box, score }: FaceProposal, clear: readonly FaceProposal[]) {
-  let most = 0
-  for (const other of clear) {
-    const isNear = Math.abs(other.box.x - box.x) < 2 * (other.box.w + box.w)
-    if (isNear && other.score > score)
-      most = Math.max(most, nesting(grown(other.box, 1.4), box))
-  }
-  return most
-}
+const shareOnHead = ({ box, score }: FaceProposal, heads: readonly FaceProposal[]) =>
+  Math.max(
+    0,
+    ...heads.map((head) => (head.score > score ? nesting(headAround(head), box) : 0))
+  )
+
+const roomOf = (person: DetectedObject) => grown(person.box, 1.1)
 
 /** A face is at the top of a person, and neither much narrower nor wider than they are. */
 const headFit = ({ box }: FaceProposal, person: DetectedObject) =>
-  contains(grown(person.box, 1.1), centreOf(box))
+  contains(roomOf(person), centreOf(box))
     ? closeness((box.y - person.box.y) / box.h, 0.25, 0.9) *
       closeness(Math.log(box.w / person.box.w / 0.35), 0, 1.2)
     : 0
@@ -62,10 +58,7 @@ const headFit = ({ box }: FaceProposal, person: DetectedObject) =>
 /** `head` is the clearest proposal that fits, if there is one. A person has no second. */
 type SeenPerson = DetectedObject & Readonly<{ head?: FaceProposal }>
 
-function personEvidence(proposal: FaceProposal, people: readonly SeenPerson[]) {
-  const around = people.filter(({ box }) =>
-    contains(grown(box, 1.1), centreOf(proposal.box))
-  )
+function personEvidence(proposal: FaceProposal, around: readonly SeenPerson[]) {
   const isFree = ({ head = proposal }: SeenPerson) => head === proposal
   const capped = (scores: readonly number[]) => Math.min(1, 1.6 * Math.max(0, ...scores))
   return {
@@ -86,21 +79,25 @@ export function candidatesOf(
   objects?: readonly DetectedObject[]
 ) {
   const clear = proposals.filter(({ faceBoxes }) => faceBoxes > CLEAR_PROPOSAL)
+  const headsAt = spatialIndexOf(clear, headAround)
+  const bodiesAt = spatialIndexOf(clear, bodyUnder)
   const people = objects
     ?.filter(({ category }) => category === 'person')
     .map(
       (person): SeenPerson => ({
         ...person,
-        head: clear.find((each) => headFit(each, person) > 0.25),
+        head: headsAt(roomOf(person)).find((each) => headFit(each, person) > 0.25),
       })
     )
+  const peopleAt = spatialIndexOf(people ?? [], roomOf)
   // A face on a poster or a passport has no body, but one clear face makes others likelier.
   const inView = Math.max(0, ...(people ?? []).map(({ score }) => 1.6 * score))
   const [best, next] = clear
   return proposals.map((proposal): FaceCandidate => {
     const { box, faceBoxes, faceBoxesAgain, blazeFace, mobileNet } = proposal
     const share = sideOf(box) / Math.sqrt(picture.width * picture.height)
-    const onHead = shareOnHead(proposal, clear)
+    const onHead = shareOnHead(proposal, headsAt(box))
+    const middle = boxAround(centreOf(box), 0)
     const evidence = {
       faceBoxes: Math.sqrt(faceBoxes),
       faceBoxesSure: faceBoxes ** 2,
@@ -114,9 +111,9 @@ export function candidatesOf(
       onHead,
       touchesHead: Math.min(1, 4 * onHead),
       // Only in a crowd is a face often under another.
-      onBody: isOnBody(proposal, clear) ? Math.min(1, 12 * share) ** 2 : 0,
+      onBody: bodiesAt(middle).length > 0 ? Math.min(1, 12 * share) ** 2 : 0,
       ...(people && {
-        ...personEvidence(proposal, people),
+        ...personEvidence(proposal, peopleAt(middle)),
         people: Math.min(
           1,
           Math.max(inView, ((proposal === best ? next : best)?.faceBoxes ?? 0) ** 2)

@@ -9,7 +9,15 @@ import {
   intersection,
   WHOLE_PICTURE,
 } from '@lib/geometry'
-import { aroundBoth, detectionOf, isSameThing, nesting, sideOf } from '../boxes'
+import {
+  aroundBoth,
+  clustered,
+  detectionOf,
+  isSameThing,
+  nesting,
+  sideOf,
+  spatialIndexOf,
+} from '../boxes'
 import { sigmoid, type Weights } from '../evidence'
 import type { Finder, Search } from '../finder'
 import { objectModel, objectsIn, objectsOver } from '../objects/objects'
@@ -134,24 +142,22 @@ function isSameHead(known: ScoredFace, face: ScoredFace) {
   return !isClear(face) && contains(face.box, centreOf(known.box))
 }
 
+const widens = (best: ScoredFace, face: ScoredFace) =>
+  face.turns === 0 &&
+  (best.turns !== 0 ||
+    isClear(face) ||
+    (face.score > leastChance.usual && sideOf(face.box) < likeSize * sideOf(best.box)))
+
 /** One face for each head: the likeliest, which takes in other fair boxes of about its size. */
-function distinct(faces: readonly ScoredFace[]) {
-  const kept: ScoredFace[] = []
-  for (const face of [...faces].sort((a, b) => b.score - a.score)) {
-    const at = kept.findIndex((other) => isSameHead(other, face))
-    const known = kept[at]
-    if (!known) kept.push(face)
-    else if (
-      face.turns === 0 &&
-      (known.turns !== 0 ||
-        isClear(face) ||
-        (face.score > leastChance.usual &&
-          sideOf(face.box) < likeSize * sideOf(known.box)))
-    )
-      kept[at] = { ...known, extent: aroundBoth(known.extent, face.box) }
-  }
-  return kept
-}
+const distinct = (faces: readonly ScoredFace[]) =>
+  clustered(faces, isSameHead).map(
+    ([best, ...others]): ScoredFace => ({
+      ...best,
+      extent: others
+        .filter((face) => widens(best, face))
+        .reduce((extent, { box }) => aroundBoth(extent, box), best.extent),
+    })
+  )
 
 const strengthOf = (faces: readonly ScoredFace[]) =>
   faces.reduce((sum, { score }) => sum + Math.max(0, score - clear), 0)
@@ -200,9 +206,9 @@ async function facesIn(search: Search) {
     strengthOf(turned) > strengthOf(upright)
       ? [...turned, ...upright.map(doubted)]
       : [...upright, ...turned.map(doubted)]
-  const rejected = faces.filter((face) => !isLikely(face))
+  const rejectedAt = spatialIndexOf(faces.filter((face) => !isLikely(face)))
   return distinct([...faces, ...rotated].filter(isLikely)).map((face) =>
-    withNeighbours(face, rejected)
+    withNeighbours(face, rejectedAt(face.box))
   )
 }
 
