@@ -58,16 +58,21 @@ const isLikely = ({ score }: ScoredBox) => score >= PROPOSALS.likely
 
 type CrowdSearch = Readonly<{ boxes: NetworkBox[]; objects: DetectedObject[] }>
 
-/** Where a pass found many faces that it could only just see, there are smaller ones. */
+/** Many faces that a pass could only just see, or the faint boxes of those that it could not. */
+function signsOfCrowd(found: readonly NetworkBox[], scale: number) {
+  const small = found.filter(({ box }) => sideOf(box) * scale < CROWD.smallSide)
+  if (scale < CROWD.faint.enoughScale && small.length >= CROWD.faint.count) return small
+  const likely = small.filter(isLikely)
+  return scale < CROWD.likely.enoughScale && likely.length >= CROWD.likely.count ? likely : []
+}
+
 async function crowdPasses(
   context: ScanContext,
   found: readonly NetworkBox[],
   scale: number
 ): Promise<CrowdSearch | null> {
-  const small = found.filter(
-    (each) => isLikely(each) && sideOf(each.box) * scale < CROWD.smallSide
-  )
-  if (scale >= CROWD.enoughScale || small.length < CROWD.smallFaces) return null
+  const small = signsOfCrowd(found, scale)
+  if (small.length === 0) return null
   const finer = Math.min(2 * scale, CROWD.mostScale)
   const crowdedTiles = (side: number) =>
     tilesOf(

@@ -44,9 +44,10 @@ export const FACE_THRESHOLDS = {
   },
   /** Passes go on doubling while they find this many faces at the limit of what they see. */
   crowd: {
-    smallFaces: 5,
+    likely: { count: 5, enoughScale: 1.6 },
+    /** A picture with no crowd draws one or two. */
+    faint: { count: 30, enoughScale: 0.9 },
     smallSide: 34,
-    enoughScale: 1.6,
     mostScale: 2,
     peopleTile: 2000,
     peopleArea: 384 * 352,
