@@ -1,6 +1,7 @@
 // Labelled sets that are made from another.
 import { mkdirSync, readFileSync, writeFileSync } from 'node:fs'
 import { join } from 'node:path'
+import { medianOf } from '@lib/statistics'
 import sharp, { type Sharp } from 'sharp'
 
 type LabelBox = [x: number, y: number, w: number, h: number]
@@ -112,6 +113,28 @@ export const crowds =
           }),
         }
       })
+
+const DISTANT = { width: 4032, height: 3024, faceWidth: 36, leastShrink: 0.4 }
+
+/** The wider shots, shrunk until their faces are a bystander's, on a blank 12 MP picture. */
+export const distant: Derivation = (source) =>
+  itemsOf(source).flatMap(({ file, width, height, regions }) => {
+    const shrink = DISTANT.faceWidth / medianOf(regions.map(({ box }) => box[2]))
+    if (shrink > 1 || shrink < DISTANT.leastShrink) return []
+    const [w, h] = [Math.round(width * shrink), Math.round(height * shrink)]
+    const [left, top] = [DISTANT.width / 2, DISTANT.height / 3]
+    const moved = regions.map((region) => {
+      const [x, y, across, down] = region.box.map((each) => each * shrink) as LabelBox
+      return { ...region, box: [left + x, top + y, across, down] as LabelBox }
+    })
+    const [right, bottom] = [DISTANT.width - left - w, DISTANT.height - top - h]
+    return {
+      item: { file, width: DISTANT.width, height: DISTANT.height, regions: moved },
+      picture: sharp(join(source, file))
+        .resize(w, h)
+        .extend({ left, top, right, bottom, background: 'grey' }),
+    }
+  })
 
 export async function writeDerivedSet(
   source: string,

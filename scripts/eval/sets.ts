@@ -1,4 +1,4 @@
-import { closeUps, crowds, type Derivation, turned } from './derivedSets'
+import { closeUps, crowds, type Derivation, distant, turned } from './derivedSets'
 
 /** Options of a scorer, without their dashes. Those that start with min or max are limits. */
 export type ScorerOptions = Readonly<Record<string, string | number>>
@@ -54,6 +54,11 @@ export const SETS: Readonly<Record<string, EvalSet>> = {
     source: 'faces',
     derive: crowds(3),
     findings: { ...FACES, ...least(0.875, 0.815) },
+  },
+  distant: {
+    source: 'faces',
+    derive: distant,
+    findings: { ...FACES, ...least(0.7, 0.86) },
   },
   everyday: { findings: { 'max-findings': 8 } },
   negatives: { findings: { 'max-findings': 1 } },

@@ -69,7 +69,7 @@ export async function runCascade(
   [first, ...later]: readonly Weights<string>[],
   { base, perFace }: Readonly<{ base: number; perFace: number }>
 ) {
-  const settled: ScoredFace[] = []
+  const settled: ScoredFace[][] = []
   let open = first ? candidates.map((each) => scored(each, first)) : []
   const mostCrops = base + perFace * open.filter(({ score }) => score >= likely).length
   for (const [at, weights] of later.entries()) {
@@ -80,10 +80,10 @@ export async function runCascade(
         .sort((a, b) => b.score - a.score)
         .slice(0, mostCrops)
     )
-    settled.push(...open.filter((face) => !doubtful.has(face)))
+    settled.push(open.filter((face) => !doubtful.has(face)))
     open = (await withCropEvidence(context, [...doubtful], stage)).map((face) =>
       scored(face, weights)
     )
   }
-  return [...settled, ...open]
+  return [...settled, open].flat()
 }

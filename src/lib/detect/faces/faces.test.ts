@@ -108,6 +108,36 @@ test('puts no cap on a crowd, and takes its rows for no code', async () => {
 })
 
 test.each([
+  ['a few bystanders', 5, 440, 1],
+  ['a crowd that no pass over all of it sees', 6, 320, 5],
+  ['a crowd of which few people are seen', 5, 240, 5],
+])('in a 12 MP photo, finds %s', async (_, sample, width, times) => {
+  const height = Math.round((2 * width) / 3)
+  const input = await sharp(samplePhoto(sample))
+    .resize(width, height, { fit: 'fill' })
+    .extend({
+      right: (times - 1) * width,
+      bottom: (times - 1) * height,
+      extendWith: 'repeat',
+    })
+    .toBuffer()
+  const found = await facesIn(
+    blank(4032, 3024, 'grey').composite([{ input, left: 900, top: 600 }])
+  )
+  const wanted = (await facesIn(sharp(samplePhoto(sample)))).flatMap(({ bbox }) =>
+    Array.from({ length: times ** 2 }, (_, at) => ({
+      x: (900 + ((at % times) + bbox.x) * width) / 4032,
+      y: (600 + (Math.floor(at / times) + bbox.y) * height) / 3024,
+      w: (bbox.w * width) / 4032,
+      h: (bbox.h * height) / 3024,
+    }))
+  )
+  const covered = wanted.filter((box) => coveredShare(box, found) > 0.8)
+  expect(covered.length).toBeGreaterThan(0.95 * FACE_COUNTS[sample] * times ** 2)
+  expect(found.length).toBeLessThanOrEqual(1.2 * wanted.length)
+})
+
+test.each([
   ['scrolling screenshot', 1080, 11_000],
   ['panorama', 11_000, 1080],
 ])('finds small faces all along a %s', async (_, width, height) => {

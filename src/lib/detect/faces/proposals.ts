@@ -1,16 +1,20 @@
-import { type Box, centreOf, contains, grown, intersection } from '@lib/geometry'
+import { centreOf, contains, grown, intersection } from '@lib/geometry'
 import { wholeOf } from '@lib/media/pixels'
 import { aroundBoth, clustered, fused, type ScoredBox, sideOf } from '../boxes'
 import type { ScanContext } from '../finder'
-import { type DetectedObject, objectsWithin } from '../objects/objects'
+import type { DetectedObject } from '../objects/objects'
 import { brightened, samplesOf } from '../pyramid'
-import { scaleFor, scan, scanCrops, TILE_SIDE } from '../scan'
-import { tilesOf } from '../views'
+import { scanCrops } from '../scan'
+import { distantPasses } from './distant'
 import { FACE_NETWORKS } from './networks'
-import { FACE_THRESHOLDS, type FacePasses } from './thresholds'
-
-type Network = keyof typeof FACE_NETWORKS
-type NetworkBox = ScoredBox & Readonly<{ network: Network }>
+import {
+  type FaceNetwork,
+  isLikelyBox,
+  type NetworkBox,
+  runPasses,
+  scaleOf,
+} from './passes'
+import { FACE_THRESHOLDS } from './thresholds'
 
 /** What may be a face, with the best score of each network and FaceBoxes' next best. */
 export type FaceProposal = ScoredBox &
@@ -21,76 +25,7 @@ export type FaceProposal = ScoredBox &
     mobileNet: number
   }>
 
-const { passes: PASSES, proposals: PROPOSALS, crowd: CROWD, fine: FINE } = FACE_THRESHOLDS
-
-async function scanned(
-  context: ScanContext,
-  network: keyof FacePasses,
-  scale: number,
-  within?: Box<'pixel'>
-) {
-  const { width, height } = context.picture
-  // BlazeFace was trained at 192 px, and a close-up needs the room around it.
-  const isRoomy = network === 'blazeFace' && scale * Math.max(width, height) > 96
-  const least = PROPOSALS.leastScore[network]
-  const pass = { scale, least, within, ...(isRoomy && { smallestInput: 192 }) }
-  const found = await scan(context, FACE_NETWORKS[network], pass)
-  return found.map(({ box, score }): NetworkBox => ({ box, score, network }))
-}
-
-const scaleOf = ({ picture }: ScanContext, width: number) =>
-  Math.min(scaleFor(picture, width), PROPOSALS.mostScale)
-
-export async function runPasses(
-  context: ScanContext,
-  passes: FacePasses,
-  within?: Box<'pixel'>
-) {
-  const boxes: NetworkBox[] = []
-  for (const network of ['faceBoxes', 'blazeFace'] as const) {
-    for (const scale of new Set(passes[network]?.map((width) => scaleOf(context, width))))
-      boxes.push(...(await scanned(context, network, scale, within)))
-  }
-  return boxes
-}
-
-const isLikely = ({ score }: ScoredBox) => score >= PROPOSALS.likely
-
-type CrowdSearch = Readonly<{ boxes: NetworkBox[]; objects: DetectedObject[] }>
-
-/** Many faces that a pass could only just see, or the faint boxes of those that it could not. */
-function signsOfCrowd(found: readonly NetworkBox[], scale: number) {
-  const small = found.filter(({ box }) => sideOf(box) * scale < CROWD.smallSide)
-  if (scale < CROWD.faint.enoughScale && small.length >= CROWD.faint.count) return small
-  const likely = small.filter(isLikely)
-  return scale < CROWD.likely.enoughScale && likely.length >= CROWD.likely.count ? likely : []
-}
-
-async function crowdPasses(
-  context: ScanContext,
-  found: readonly NetworkBox[],
-  scale: number
-): Promise<CrowdSearch | null> {
-  const small = signsOfCrowd(found, scale)
-  if (small.length === 0) return null
-  const finer = Math.min(2 * scale, CROWD.mostScale)
-  const crowdedTiles = (side: number) =>
-    tilesOf(
-      context.picture,
-      { width: side / finer, height: side / finer },
-      64 / finer
-    ).filter((tile) => small.some(({ box }) => contains(grown(tile, 2), centreOf(box))))
-  const boxes: NetworkBox[] = []
-  for (const tile of crowdedTiles(TILE_SIDE - 2))
-    boxes.push(...(await scanned(context, 'faceBoxes', finer, tile)))
-  const further = await crowdPasses(context, boxes, finer)
-  if (further) return { ...further, boxes: [...boxes, ...further.boxes] }
-  // People this small are lost in the whole picture too.
-  const objects: DetectedObject[] = []
-  for (const tile of crowdedTiles(CROWD.peopleTile))
-    objects.push(...(await objectsWithin(context, tile, CROWD.peopleArea)))
-  return { boxes, objects }
-}
+const { passes: PASSES, proposals: PROPOSALS, fine: FINE } = FACE_THRESHOLDS
 
 /** The pass for faces too small for the first ones, and where: none if there can be none. */
 function finePass(
@@ -129,7 +64,7 @@ async function headPasses(
   objects: readonly DetectedObject[]
 ) {
   const { leastPerson, mostPeople, shareOfCrowd, widths, ...pass } = FACE_THRESHOLDS.heads
-  const faces = boxes.filter(isLikely).map(({ box }) => centreOf(box))
+  const faces = boxes.filter(isLikelyBox).map(({ box }) => centreOf(box))
   const crops = objects
     .filter(({ category, score }) => category === 'person' && score >= leastPerson)
     .map(({ box }) => ({ ...box, h: Math.min(box.w, 0.6 * box.h) }))
@@ -157,7 +92,7 @@ export async function photoPasses(
   inPicture: readonly DetectedObject[]
 ) {
   const objects = [...inPicture]
-  const boxes = [
+  let boxes = [
     ...(await runPasses(context, PASSES.photo)),
     ...(await runPasses(context, PASSES.closeUp)),
   ]
@@ -167,11 +102,16 @@ export async function photoPasses(
   }: Readonly<{ faceBoxes: readonly number[] }>) => scaleOf(context, width)
   if (plan && scaleOfPasses(plan.passes) > scaleOfPasses(PASSES.photo)) {
     const fine = await runPasses(context, plan.passes, plan.within)
-    const crowd = await crowdPasses(context, fine, scaleOfPasses(plan.passes))
-    boxes.push(...fine, ...(crowd?.boxes ?? []))
-    objects.push(...(crowd?.objects ?? []))
+    const distant = await distantPasses(
+      context,
+      fine,
+      objects,
+      scaleOfPasses(plan.passes)
+    )
+    boxes = boxes.concat(fine, distant.boxes)
+    objects.push(...distant.objects)
   }
-  const likelyCount = boxes.filter(isLikely).length
+  const likelyCount = boxes.filter(isLikelyBox).length
   if (likelyCount >= PROPOSALS.packedCount)
     boxes.push(...(await runPasses(context, PASSES.packed)))
   if (likelyCount > 0) boxes.push(...(await runPasses(context, PASSES.withFaces)))
@@ -187,7 +127,7 @@ export async function photoPasses(
 
 export const proposalsOf = (boxes: readonly NetworkBox[]) =>
   clustered(boxes).map((cluster): FaceProposal => {
-    const scoresOf = (network: Network) =>
+    const scoresOf = (network: FaceNetwork) =>
       cluster.filter((each) => each.network === network).map(({ score }) => score)
     const [faceBoxes = 0, faceBoxesAgain = 0] = scoresOf('faceBoxes')
     const [blazeFace = 0] = scoresOf('blazeFace')

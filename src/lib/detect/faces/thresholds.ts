@@ -52,6 +52,16 @@ export const FACE_THRESHOLDS = {
     peopleTile: 2000,
     peopleArea: 384 * 352,
   },
+  /** Sides are in pixels of the pass that sees them. A head in a tile's core needs no other. */
+  bystanders: {
+    enoughScale: 0.9,
+    person: { least: 0.17, confirmed: 0.3, mostSide: 250 },
+    leastFace: 0.25,
+    tileSide: 448,
+    tileCore: 0.75,
+    mostTiles: 8,
+    peopleArea: 224 * 224,
+  },
   /** A crop is `widths` of its person wide, and is resized to `cell` pixels. */
   heads: {
     leastPerson: 0.3,
