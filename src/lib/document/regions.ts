@@ -1,4 +1,4 @@
-import { areaOf, type Box, intersection } from '@lib/geometry'
+import { areaOf, type Box, centreOf, contains, grown, intersection } from '@lib/geometry'
 import { choiceOf, isShownAsSubject, lookOf, seedOf } from './choices'
 import { cutOffRegions } from './crop'
 import { type Layer, layersOf, type Scene } from './document'
@@ -30,6 +30,11 @@ function facesLeftVisible(scene: Scene, frameMs: number) {
   })
 }
 
+/** Where two tracks cross, the hair and ears around a hidden face may be its own. */
+const yieldsTo = ({ isClip }: Scene, core: Box, visible: Box) =>
+  areaOf(intersection(visible, grown(core, 3))) > 0 &&
+  !(isClip && contains(visible, centreOf(core)))
+
 function findingRegions(
   scene: Scene,
   finding: Finding,
@@ -41,23 +46,13 @@ function findingRegions(
   return coversAt(shape, trackOf(finding, layer), frameMs, scene.size).map(
     (placement) => {
       const core = finding.kind === 'face' ? placement.move(finding.bbox) : null
-      const isNear = (face: Box) =>
-        core !== null &&
-        areaOf(
-          intersection(face, {
-            x: core.x - core.w,
-            y: core.y - core.h,
-            w: 3 * core.w,
-            h: 3 * core.h,
-          })
-        ) > 0
       return {
         id: finding.id,
         mask: placement.mask,
         effect: layer?.effect ?? lookOf(scene.document, finding.kind),
         seed: layer?.seed ?? seedOf(finding.id),
         keepsTint: KINDS[finding.kind].keepsTint && !scene.isClip,
-        spared: visibleFaces.filter(isNear),
+        spared: visibleFaces.filter((face) => core && yieldsTo(scene, core, face)),
         core,
       }
     }

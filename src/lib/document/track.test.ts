@@ -280,6 +280,17 @@ test('a lost face that is left visible takes nothing from the mask of a neighbou
   expect([500, 1500].map((ms) => regionsOf(scene, ms)[0].spared.length)).toEqual([1, 0])
 })
 
+test('a face that is left visible takes nothing from a mask that it passes behind', () => {
+  const choices = { face0: { enabled: false, reviewState: 'confirmed' } } as const
+  const scene = {
+    ...withTracks([auto(0, 0), auto(2000, 0.4)], [auto(0, 0.2)]),
+    document: { ...EMPTY_DOCUMENT, choices },
+    isClip: true,
+  }
+  const sparedAt = (frameMs: number) => regionsOf(scene, frameMs)[0].spared.length
+  expect([0, 800, 1200, 2000].map(sparedAt)).toEqual([1, 0, 0, 1])
+})
+
 test('a locked layer refuses keyframes, and a finding that is off needs no review', () => {
   const scene = approved()
   const [layer] = layersOf(scene.document)
