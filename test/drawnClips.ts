@@ -1,7 +1,7 @@
 import type { ClipDetector, DetectOptions, ProbedDetection } from '@lib/detect/detector'
 import type { Finding } from '@lib/document/finding'
 import type { FindingKind } from '@lib/document/kinds'
-import { newMask } from '@lib/document/mask'
+import { type Mask, newMask } from '@lib/document/mask'
 import { placementAt } from '@lib/document/placement'
 import {
   areaOf,
@@ -29,6 +29,7 @@ export type Actor = Readonly<{
   /** None for scenery, which is never detected. */
   kind?: FindingKind
   score?: number
+  tint?: Mask['tint']
   /** Faces of one person have one descriptor. Without it, a face gives none. */
   person?: number
   opacity?(frame: number): number
@@ -116,7 +117,7 @@ function detectionsIn(
         probe.moving ?? [],
       ].flat()
     : [FRAME]
-  return actors.flatMap(({ at, kind, score = 0.95, person, isNoticed }, index) => {
+  return actors.flatMap(({ at, kind, score = 0.95, tint, person, isNoticed }, index) => {
     const box = at(frame)
     if (!box || !kind || isNoticed?.(frame, options) === false) return []
     if (!searched.some((part) => contains(part, centreOf(box)))) return []
@@ -128,6 +129,7 @@ function detectionsIn(
     const bbox = boxToUnit(box, SIZE)
     const mask = newMask('rect', {
       points: cornersOf(grown(bbox, kind === 'face' ? 1.5 : 1.15)),
+      tint,
     })
     const descriptor = probe?.describes && person !== undefined ? [person] : undefined
     return {

@@ -65,6 +65,8 @@ export const THRESHOLDS = {
     /** A lost mask gains this share of its shorter side, over this time. */
     lostMargin: 0.2,
     wideningMs: 500,
+    /** A mismatch between frames counts up to this, and this share of it lasts to the next. */
+    peakMismatch: { most: 0.3, kept: 0.7 },
     /** How much a face may swell since it last matched its detection well. */
     mostZoom: 1.15,
     /** In sizes of the object: how far off another place that it may be in is covered too. */
@@ -113,6 +115,8 @@ export const THRESHOLDS = {
     /** As the camera pans, thorough samples come at most this often, after a burst. */
     panEveryMs: 2000,
     panBurst: 3,
+    /** A face is far off if it takes less of the frame's area than this. */
+    farFace: { area: 0.002, sureScore: 0.9 },
     /** After this much zoom, a view counts as unsearched. */
     mostZoom: 1.5,
   },
@@ -206,10 +210,10 @@ export const THRESHOLDS = {
     /** A track is confirmed by one such score, or by detections this far apart. */
     confirmingScore: 0.9,
     confirmingMs: 900,
-    /** An unlikely face is dropped if this many probes, and every sample meanwhile, see nothing. */
-    refutingMisses: 4,
     /** For how long a lost mask is held: of a doubtful track, and before a first detection. */
     holdMs: 1000,
+    /** One that is more likely false is held only until a sample has had a look. */
+    unlikely: { score: 0.5, holdMs: 500 },
     /** The overlap at which a finding of an earlier search is the same one. */
     knownIou: 0.4,
     /** Rigid masks are padded for the error of tracking: pixels, plus a share of the shorter side. */

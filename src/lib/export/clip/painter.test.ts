@@ -1,15 +1,17 @@
 import type { Scene } from '@lib/document/document'
 import { EFFECT_TYPES, type Effect, newEffect } from '@lib/document/effect'
 import { regionsOf } from '@lib/document/regions'
+import { nearestTint } from '@lib/document/tint'
 import { unattended } from '@lib/jobs/job'
 import { REC_709 } from '@lib/media/clip/yuv/colour'
 import { newPlanes, type Planes, readPlanes } from '@lib/media/clip/yuv/planes'
-import { wholeOf } from '@lib/media/pixels'
+import { type Pixels, wholeOf } from '@lib/media/pixels'
 import { files } from '@lib/platform/files'
 import { loadSkia } from '@lib/platform/skia'
 import { hideRegions } from '@lib/render/hide'
 import { eachRun } from '@lib/render/masks/area'
 import { erasedArea } from '@lib/render/paintOps'
+import { produce } from 'immer'
 import { expect, test } from 'vitest'
 import { sceneWithBox } from '../../../../test/clipScenes'
 import { painterOf } from './painter'
@@ -70,6 +72,29 @@ test.each(EFFECT_TYPES)('%s looks in a clip as it does in a photo', async (type)
     0
   )
   expect(distance / data.length).toBeLessThan(2)
+})
+
+test('a mask’s own tint is the same in the copy as in the editor', async () => {
+  const plain = sceneWith(newEffect('gaussianBlur'))
+  const tinted = produce(plain, ({ document }) => {
+    for (const { mask } of Object.values(document.layers))
+      mask.tint = nearestTint([230, 180, 150])
+  })
+  const redOf = ({ data }: Pixels) => data[4 * (56 * SIZE.width + 76)]
+  const [without, within] = await Promise.all(
+    [plain, tinted].map(async (scene) => {
+      const planes = gradient()
+      const preview = readPlanes(planes, wholeOf(SIZE), SIZE)
+      await hideRegions(preview, regionsOf(scene), signal)
+      await (await painter(scene))(planes, 0)
+      return {
+        preview: redOf(preview),
+        copy: redOf(readPlanes(planes, wholeOf(SIZE), SIZE)),
+      }
+    })
+  )
+  expect(within.copy - without.copy).toBeGreaterThan(20)
+  expect(Math.abs(within.copy - within.preview)).toBeLessThan(4)
 })
 
 test.each([

@@ -1,3 +1,4 @@
+import { nearestTint } from '@lib/document/tint'
 import { areaOf } from '@lib/geometry'
 import { expect, test } from 'vitest'
 import {
@@ -133,19 +134,19 @@ test('a doubtful face is held for as long as it is followed, and its loss is ask
 })
 
 test.each([
-  [0.3, [26], 0],
-  [0.3, [26, 52], 1],
-  [0.6, [26], 1],
+  [0.15, [26]],
+  [0.3, [26, 52]],
+  [0.6, [26]],
 ])(
-  'a face of score %f that is detected only in frames %j gives %i rows',
-  async (score, frames, rows) => {
-    const stray = face(() => square(80, 30, 60), {
+  'a face of score %f that is detected only in frames %j is hidden throughout',
+  async (score, frames) => {
+    const actor = face(() => square(80, 30, 60), {
       score,
       isNoticed: (frame) => frames.includes(frame),
     })
-    expect((await search({ frameCount: 100, actors: [stray] })).findings).toHaveLength(
-      rows
-    )
+    const { findings } = await search({ frameCount: 100, actors: [actor] })
+    expect(findings).toHaveLength(1)
+    expect(bareFrames(actor, findings, 100)).toEqual([])
   }
 )
 
@@ -157,6 +158,37 @@ test.each<[string, Actor['at']]>([
   const { findings } = await search({ frameCount: 40, actors: [actor] })
   expect(findings).toHaveLength(1)
   expect(bareFrames(actor, findings, 40)).toEqual([])
+})
+
+test.each([
+  [0.5, 2],
+  [0.95, 1],
+])(
+  'a far face of score %f, beside one that quick samples miss, gives %i rows',
+  async (score, rows) => {
+    const far = face(() => square(40, 40, 7), { score })
+    const missed = face((frame) => (frame > 5 ? square(150, 60, 7) : null), {
+      score: 0.4,
+      isNoticed: (_, { isFrame }) => !isFrame,
+    })
+    const { findings } = await search({ frameCount: 30, actors: [far, missed] })
+    expect(findings).toHaveLength(rows)
+  }
+)
+
+test('a face has the tint of its clearest sighting', async () => {
+  const [inShade, inLight] = [nearestTint([90, 60, 40]), nearestTint([230, 180, 150])]
+  const at = square(100, 50)
+  const actors = [
+    face((frame) => (frame < 20 || frame > 30 ? at : null), {
+      score: 0.6,
+      tint: inShade,
+    }),
+    face((frame) => (frame >= 20 && frame <= 30 ? at : null), { tint: inLight }),
+  ]
+  const { findings } = await search({ frameCount: 50, actors })
+  expect(findings.map(({ mask }) => mask.tint)).toEqual([inLight])
+  expect(inLight).not.toEqual(inShade)
 })
 
 test('a face that moves fast and keeps changing is detected again between samples', async () => {

@@ -145,9 +145,7 @@ export function merge(object: TrackedObject, known: TrackedObject) {
   )
   known.gallery = trimmed([...galleryOf(known), ...object.gallery])
   known.tracker = tracker
-  known.misses = -Infinity
   known.lastMs = object.lastMs
-  known.lastRect = object.lastRect
   if (object.clearest.score > known.clearest.score) known.clearest = object.clearest
   tracker.correct(facing(tracker.rect, angle))
   return { ...pass, detectedMs }

@@ -22,16 +22,14 @@ const LIMITS = THRESHOLDS.probing
 const isHead = ({ kind, ruledOut }: Detection, rect: RotatedRect, smallest: number) =>
   KINDS[kind].tracking.isFace && !ruledOut && sizeOf(rect) >= smallest
 
-/** A tentative face is worth a probe while it is unlikely, not yet enrolled, or changing. */
+/** A tentative face is worth a probe while it is not yet enrolled, or is changing. */
 const mayTellMore = (
-  { tentative, clearest, gallery }: TrackedObject,
+  { tentative, gallery }: TrackedObject,
   { rect, confidence }: Tracker
 ) =>
   tentative &&
   sizeOf(rect) >= LIMITS.smallestDescribed &&
-  (clearest.score < LIMITS.startingScore ||
-    gallery.length === 0 ||
-    confidence < THRESHOLDS.appearance.certain)
+  (gallery.length === 0 || confidence < THRESHOLDS.appearance.certain)
 
 /** Runs the face detector on small parts of the frames between samples. */
 export class Prober {
@@ -64,7 +62,6 @@ export class Prober {
           : mayTellMore(object, tracker) && waitedMs >= LIMITS.tentativeEveryMs
       if (!isDue || !this.limit.spend(frameMs)) return []
       this.probedMs.set(object, frameMs)
-      object.misses++
       // A tracker's angle drifts, so the head is stood the way up that the detector found it.
       const { angle } = mapping.rest
       return { ...facing(tracker.rect, angle), angle }

@@ -1,10 +1,19 @@
-import type { ClipDetector, DetectOptions, KindReport } from '@lib/detect/detector'
+import type {
+  ClipDetector,
+  DetectOptions,
+  Detector,
+  KindReport,
+} from '@lib/detect/detector'
 import type { Detection } from '@lib/document/finding'
 import type { FindingKind } from '@lib/document/kinds'
 import { messageOf } from '@lib/errors'
-import { throwIfCancelled } from '@lib/jobs/job'
+import { areaOf, centreOf, contains } from '@lib/geometry'
+import { type Job, throwIfCancelled } from '@lib/jobs/job'
+import type { Pixels } from '@lib/media/pixels'
+import { THRESHOLDS } from '../thresholds'
 import type { TrackingFrame } from '../tracker/frames'
 import { unchangedSince } from './changes'
+import { isSameClass } from './observations'
 import type { ScheduledSample } from './scheduler'
 
 export type DetectedSample = Pick<ScheduledSample, 'frames' | 'frame'> &
@@ -16,6 +25,36 @@ export type DetectedSample = Pick<ScheduledSample, 'frames' | 'frame'> &
 
 /** Quick samples overtake a thorough one. This many may then wait for their turn. */
 const MOST_OVERTAKING = 3
+const { farFace } = THRESHOLDS.sampling
+
+const isFar = ({ kind, bbox }: Detection) =>
+  kind === 'face' && areaOf(bbox) < farFace.area
+const isSure = ({ score }: Detection) => score >= farFace.sureScore
+
+/** Where a quick sample barely sees one far face it misses others, so those get a thorough search. */
+async function detectIn(
+  pixels: Pixels,
+  detector: Detector,
+  options: DetectOptions,
+  job: Job<KindReport>
+) {
+  if (!options.isFrame) return detector.detect(pixels, options, job)
+  // A worker takes the pixels that it is given.
+  const copy = { ...pixels, data: pixels.data.slice() }
+  const quick = await detector.detect(pixels, options, job)
+  if (quick.filter(isFar).every(isSure)) return quick
+  const thorough = await detector.detect(
+    copy,
+    { ...options, kinds: ['face'], isFrame: false },
+    job
+  )
+  const faces = thorough.filter((face) => isFar(face) || isSure(face))
+  const isFoundAgain = (own: Detection) =>
+    faces.some(
+      (face) => isSameClass(own, face) && contains(face.bbox, centreOf(own.bbox))
+    )
+  return [...faces, ...quick.filter((own) => !isFoundAgain(own))]
+}
 
 /** Runs the detector on several samples at once, and gives the results in order. */
 export async function* detectSamples(
@@ -36,12 +75,13 @@ export async function* detectSamples(
       if ('error' in each) failures.set(each.kind, each.error)
     }
     earlier = frame
-    const detections = await detector
-      .detect(pixels, options, { signal, report })
-      .catch((error) => {
-        for (const kind of options.kinds) failures.set(kind, messageOf(error))
-        return []
-      })
+    const detections = await detectIn(pixels, detector, options, {
+      signal,
+      report,
+    }).catch((error) => {
+      for (const kind of options.kinds) failures.set(kind, messageOf(error))
+      return []
+    })
     kinds = kinds.filter((kind) => !failures.has(kind))
     return { frames, frame, detections, failures }
   }

@@ -7,7 +7,6 @@ import {
   overlapOf,
   type RotatedRect,
   scaled,
-  sizeOf,
 } from '@lib/geometry/rotatedRect'
 import { checkpoint } from '@lib/jobs/job'
 import { THRESHOLDS } from '../thresholds'
@@ -17,7 +16,6 @@ import type { TrackingFrame } from '../tracker/frames'
 import { Tracker } from '../tracker/tracker'
 import type { TrackPoint } from '../tracker/trajectory'
 import { assign, associate, fuse, isPartOfTrack, leadsTo } from './association'
-import { findByColour } from './colourSearch'
 import {
   enrol,
   identityCost,
@@ -33,6 +31,7 @@ import {
   brokenMsOf,
   coverOf,
   findingOf,
+  holdMsOf,
   isConfirmed,
   type ObjectPass,
   objectOf,
@@ -40,7 +39,7 @@ import {
   type TrackedObject,
 } from './trackedObject'
 
-const { identity, track, continuity, association, probing, colour } = THRESHOLDS
+const { identity, track, continuity, association } = THRESHOLDS
 
 /**
  * Turns detections into tracks. A detection extends a track only if that has led to it without
@@ -82,7 +81,7 @@ export class TrackManager {
       if (frame === sampled)
         await this.update(frame, observationsOf(detections, this.size))
       await this.update(frame, await this.prober.redetect(frame, this.live))
-      for (const object of this.live) this.steerByColour(object, frame)
+      for (const object of this.live) steer(object, object.tracker?.findByColour())
       await this.publish(frame.frameMs)
     }
   }
@@ -125,7 +124,6 @@ export class TrackManager {
       const object = pairs.get(observation)
       const isSame = object && leadsTo(object, observation, frameMs)
       if (!isSame) object?.tracker?.continuity.break(frameMs)
-      if (object && !observation.isWeak) object.misses = -Infinity
       if (object?.tracker && observation.isWeak)
         steer(object, fuse(object.tracker, observation, this.size))
       else if (object && isSame) await this.correct(object, observation, frameMs)
@@ -133,7 +131,6 @@ export class TrackManager {
         continue
       const own = object && isSame ? object : this.begin(observation, frame, object)
       own.lastMs = frameMs
-      own.lastRect = observation.rect
       if (observation.detection.score > own.clearest.score)
         own.clearest = observation.detection
       detected.set(own, observation)
@@ -170,22 +167,6 @@ export class TrackManager {
     if (pairs.size > 0) await this.reidentify([...pairs.values()], frame)
   }
 
-  /** In fast motion, where neither the tracker nor a probe has a face, its colour may. */
-  private steerByColour(object: TrackedObject, frame: TrackingFrame) {
-    const { finding, lastMs, lastRect } = object
-    const tracker = object.tracker as Tracker
-    const isWorthIt =
-      KINDS[finding.kind].tracking.isFace &&
-      tracker.confidence < THRESHOLDS.appearance.certain &&
-      tracker.continuity.usualMismatch > colour.leastMismatch &&
-      frame.frameMs - lastMs <= colour.withinMs
-    const seen = isWorthIt && this.frames.find(({ frameMs }) => frameMs === lastMs)
-    if (!seen || !lastRect || sizeOf(lastRect) < probing.smallestDescribed) return
-    const last = object.trajectory.at(this.frames[1]?.frameMs ?? 0)?.rect ?? tracker.rect
-    const found = findByColour(seen.smallPixels(), lastRect, frame.smallPixels(), last)
-    if (found) steer(object, found)
-  }
-
   private begin(
     observation: Observation,
     frame: TrackingFrame,
@@ -198,6 +179,7 @@ export class TrackManager {
       ? facing(fuse(old, observation, this.size), observation.rect.angle)
       : observation.rect
     const tracker = new Tracker(frame, start, configOf(object.finding.kind))
+    if (this.frames[1]) tracker.compareWith(this.frames[1])
     if (old) tracker.continuity.takeOver(old.continuity)
     object.tracker = tracker
     object.trajectory.write([tracker.point])
@@ -207,10 +189,7 @@ export class TrackManager {
     )
     object.tentative = { start, untilMs: frameMs, predecessor, sinceMs }
     const { vanishes } = KINDS[object.finding.kind].tracking
-    if (
-      isUnlikely(object) ||
-      (!vanishes && this.objects.some((known) => isCandidate(known, object)))
-    )
+    if (!vanishes && this.objects.some((known) => isCandidate(known, object)))
       object.tentative.untilMs =
         Math.max(frameMs, tracker.continuity.mixedUntilMs) + identity.tentativeMs
     this.objects.push(object)
@@ -253,10 +232,6 @@ export class TrackManager {
       if (!tentative || tentative.untilMs > frameMs) continue
       const { start, predecessor, sinceMs } = tentative
       object.tentative = undefined
-      if (isUnlikely(object) && !predecessor && object.misses >= track.refutingMisses) {
-        this.objects = this.objects.filter((each) => each !== object)
-        continue
-      }
       // An earlier search may have stopped before it had tracked the object all the way back.
       const reachMs = this.adoptEarlier(object, start) ? 0 : undefined
       const others = this.objects.filter(
@@ -303,12 +278,6 @@ export class TrackManager {
   }
 }
 
-/** More likely no face than one, and large enough that the probes would see it if it were. */
-const isUnlikely = ({ finding, clearest, mapping }: TrackedObject) =>
-  KINDS[finding.kind].tracking.isFace &&
-  clearest.score < probing.startingScore &&
-  sizeOf(mapping.rest) >= probing.smallestDescribed
-
 /** A doubtful track that is lost ends soon, and its last second asks for a review. */
 function isOver(
   object: TrackedObject,
@@ -318,12 +287,13 @@ function isOver(
   const forgottenMs = frameMs - identity.memoryMs
   if (hasEnded) return true
   if (isAway) return object.lastMs < forgottenMs && !object.trajectory.at(forgottenMs)
-  return lostMs > track.holdMs && !isConfirmed(object)
+  return lostMs > holdMsOf(object) && !isConfirmed(object)
 }
 
-function steer({ tracker, trajectory }: TrackedObject, to: RotatedRect) {
-  tracker?.steer(to)
-  if (tracker) trajectory.write([tracker.point])
+function steer({ tracker, trajectory }: TrackedObject, to?: RotatedRect | null) {
+  if (!tracker || !to) return
+  tracker.steer(to)
+  trajectory.write([tracker.point])
 }
 
 function end(object: TrackedObject, frameMs: number) {

@@ -41,11 +41,7 @@ export type TrackedObject = {
   lastMs: number
   clearest: Detection
   gallery: readonly GalleryEntry[]
-  /** How many probes have failed to see it, if nothing has seen it a second time. */
-  misses: number
-  /** Where its latest detection was. */
-  lastRect?: RotatedRect
-  /** Set while it is not reported, as it may prove to be a known object or a false alarm. */
+  /** Set while it is not reported, as it may prove to be a known object. */
   tentative?: {
     readonly start: RotatedRect
     untilMs: number
@@ -86,7 +82,6 @@ export function objectOf(finding: Finding, size: Size): TrackedObject {
     lastMs: firstMs,
     clearest: finding,
     gallery: [],
-    misses: 0,
   }
 }
 
@@ -95,6 +90,11 @@ export const isConfirmed = ({ finding, clearest, firstMs, lastMs }: TrackedObjec
   KINDS[finding.kind].needsReview ||
   clearest.score >= LIMITS.confirmingScore ||
   lastMs - firstMs >= LIMITS.confirmingMs
+
+export const holdMsOf = (object: TrackedObject) =>
+  object.clearest.score < LIMITS.unlikely.score && !isConfirmed(object)
+    ? LIMITS.unlikely.holdMs
+    : LIMITS.holdMs
 
 export const passOf = (
   object: TrackedObject,
@@ -106,6 +106,7 @@ export const passOf = (
   trajectory: object.trajectory,
   config: configOf(object.finding.kind),
   agreement: THRESHOLDS.association.agreement[KINDS[object.finding.kind].motion],
+  holdMs: holdMsOf(object),
   fromMs,
   rect,
   reachMs,

@@ -23,6 +23,8 @@ export type BackwardPass = Readonly<{
   agreement: number
   /** ...but not before it has reached this time. */
   reachMs: number
+  /** For how long it goes on once the object is lost. */
+  holdMs: number
   /** When the object was last known before this, where the pass ends at the latest. */
   detectedMs?: number
   /** Whether it has come to the track whose place it took, where it stops. */
@@ -68,8 +70,7 @@ function revise(active: ActivePass<BackwardPass>, size: Size): TrackPoint | null
   // Out of the frame it is still searched for, since the camera may have been there before.
   if (tracker.isAway) return known ? null : point
   if (tracker.lostMs === 0 && !pass.isBehindOther?.(point)) active.clearMs = point.frameMs
-  if (active.clearMs - point.frameMs > THRESHOLDS.track.holdMs && !pass.config.isDrawn)
-    return null
+  if (active.clearMs - point.frameMs > pass.holdMs) return null
   if (tracker.confidence >= THRESHOLDS.appearance.recognised)
     active.sureMs = point.frameMs
   if (!known) return point
@@ -111,6 +112,8 @@ export async function trackBack<Pass extends BackwardPass>(
     const { frameMs } = frame
     active = active.filter((each) => {
       const { rect } = each.tracker.advance(frame)
+      const coloured = each.tracker.findByColour()
+      if (coloured) each.tracker.steer(coloured)
       const point = revise(each, frame.pyramid[0])
       // The frame where it stops is pinned, so that nothing before it is interpolated anew.
       each.points.push(

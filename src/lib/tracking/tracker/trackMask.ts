@@ -43,7 +43,15 @@ export async function trackMask(
   const trajectory = new Trajectory()
   const passFrom = (fromMs: number, rect: BackwardPass['rect']): BackwardPass => {
     const agreement = THRESHOLDS.association.agreement.drawn
-    return { trajectory, config: CONFIG, fromMs, reachMs: fromMs, rect, agreement }
+    return {
+      trajectory,
+      config: CONFIG,
+      fromMs,
+      reachMs: fromMs,
+      rect,
+      agreement,
+      holdMs: Infinity,
+    }
   }
   const anchored = anchors.map(({ frameMs, transform }) =>
     passFrom(frameTimeAt(frameTimes, frameMs), mapping.rectOf(transform))

@@ -13,6 +13,7 @@ import {
 import { THRESHOLDS } from '../thresholds'
 import type { TemplateMatch } from './align'
 import { Appearance, type MatchedPart } from './appearance'
+import { findByColour } from './colourSearch'
 import { Continuity } from './continuity'
 import {
   advanceFallback,
@@ -53,12 +54,16 @@ export class Tracker {
   readonly continuity = new Continuity()
   private appearance: Appearance | undefined
   private correlation = 1
+  /** The mismatch between frames: it rises at once, and falls slowly. */
+  private peakMismatch = 0
   /** Its own motion, apart from the camera's, in pixels a millisecond. */
   private velocity = STILL
   /** Where it was last followed to, as the camera has moved since. */
   private lastSeen: RotatedRect
   private fallback: Fallback
-  private detectedMs = 0
+  private detected: Readonly<{ frame: TrackingFrame; rect: RotatedRect }> | undefined
+  /** Where it was a frame ago. */
+  private before: RotatedRect
   /** It was lost since its last detection, so it may have found a lookalike in a crowd. */
   private wasLost = false
   private searchedFarMs = -Infinity
@@ -70,7 +75,7 @@ export class Tracker {
     private readonly config: TrackerConfig,
     lostMs = 0
   ) {
-    this.rect = this.lastSeen = rect
+    this.rect = this.lastSeen = this.before = rect
     this.fallback = this.fallbackHere()
     this.lostMs = lostMs
     if (lostMs === 0) this.correct(rect)
@@ -81,11 +86,15 @@ export class Tracker {
     return this.lostMs === 0 && !this.isAway && !this.hasEnded
   }
 
+  private get undetectedMs() {
+    return Math.abs(this.frame.frameMs - (this.detected?.frame.frameMs ?? Infinity))
+  }
+
   /** Something that passed in front may have carried it off, and left its object behind. */
   private get isAdrift() {
     return (
       this.confidence < (this.config.isDrawn ? certain : recognised) &&
-      Math.abs(this.frame.frameMs - this.detectedMs) > LIMITS.driftMs &&
+      this.undetectedMs > LIMITS.driftMs &&
       missesFallback(this.fallback, this.rect, this.config.core)
     )
   }
@@ -96,7 +105,8 @@ export class Tracker {
     if (this.hasEnded || this.isAway) return { frameMs, rect, state: 'absent' }
     const side = Math.min(rect.w, rect.h)
     // The worse frames match, the further off the mask may be.
-    const error = Math.min(LIMITS.lostMargin, this.continuity.usualMismatch) * side
+    const mismatch = Math.max(this.peakMismatch, this.continuity.usualMismatch)
+    const error = Math.min(LIMITS.lostMargin, mismatch) * side
     if (this.lostMs === 0 && !this.isAdrift)
       return { frameMs, rect: padded(rect, error), state: 'followed' }
     const places = (
@@ -135,8 +145,14 @@ export class Tracker {
     this.moveTo({ rect, correlation: 1 })
     this.confidence = 1
     this.wasLost = this.hasCrossed = false
-    this.detectedMs = this.frame.frameMs
+    this.detected = { frame: this.frame, rect }
     this.fallback = this.fallbackHere()
+  }
+
+  /** A face that is first seen in fast motion is smeared, and its box holds only a part of it. */
+  compareWith(previous: TrackingFrame) {
+    if (this.config.isFace && this.frame.change !== 'cut')
+      this.noteMismatch(this.appearance?.follow(previous, [this.rect])?.mismatch)
   }
 
   /** Something less sure than a detection puts it here. Its reference stays, and so does the doubt. */
@@ -150,6 +166,27 @@ export class Tracker {
     this.confidence = 0
   }
 
+  /** In fast motion, where a face keeps no pattern, its colour may still tell where it is. */
+  findByColour() {
+    const { detected, frame } = this
+    const { colour, probing } = THRESHOLDS
+    const isWorthIt =
+      this.config.isFace &&
+      !this.hasEnded &&
+      detected &&
+      sizeOf(detected.rect) >= probing.smallestDescribed &&
+      this.confidence < certain &&
+      this.continuity.usualMismatch > colour.leastMismatch &&
+      this.undetectedMs <= colour.withinMs
+    if (!isWorthIt) return null
+    return findByColour(
+      detected.frame.smallPixels(),
+      detected.rect,
+      frame.smallPixels(),
+      this.before
+    )
+  }
+
   /** Moves to the frame just after or just before. It keeps off the objects of `rivals`. */
   advance(frame: TrackingFrame, rivals: readonly Tracker[] = []): TrackPoint {
     const isForward = frame.frameMs > this.frame.frameMs
@@ -159,6 +196,7 @@ export class Tracker {
     const withCamera = (rect: RotatedRect) =>
       isForward ? carried(rect, whole, camera) : carried(rect, camera, whole)
     this.frame = frame
+    this.before = this.rect
     const isCutOff = change === 'cut' && !this.survivesCut()
     this.hasEnded ||= isCutOff && !this.config.isDrawn
     if (isCutOff) this.continuity.break(frame.frameMs)
@@ -188,6 +226,11 @@ export class Tracker {
     if (this.isAway || this.lostMs > THRESHOLDS.continuity.longestLossMs)
       this.continuity.break(frame.frameMs - this.lostMs)
     return this.point
+  }
+
+  private noteMismatch(mismatch = 1) {
+    const { kept, most } = LIMITS.peakMismatch
+    this.peakMismatch = clamp(mismatch, kept * this.peakMismatch, most)
   }
 
   private isResting(elapsed: number) {
@@ -226,6 +269,7 @@ export class Tracker {
       return appearance?.recover(frame, [predicted, held, this.lastSeen])
     const match = appearance?.follow(frame, [predicted, held, this.rect])
     this.continuity.checkJump(frame.frameMs, match?.mismatch ?? 1)
+    this.noteMismatch(match?.mismatch)
     const mayHaveLeapt =
       (match?.mismatch ?? 1) > LIMITS.leapMismatch && !this.config.vanishes
     return (mayHaveLeapt && appearance?.recoverFar(frame, held)) || match
