@@ -163,6 +163,21 @@ test('a review is approved only once all of it has played, and the next then pla
   await expect(page.getByTestId('needs-review')).toHaveCount(0)
 })
 
+test('a tracked box that has left the picture can be started again from its review', async ({
+  app,
+}) => {
+  const canvas = new Canvas(app)
+  await app.import(await panClip(20, '10*n', 'drawbox=y=135:c=gray:t=fill'))
+  await canvas.press('Shapes')
+  await canvas.drag('92,54 162,130')
+  await canvas.press('Track', 'Check 1 place')
+  await expect(app.button('Looks right')).toBeEnabled()
+  const before = await canvas.preview()
+  await canvas.press('Start mask')
+  await expect(app.button('End mask')).toBeVisible()
+  await expect.poll(async () => before.equals(await canvas.preview())).toBe(false)
+})
+
 test('playback is veiled when its cover stops being drawn', async ({ app, page }) => {
   await app.import(await panClip(100, '130'))
   await app.button('Close').click()
@@ -207,6 +222,9 @@ test('a blurred background follows its subject', async ({ app, page }) => {
   const source = await panClip(25, '400+4*n')
   await app.import(source)
   await app.showRows()
+  await app.button('Look for screens').click()
+  await expect(app.text('No screens were found.')).toBeVisible({ timeout: 200_000 })
+  await expect(app.button('Look for hands')).toBeVisible()
   await page.getByRole('switch', { name: 'Blur background' }).click()
   await expect(app.switch('Blur background')).toBeChecked({ timeout: 200_000 })
   await app.searched()

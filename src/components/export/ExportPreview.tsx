@@ -5,6 +5,7 @@ import { Caption } from '@components/common/Text'
 import { BarTextScale } from '@components/common/TextScale'
 import { ClipPlayer } from '@components/video/ClipPlayer'
 import { Scrubber } from '@components/video/Scrubber'
+import { UnsearchedVeil } from '@components/video/UnsearchedVeil'
 import { useFileUri } from '@hooks/useFileUri'
 import { cropOf } from '@lib/document/crop'
 import type { Scene } from '@lib/document/document'
@@ -33,6 +34,11 @@ export function ExportPreview({ frameMs, savedScene, spotlight }: Props) {
         label="The clean copy"
         spotlight={spotlight}
         holdToCompare
+        cover={
+          project.kind === 'video'
+            ? (isCurrent) => <UnsearchedVeil isCurrent={isCurrent} />
+            : undefined
+        }
       />
       <YStack position="absolute" left="$2" bottom="$2" pointerEvents="none">
         <BarTextScale>

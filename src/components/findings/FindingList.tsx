@@ -18,7 +18,7 @@ import { YStack } from 'tamagui'
 import { BackgroundRow } from './BackgroundRow'
 import { FindingRow } from './FindingRow'
 import { GroupHeader } from './GroupHeader'
-import { SearchFailures, SkippedKinds, UnaskedKinds } from './SearchStatus'
+import { KindsOnRequest, SearchFailures, SkippedKinds } from './SearchStatus'
 
 function RowStatus({ finding, report }: { finding: Finding; report: CopyReport }) {
   const { enabled, reviewState } = choiceOf(
@@ -71,7 +71,7 @@ function ListFooter() {
   return (
     <>
       <YStack paddingHorizontal="$4" paddingVertical="$2" gap="$1">
-        <UnaskedKinds />
+        <KindsOnRequest />
         <Caption>
           Detection can miss things. Tap a word or drag a box to hide more.
         </Caption>

@@ -71,22 +71,35 @@ export function SkippedKinds() {
 export const isUnasked = (checks: Checks, kind: FindingKind) =>
   !KINDS[kind].startsOn && checks[kind].state === 'skipped'
 
-export function UnaskedKinds() {
+/** A search that finds nothing says so, or its button would just vanish. */
+export function KindsOnRequest() {
   const checks = useEditor((state) => state.checks)
+  const { findings, isClip } = useEditor((state) => state.scene)
   const kinds = FINDING_KINDS.filter(
-    (kind) => KINDS[kind].isObject && isUnasked(checks, kind)
+    (kind) => KINDS[kind].isObject && !KINDS[kind].startsOn
   )
+  const foundNone = (kind: FindingKind) =>
+    isClip &&
+    checks[kind].state === 'done' &&
+    !findings.some((each) => each.kind === kind)
   return (
-    <XStack flexWrap="wrap" columnGap="$2">
-      {kinds.map((kind) => (
-        <Button
-          key={kind}
-          look="secondary"
-          compact
-          label={`Look for ${midSentence(KINDS[kind].label.many)}`}
-          onPress={() => searchAgain([kind])}
-        />
-      ))}
+    <XStack flexWrap="wrap" alignItems="center" columnGap="$2">
+      {kinds.map((kind) => {
+        const many = midSentence(KINDS[kind].label.many)
+        return isUnasked(checks, kind) ? (
+          <Button
+            key={kind}
+            look="secondary"
+            compact
+            label={`Look for ${many}`}
+            onPress={() => searchAgain([kind])}
+          />
+        ) : (
+          foundNone(kind) && (
+            <Caption key={kind} color="$color">{`No ${many} were found.`}</Caption>
+          )
+        )
+      })}
     </XStack>
   )
 }

@@ -8,7 +8,7 @@ import {
   peek,
   useWatching,
 } from '@hooks/useReview'
-import { endLostMask } from '@lib/document/edits/keyframes'
+import { addKeyframe, endLostMask, isGoneAt } from '@lib/document/edits/keyframes'
 import { isDuring } from '@lib/document/reviews'
 import { commit, setView, useEditor } from '@state/editor/store'
 import { useWindowDimensions } from 'react-native'
@@ -18,10 +18,10 @@ import { lostNames } from './lostNames'
 /** On a narrower screen the three buttons would not fit in a row. */
 const WIDTH_FOR_HINT = 360
 
-function hintFor({ review, isWatched }: OpenReview) {
+function hintFor({ review, isWatched }: OpenReview, isGone: boolean) {
   const isOne = review.losses.length === 1
   if (!isWatched) return `Watch whether ${isOne ? 'it stays' : 'they stay'} covered.`
-  return `If ${isOne ? 'it' : 'one'} showed, pause there and drag its mask.`
+  return `If ${isOne ? 'it' : 'one'} showed, pause there and ${isGone ? 'start' : 'drag'} its mask.`
 }
 
 /** One lost stretch. It can be approved only once all of it has been on the screen. */
@@ -39,6 +39,9 @@ export function ReviewControls({ open }: { open: OpenReview }) {
       isDuring(each, frameMs) &&
       (review.losses.length === 1 || each.layer?.id === layerId)
   )
+  // A mask that has left the picture cannot be dragged until it is brought back.
+  const gone =
+    !playing && loss?.layer && isGoneAt(scene, loss.layer, frameMs) && loss.layer
   const play = () =>
     setView({ frameMs: isWatched ? review.frameMs : watchedMs, playing: true })
 
@@ -46,7 +49,7 @@ export function ReviewControls({ open }: { open: OpenReview }) {
     <View role="group" aria-label="Review" paddingLeft="$3" paddingRight="$1">
       <XStack alignItems="center">
         <Caption flex={1} numberOfLines={2} color="$color">
-          {`Lost track of ${lostNames(scene, review)}. ${hintFor(open)}`}
+          {`Lost track of ${lostNames(scene, review)}. ${hintFor(open, !!gone)}`}
         </Caption>
         <IconButton
           icon="rotate-ccw"
@@ -69,9 +72,14 @@ export function ReviewControls({ open }: { open: OpenReview }) {
         <Button
           compact
           look="plain"
-          label="End mask"
+          label={gone ? 'Start mask' : 'End mask'}
           disabled={!loss || playing}
-          onPress={() => loss && commit(endLostMask(scene, loss, frameMs))}
+          onPress={() =>
+            loss &&
+            commit(
+              gone ? addKeyframe(scene, gone, frameMs) : endLostMask(scene, loss, frameMs)
+            )
+          }
         />
         <View flex={1} />
         <Button

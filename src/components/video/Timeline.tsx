@@ -74,8 +74,9 @@ const Reading = ({ children }: { children: string }) => (
   </Caption>
 )
 
+/** In a browser a double tap would select text, and a selection cancels the next hold. */
 export const Timeline = () => (
-  <View>
+  <View userSelect="none">
     <Transport />
     <TrackControls />
   </View>
