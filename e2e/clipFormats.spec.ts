@@ -1,4 +1,5 @@
 // The video engine, reached through its built worker and without the screens.
+
 import { readFileSync, statSync, writeFileSync } from 'node:fs'
 import { expect, type Page, test } from '@playwright/test'
 import { newEffect } from '../src/lib/document/effect'
@@ -12,6 +13,7 @@ import {
   streamsOf,
   trimByEditList,
 } from '../test/sampleClips'
+import { samplePhoto } from '../test/samplePhotos'
 import { loadJobs } from './support/jobsPage'
 
 test.beforeEach(({ page }) => loadJobs(page, 'test/clipJobs.ts'))
@@ -134,4 +136,18 @@ test('a thrifty clip’s copy stays within three times its size, at any frame ra
     const { path } = await exported(page, source)
     expect(statSync(path).size / statSync(source).size).toBeLessThan(3)
   }
+})
+
+test('a steady shot’s copy stays within three times its size, though key frames are most of it', async ({
+  page,
+}) => {
+  const options = '-vf scale=960:540,setsar=1 -t 9 -pix_fmt yuv420p -crf 32'
+  const source = convertClip(
+    await samplePhoto(3),
+    at('steady.mp4'),
+    options,
+    '-loop 1 -framerate 15'
+  )
+  const { path } = await exported(page, source)
+  expect(statSync(path).size / statSync(source).size).toBeLessThan(3)
 })

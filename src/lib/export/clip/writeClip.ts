@@ -23,12 +23,13 @@ import { type ProbeLog, probeLog } from './probes'
 import { soundWriter } from './writeSound'
 
 const CHUNK_BYTES = 1 << 20
-const KEY_FRAME_SECONDS = 2
+/** With few bits, key frames would take most of them. */
+const KEY_FRAME_SECONDS = { usual: 2, coarse: 10 }
 const PROBED_STRETCHES = 16
 /** A quick second encoding needs more bits than the first to look the same. */
 const BITRATE_GAIN = { min: 1.5, max: 2.5 }
 /** The gain rises from its least to reach `good`. Under `min` the picture would fall apart. */
-const BITS_PER_PIXEL = { min: 0.008, good: 0.08, max: 0.4 }
+const BITS_PER_PIXEL = { min: 0.004, coarse: 0.03, good: 0.08, max: 0.4 }
 
 export type WrittenClip = Size &
   Readonly<{ frameTimes: readonly number[]; hasSound: boolean; probes: ProbeLog }>
@@ -37,7 +38,7 @@ async function encoderFor(clip: Clip) {
   const size = evenSize(clip)
   const fps = (1000 * clip.frameTimes.length) / clip.durationMs
   const pixelRate = size.width * size.height * fps
-  const { min, good, max } = BITS_PER_PIXEL
+  const { min, coarse, good, max } = BITS_PER_PIXEL
   const gain = clamp(
     (good * pixelRate) / clip.bitrate,
     BITRATE_GAIN.min,
@@ -54,18 +55,20 @@ async function encoderFor(clip: Clip) {
   // An encoder that is not told the rate assumes 30, and misses the bitrate. Some take no more.
   const takesRate = await canEncodeVideo('avc', { ...size, quality, frameRate: fps })
   const framerate = takesRate ? fps : undefined
-  return new VideoSampleSource({
+  const isCoarse = bitrate < coarse * pixelRate
+  const encoder = new VideoSampleSource({
     codec: 'avc',
     quality,
-    keyFrameInterval: KEY_FRAME_SECONDS,
+    keyFrameInterval: KEY_FRAME_SECONDS[isCoarse ? 'coarse' : 'usual'],
     // Told through the track, the muxer would also move variable-rate frames.
     onEncoderConfig: (config) => Object.assign(config, { framerate }),
   })
+  return { encoder, isCoarse }
 }
 
 /** Verify decodes from the key frame before a probe, so probes lie just after one. */
 function probeSchedule({ frameTimes, durationMs }: Clip) {
-  const keyGapMs = 1000 * KEY_FRAME_SECONDS
+  const keyGapMs = 1000 * KEY_FRAME_SECONDS.usual
   const gapMs = keyGapMs * Math.ceil(durationMs / PROBED_STRETCHES / keyGapMs)
   const stretchOf = (index: number) => Math.floor((frameTimes[index] ?? -1) / gapMs)
   return (index: number) =>
@@ -87,7 +90,7 @@ export async function writeClip(
     format: new Mp4OutputFormat({ fastStart: false, metadataFormat: 'udta' }),
     target: new StreamTarget(file, { chunked: true, chunkSize: CHUNK_BYTES }),
   })
-  const encoder = await encoderFor(clip)
+  const { encoder, isCoarse } = await encoderFor(clip)
   output.addVideoTrack(encoder)
   const sound = muted ? null : await soundOf(clip)
   const writeSound = sound && soundWriter(output, sound)
@@ -107,7 +110,8 @@ export async function writeClip(
       frameTimes.push(frame.frameMs)
       const sample = buffer.toSample()
       // Verify reads the last frame, and so need not decode those that lead up to it.
-      const options = frame.frameMs === clip.frameTimes.at(-1) ? { keyFrame: true } : {}
+      const isLast = frame.frameMs === clip.frameTimes.at(-1)
+      const options = isLast && !isCoarse ? { keyFrame: true } : {}
       await encoder.add(sample, options).finally(() => sample.close())
       await writeSound?.(frame.frameMs)
       job.report((frame.index + 1) / clip.frameTimes.length)
