@@ -4,6 +4,7 @@ import { tmpdir } from 'node:os'
 import { join } from 'node:path'
 import sharp from 'sharp'
 import { afterAll, expect, test } from 'vitest'
+import { convertClip } from '../../test/sampleClips'
 import { samplePhoto } from '../../test/samplePhotos'
 
 const folder = mkdtempSync(join(tmpdir(), 'redact-'))
@@ -82,4 +83,16 @@ test('--word hides each occurrence, in any case', async () => {
   const [{ findings }] = redact(file, '--word', 'Walrus', '--word', 'late').results
   const rows = findings.map(({ box: [, y] }) => Math.round((y - 55) / 70)).sort()
   expect(rows.map(Math.abs)).toEqual([0, 0, 2])
+})
+
+test('a clip’s line counts its reviews', async () => {
+  const screen = "drawbox=c=white:t=fill:x=140:y=80:w=150:h=180:enable='gte(n,3)'"
+  const options = `-vf scale=960:-2,crop=400:300:130:60,${screen} -frames:v 15 -pix_fmt yuv420p`
+  const clip = convertClip(
+    await samplePhoto(3),
+    join(folder, 'lost.mp4'),
+    options,
+    '-loop 1'
+  )
+  expect(redact(clip).results).toMatchObject([{ reviews: 1 }])
 })
