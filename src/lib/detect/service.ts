@@ -1,13 +1,14 @@
 import { FINDING_KINDS, type FindingKind } from '@lib/document/kinds'
 import type { Point, Size } from '@lib/geometry'
-import type { Job } from '@lib/jobs/job'
+import { type Job, unattended } from '@lib/jobs/job'
 import { loadPhoto, loadStill } from '@lib/media/photo/stills'
-import { isHuge, REDUCED_SIDE, type Still } from '@lib/media/pixels'
+import { blankPixels, isHuge, REDUCED_SIDE, type Still, wholeOf } from '@lib/media/pixels'
 import type { DetectOptions, KindReport } from './detector'
 import { faceProber } from './faces/probe'
 import { FINDERS } from './finders'
 import { modelDetector } from './modelDetector'
-import { PYRAMID_MODELS } from './pyramid'
+import { objectsWithin } from './objects/objects'
+import { PYRAMID_MODELS, pyramidOf } from './pyramid'
 import { occurrencesOf, recall, wordAt } from './text/reading'
 
 export type DetectRequest = Readonly<{
@@ -20,6 +21,7 @@ export type DetectRequest = Readonly<{
 const MOST_PIXELS = 0.75 * REDUCED_SIDE ** 2
 /** A smaller gain on the reduced copy is not worth decoding the photo again. */
 const LEAST_GAIN = 1.2
+const REHEARSAL_SIDE = 640
 
 const detector = modelDetector(FINDERS)
 const prober = modelDetector([faceProber])
@@ -55,6 +57,18 @@ async function readingOf(still: Still, { signal }: Job) {
   return reading
 }
 
+/** A browser optimises WebAssembly only once it has run, so a first run takes three times as long. */
+async function rehearse() {
+  const picture = await pyramidOf(
+    blankPixels({ width: REHEARSAL_SIDE, height: REHEARSAL_SIDE })
+  )
+  await objectsWithin(
+    { ...unattended(), picture },
+    wholeOf(picture),
+    (REHEARSAL_SIDE / 4) ** 2
+  )
+}
+
 export const detectionJobs = {
   detect,
 
@@ -73,6 +87,7 @@ export const detectionJobs = {
     const finders = FINDERS.filter((finder) =>
       finder.kinds.some((kind) => kinds.includes(kind))
     )
+    await Promise.allSettled([rehearse()])
     for (const each of [...PYRAMID_MODELS, ...finders.flatMap(({ models }) => models)]) {
       await Promise.allSettled([each.load()])
     }
