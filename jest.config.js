@@ -15,7 +15,7 @@ module.exports = {
     '\\.wasm$': 'jest-expo/src/preset/assetFileTransformer.js',
   },
   transformIgnorePatterns: [
-    '/node_modules/(?!(@?react-native|@?expo|@shopify|@gorhom|@?tamagui|standard-navigation|birpc|immer|flatbush|flatqueue))',
+    '/node_modules/(?!(@?react-native|@?expo|@shopify|@gorhom|@?tamagui|standard-navigation|birpc|immer|flatbush))',
     ...preset.transformIgnorePatterns.slice(1),
   ],
 }

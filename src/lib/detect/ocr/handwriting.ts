@@ -1,8 +1,7 @@
 // The locator overlooks most signatures, so they are found as pen strokes that no printed line explains.
 
 import { type Box, boundsOf, centreOf, contains, cornersOf } from '@lib/geometry'
-import type { RotatedRect } from '@lib/geometry/rotatedRect'
-import { rectContains } from '@lib/geometry/rotatedRect'
+import { type RotatedRect, rectContains } from '@lib/geometry/rotatedRect'
 import { floats, model } from '@lib/inference/model'
 import { wholeOf } from '@lib/media/pixels'
 import { medianOf } from '@lib/statistics'

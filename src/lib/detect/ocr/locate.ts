@@ -1,6 +1,5 @@
 import type { Point } from '@lib/geometry'
-import type { RotatedRect } from '@lib/geometry/rotatedRect'
-import { rectContains } from '@lib/geometry/rotatedRect'
+import { type RotatedRect, rectContains } from '@lib/geometry/rotatedRect'
 import { model } from '@lib/inference/model'
 import { checkpoint } from '@lib/jobs/job'
 import type { Search } from '../finder'

@@ -1,8 +1,7 @@
 // Locates text from coarse to fine.
 
 import { type Box, centreOf } from '@lib/geometry'
-import type { RotatedRect } from '@lib/geometry/rotatedRect'
-import { rectContains } from '@lib/geometry/rotatedRect'
+import { type RotatedRect, rectContains } from '@lib/geometry/rotatedRect'
 import { wholeOf } from '@lib/media/pixels'
 import type { Search } from '../finder'
 import type { LocatedLine } from './blobs'

@@ -1,5 +1,4 @@
-import type { RotatedRect } from '@lib/geometry/rotatedRect'
-import { rectContains } from '@lib/geometry/rotatedRect'
+import { type RotatedRect, rectContains } from '@lib/geometry/rotatedRect'
 import { alignment, extentOn, lineAround } from '../ocr/lineGeometry'
 import type { TextLine } from '../ocr/textLine'
 import { isOrdinaryText } from '../text/lexicon'

@@ -9,7 +9,7 @@ import type { FindingKind } from '@lib/document/kinds'
 import { messageOf } from '@lib/errors'
 import { areaOf, centreOf, contains } from '@lib/geometry'
 import { type Job, throwIfCancelled } from '@lib/jobs/job'
-import type { Pixels } from '@lib/media/pixels'
+import { copyOf, type Pixels } from '@lib/media/pixels'
 import { THRESHOLDS } from '../thresholds'
 import type { TrackingFrame } from '../tracker/frames'
 import { unchangedSince } from './changes'
@@ -40,7 +40,7 @@ async function detectIn(
 ) {
   if (!options.isFrame) return detector.detect(pixels, options, job)
   // A worker takes the pixels that it is given.
-  const copy = { ...pixels, data: pixels.data.slice() }
+  const copy = copyOf(pixels)
   const quick = await detector.detect(pixels, options, job)
   if (quick.filter(isFar).every(isSure)) return quick
   const thorough = await detector.detect(

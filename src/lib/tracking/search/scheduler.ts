@@ -1,8 +1,8 @@
 import {
   carried,
   type RotatedRect,
+  rectContains,
   sizeOf,
-  turned,
   wholeFrame,
 } from '@lib/geometry/rotatedRect'
 import { checkpoint } from '@lib/jobs/job'
@@ -26,17 +26,12 @@ const LIMITS = THRESHOLDS.sampling
 const VIEWS_KEPT = 8
 const GRID = 48
 
-function holds(view: RotatedRect, x: number, y: number) {
-  const offset = turned({ x: x - view.x, y: y - view.y }, -view.angle)
-  return Math.abs(offset.x) <= view.w / 2 && Math.abs(offset.y) <= view.h / 2
-}
-
 function shareOutside(views: readonly RotatedRect[], { w, h }: RotatedRect) {
   let outside = 0
   for (let row = 0.5; row < GRID; row++) {
     for (let column = 0.5; column < GRID; column++) {
-      const [x, y] = [(column * w) / GRID, (row * h) / GRID]
-      if (!views.some((view) => holds(view, x, y))) outside++
+      const point = { x: (column * w) / GRID, y: (row * h) / GRID }
+      if (!views.some((view) => rectContains(view, point))) outside++
     }
   }
   return outside / GRID ** 2
